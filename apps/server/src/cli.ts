@@ -24,6 +24,7 @@ Settings, from the environment:
   SCORES_URL                   The live score source (none)
   SCORES_POLL_SECONDS          How often to ask it (5)
   WEATHER_URL, WEATHER_CREDIT  A server in the Open-Meteo format, and its credit line (none)
+  WEATHER_CREDIT_URL           An https address that the credit line links to (none)
   PUSH_GATEWAY_URL             A gateway in the gorush format (none)
   PUSH_IOS_TOPIC               Sent with iOS alerts (the app's bundle id)
   REPLAY_AT                    The moment at which the replay begins (2026-06-24T19:40:00Z)`;

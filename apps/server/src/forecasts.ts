@@ -30,6 +30,7 @@ export function createForecasts(
   signal: AbortSignal,
 ): ForecastService {
   const { now } = runtime;
+  const { credit, creditUrl } = source;
   const monitor = createMonitor("weather", runtime);
   const entries = new Map<string, Entry>();
   let pausedUntil = 0;
@@ -42,7 +43,7 @@ export function createForecasts(
       monitor.succeeded();
       entry.askAgainAt = now() + FORECAST_FRESH_FOR;
       const fetchedAt = isoInstant(now());
-      return { venueId: venue.id, date, ...weather, fetchedAt, credit: source.credit };
+      return { venueId: venue.id, date, ...weather, fetchedAt, credit, creditUrl };
     } catch (error) {
       monitor.failed(error);
       entry.askAgainAt = now() + RETRY_AFTER;

@@ -35,6 +35,8 @@ test.each([
   ["SCORES_URL", "http://me:secret@localhost/"],
   ["SCORES_POLL_SECONDS", "-1"],
   ["WEATHER_URL", "weather"],
+  ["WEATHER_CREDIT_URL", "http://example.org/"],
+  ["WEATHER_CREDIT_URL", "javascript:alert(1)"],
   ["PUSH_GATEWAY_URL", "http://"],
   ["PUSH_IOS_TOPIC", "my app"],
   ["REPLAY_AT", "2026-06-24T19:40:00"],

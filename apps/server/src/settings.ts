@@ -15,6 +15,7 @@ export interface Settings {
   scoresPollMs: number;
   weatherUrl: string | null;
   weatherCredit: string | null;
+  weatherCreditUrl: string | null;
   pushGatewayUrl: string | null;
   pushIosTopic: string;
   replayAt: number;
@@ -45,6 +46,13 @@ const INTERVAL: Kind<number> = {
 const ADDRESS: Kind<string> = {
   expected: "an http or https address with no user name or password",
   schema: z.url({ protocol: /^https?$/ }).check(z.regex(/^https?:\/\/[^/@]+(?:[/?]|$)/i)),
+};
+const LINK: Kind<string> = {
+  expected: "an https address with no user name or password",
+  schema: z.pipe(
+    ADDRESS.schema.check(z.regex(/^https:/i)),
+    z.transform((address) => new URL(address).href),
+  ),
 };
 const BUNDLE_ID: Kind<string> = {
   expected: "a bundle id such as com.example.app",
@@ -79,6 +87,7 @@ export function readSettings(env: Record<string, string | undefined>): Settings 
     scoresPollMs: read("SCORES_POLL_SECONDS", INTERVAL) ?? 5 * SECOND,
     weatherUrl: read("WEATHER_URL", ADDRESS),
     weatherCredit: read("WEATHER_CREDIT", TEXT),
+    weatherCreditUrl: read("WEATHER_CREDIT_URL", LINK),
     pushGatewayUrl: read("PUSH_GATEWAY_URL", ADDRESS),
     pushIosTopic: read("PUSH_IOS_TOPIC", BUNDLE_ID) ?? "org.footballmatchschedule.app",
     replayAt: read("REPLAY_AT", INSTANT) ?? Date.parse("2026-06-24T19:40:00Z"),

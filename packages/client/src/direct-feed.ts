@@ -46,6 +46,6 @@ export function createDirectFeed(options: DirectFeedOptions): () => Promise<Sche
     state = { format: 1, feed, matches };
     // Full storage must not hide a good schedule. The next refresh writes again.
     await options.writeState(state).catch(() => undefined);
-    return { matches, replay: null, scheduleStaleSince: null };
+    return { matches, replay: null, scheduleStaleSince: null, hasFeedData: true };
   };
 }

@@ -7,6 +7,8 @@ const envelopeSchema = z.object({
   matches: z.array(z.unknown()),
   replay: z.nullable(z.string()),
   scheduleStaleSince: z.nullable(instantSchema),
+  // Older backends and stored lists have no such field.
+  hasFeedData: z.catch(z.boolean(), true),
 });
 
 /** What shows before any source has answered. */
@@ -14,6 +16,7 @@ export const BUNDLED_SCHEDULE: Schedule = {
   matches: [...FIXTURES],
   replay: null,
   scheduleStaleSince: null,
+  hasFeedData: false,
 };
 
 /**
@@ -21,7 +24,7 @@ export const BUNDLED_SCHEDULE: Schedule = {
  * with no good match throws, so that the caller keeps the whole of what it had.
  */
 export function readSchedule(body: unknown, previous: Schedule = BUNDLED_SCHEDULE): Schedule {
-  const { matches: records, replay, scheduleStaleSince } = envelopeSchema.parse(body);
+  const { matches: records, replay, scheduleStaleSince, hasFeedData } = envelopeSchema.parse(body);
   const matches = new Map<string, Match>();
   records.forEach((record, index) => {
     const { data: match, error } = matchSchema.safeParse(record);
@@ -37,5 +40,6 @@ export function readSchedule(body: unknown, previous: Schedule = BUNDLED_SCHEDUL
     matches: [...matches.values()].sort((a, b) => a.number - b.number),
     replay,
     scheduleStaleSince,
+    hasFeedData,
   };
 }

@@ -51,6 +51,7 @@ export const FIXTURES: readonly Match[] = fixtureRows.map((row) => {
     homeScore: null,
     awayScore: null,
     minute: null,
+    stoppage: null,
     extraTime: false,
     penalties: null,
     externalEventId: null,

@@ -39,7 +39,7 @@ export interface Venue {
 }
 
 export interface Match {
-  /** `m` and the official number, for life: favorites and reminders hang on it. */
+  /** `m` and the official number. It never changes, because favorites and reminders store it. */
   id: string;
   number: number;
   stage: Stage;
@@ -55,6 +55,8 @@ export interface Match {
   homeScore: number | null;
   awayScore: number | null;
   minute: number | null;
+  /** Minutes of stoppage time played: the 4 of 90+4. */
+  stoppage: number | null;
   extraTime: boolean;
   penalties: [home: number, away: number] | null;
   externalEventId: string | null;
@@ -70,6 +72,27 @@ export interface Schedule {
   replay: string | null;
   /** While the feed is failing, its last success. */
   scheduleStaleSince: string | null;
+  /** False until the feed first answers. The list then lacks results and knockout teams. */
+  hasFeedData: boolean;
+}
+
+export const GOAL_KINDS = ["regular", "penalty", "ownGoal"] as const;
+export type GoalKind = (typeof GOAL_KINDS)[number];
+
+export interface Goal {
+  /** The side that the goal counts for. For an own goal, the scorer plays for the other side. */
+  side: Side;
+  scorer: string;
+  minute: number;
+  stoppage: number | null;
+  kind: GoalKind;
+}
+
+/** A finished match's half-time score and scorers, as far as the feed gives them. */
+export interface MatchGoals {
+  halfTime: [home: number, away: number] | null;
+  /** In the order scored. Empty when the feed has no list that adds up to the result. */
+  goals: Goal[];
 }
 
 /** The body of `GET /forecast`. */
@@ -82,4 +105,6 @@ export interface Forecast {
   rainChancePct: number | null;
   fetchedAt: string;
   credit: string | null;
+  /** An https address that the credit links to. */
+  creditUrl: string | null;
 }

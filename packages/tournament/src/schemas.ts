@@ -25,6 +25,8 @@ export const matchSchema = z.object({
   homeScore: z.nullable(goalsSchema),
   awayScore: z.nullable(goalsSchema),
   minute: z.nullable(z.int().check(z.gte(0))),
+  // Older backends and stored lists have no such field.
+  stoppage: z.catch(z.nullable(z.int().check(z.gte(1))), null),
   extraTime: z.boolean(),
   penalties: z.nullable(scorePairSchema),
   externalEventId: z.nullable(z.string()),
@@ -41,4 +43,6 @@ export const forecastSchema = z.object({
   rainChancePct: z.nullable(z.int().check(z.gte(0), z.lte(100))),
   fetchedAt: instantSchema,
   credit: z.nullable(z.string()),
+  // The app opens this address, so anything but https is dropped.
+  creditUrl: z.catch(z.nullable(z.string().check(z.regex(/^https:\/\/\S+$/i))), null),
 }) satisfies z.ZodMiniType<Forecast>;

@@ -17,6 +17,7 @@ export function replaySources({ replayAt, scoresPollMs }: Settings, now: () => n
     weather: {
       downloadFor: (_venue, date) => async () => weatherReply(date),
       credit: "Sample values",
+      creditUrl: null,
     },
     replay: `${hours < 0 ? "" : "+"}${hours}h`,
   };

@@ -9,7 +9,11 @@ const PATH = "/forecast?venueId=miami&date=2026-06-14";
 
 async function withWeather(answer = weatherReply("2026-06-14")) {
   const weather = await startUpstream(answer);
-  const env = { WEATHER_URL: weather.url, WEATHER_CREDIT: "Weather by a test" };
+  const env = {
+    WEATHER_URL: weather.url,
+    WEATHER_CREDIT: "Weather by a test",
+    WEATHER_CREDIT_URL: "https://example.org/",
+  };
   return { weather, ...(await startBackend({ env })) };
 }
 
@@ -25,6 +29,7 @@ test("a crowd costs one call to the source in three hours", async () => {
     rainChancePct: 20,
     fetchedAt: "2026-06-11T19:10:00Z",
     credit: "Weather by a test",
+    creditUrl: "https://example.org/",
   };
   expect(answers).toEqual(Array(50).fill(forecast));
   clock.now += 3 * HOUR - 1;

@@ -46,7 +46,12 @@ export function startSchedule(
   function merge(): Schedule {
     data.matches = mergeMatches(data, data.matches, now());
     const scheduleStaleSince = isFeedAnswering ? null : (data.feedAnsweredAt ?? startedAt);
-    return { matches: data.matches, replay: sources.replay, scheduleStaleSince };
+    return {
+      matches: data.matches,
+      replay: sources.replay,
+      scheduleStaleSince,
+      hasFeedData: data.feedAnsweredAt !== null,
+    };
   }
 
   function publish(): void {

@@ -9,6 +9,7 @@ import { weatherAddress } from "./weather";
 export interface WeatherSource {
   downloadFor: (venue: Venue, date: string) => Download;
   credit: string | null;
+  creditUrl: string | null;
 }
 
 /** Where the server's data comes from: the real services, or the replay. */
@@ -41,6 +42,7 @@ export function realSources(settings: Settings): Sources {
             downloadFor: (venue, date) =>
               httpDownload(weatherAddress(weatherUrl, venue, date), WEATHER_TIMEOUT),
             credit: settings.weatherCredit,
+            creditUrl: settings.weatherCreditUrl,
           },
     replay: null,
   };
