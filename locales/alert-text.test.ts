@@ -42,3 +42,11 @@ test.each(LANGUAGES)("in %s each number is beside its team, and a replay says so
   expect(alertText(goal, wording).title).not.toContain(replay);
   expect(alertText({ ...goal, isReplay: true }, wording).title).toContain(replay);
 });
+
+test("a goal taken back and a corrected result say so", async () => {
+  const english = createWording(await loadPack("en"));
+  const titleOf = (alert) => alertText(alert, english).title;
+  expect(titleOf({ ...goal, kind: "noGoal" })).toBe("No goal: Mexico");
+  expect(titleOf({ ...goal, kind: "noGoal", scorer: null })).toBe("Goals taken back");
+  expect(titleOf({ ...goal, kind: "result", isCorrection: true })).toBe("Full time (corrected)");
+});

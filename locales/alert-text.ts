@@ -8,9 +8,12 @@ export interface AlertText {
   body: string;
 }
 
-function headline({ kind, match, scorer }: Alert, { t, sideName }: Wording): string {
-  if (kind === "result") return t(match.extraTime ? "alerts.resultExtraTime" : "alerts.result");
-  return scorer ? t("alerts.goal", { team: sideName(match, scorer) }) : t("alerts.goals");
+function headline({ kind, match, scorer, isCorrection }: Alert, { t, sideName }: Wording): string {
+  if (kind !== "result") {
+    return scorer ? t(`alerts.${kind}`, { team: sideName(match, scorer) }) : t(`alerts.${kind}s`);
+  }
+  const title = t(match.extraTime ? "alerts.resultExtraTime" : "alerts.result");
+  return isCorrection ? t("alerts.corrected", { title }) : title;
 }
 
 /** Each number follows its team's name, since a right-to-left line turns a bare "2–1" around. */

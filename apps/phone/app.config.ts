@@ -3,11 +3,12 @@ import "tsx/cjs";
 import type { ExpoConfig } from "expo/config";
 
 import { colors } from "@fms/kit/tokens";
+import { APP_ID } from "@fms/tournament/app-ids";
 import { version } from "../../package.json";
 import { withNotifications } from "./config/notifications";
 import { withWidgets } from "./config/widgets";
 
-const APP_ID = "app.footballmatchschedule";
+
 
 const config: ExpoConfig = {
   name: "Football Match Schedule",

@@ -1,9 +1,10 @@
 import { describe, expect, test } from "vitest";
 
 import { fixture, fixturesWith } from "../test/testing";
+import { alertMemorySchema } from "./alert-memory";
 import { alertedMatchIds, findAlerts, isWanted } from "./alerts";
 import { kickoffOf } from "./match";
-import { DAY, isoInstant, MINUTE } from "./time";
+import { DAY, HOUR, isoInstant, MINUTE, SECOND } from "./time";
 
 const KICKOFF = kickoffOf(fixture(1));
 const NOW = KICKOFF + 60 * MINUTE;
@@ -17,20 +18,41 @@ const live = (homeScore, awayScore, rest = {}) => ({
 const final = (home, away, rest = {}) => live(home, away, { status: "finished", ...rest });
 const scheduled = {};
 
-/** What successive lists of match 1 raise. `list` changes the rest of a list. */
-function told(states, now = NOW) {
+/**
+ * What successive lists of match 1 raise. `list` changes the rest of a list, and `after` is the time
+ * since the last. The memory is stored and read back each time, as if the program had restarted.
+ */
+function raise(states, now = NOW) {
   let memory = null;
-  return states.flatMap(({ list, ...state }) => {
+  return states.flatMap(({ list, after = 0, ...state }) => {
+    now += after;
     const schedule = { matches: [fixture(1, state)], replay: null, scheduleStaleSince: null };
     const found = findAlerts(memory, { ...schedule, ...list }, now);
-    memory = found.memory;
-    return found.alerts.map(({ kind, scorer, match, isReplay }) =>
-      [isReplay && "replay", kind, scorer, `${match.homeScore}-${match.awayScore}`]
-        .filter(Boolean)
-        .join(" "),
-    );
+    memory = alertMemorySchema.parse(JSON.parse(JSON.stringify(found.memory)));
+    return found.alerts;
   });
 }
+
+const told = (states, now) =>
+  raise(states, now).map(({ kind, scorer, match, isCorrection, isReplay }) =>
+    [
+      isReplay && "replay",
+      isCorrection && "corrected",
+      kind,
+      scorer,
+      `${match.homeScore}-${match.awayScore}`,
+    ]
+      .filter(Boolean)
+      .join(" "),
+  );
+
+/** The states as polls five seconds apart, over and over. */
+const polls = (count, ...states) =>
+  Array.from({ length: count }, (_, index) => ({
+    ...states[index % states.length],
+    after: 5 * SECOND,
+  }));
+const twoMinutesOf = (state) => polls(24, state);
 
 describe("no alert", () => {
   test.each([
@@ -44,7 +66,7 @@ describe("no alert", () => {
     ["a goal given to the other side", [live(1, 0), live(0, 1)]],
     ["a goal taken back", [live(1, 0), live(0, 0)]],
     ["a shoot-out kick", [live(1, 1), live(1, 1, { penalties: [1, 0] })]],
-    ["a corrected result", [final(2, 0), final(3, 0)]],
+    ["a result that gains only the words extra time", [final(2, 1), final(2, 1, { extraTime: true })]],
     ["a postponement", [live(1, 0), { status: "postponed" }]],
     ["a change of replay", [live(0, 0, { list: { replay: "+1h" } }), final(2, 0)]],
   ])("%s", (_, states) => expect(told(states)).toEqual([]));
@@ -77,6 +99,100 @@ describe("alerts", () => {
   });
 });
 
+describe("a source that changes its mind", () => {
+  const scored = [live(0, 0), live(1, 0)];
+  const stale = { scoreStaleSince: isoInstant(NOW) };
+
+  test.each([
+    [
+      "a false full time",
+      [live(0, 0), final(0, 0), live(0, 0), live(2, 0), final(2, 0)],
+      ["result 0-0", "goal home 2-0", "result 2-0"],
+    ],
+    [
+      "a corrected result, days later",
+      [scheduled, final(2, 0), final(3, 0, { after: 3 * DAY }), ...twoMinutesOf(final(3, 0))],
+      ["result 2-0", "corrected result 3-0"],
+    ],
+    [
+      "a corrected shoot-out",
+      [final(1, 1, { penalties: [3, 4] }), final(1, 1, { penalties: [4, 5] })],
+      ["corrected result 1-1"],
+    ],
+    [
+      "a wavering result ends on the one that stands",
+      [scheduled, ...polls(40, final(2, 0), final(3, 0)), ...twoMinutesOf(final(2, 0))],
+      ["result 2-0", "corrected result 3-0", "corrected result 2-0"],
+    ],
+    [
+      "a wavering score",
+      [live(0, 0), ...polls(12, live(1, 0), live(0, 0)), ...twoMinutesOf(live(1, 0))],
+      ["goal home 1-0"],
+    ],
+    [
+      "a goal that wavers between the sides",
+      [...scored, ...polls(40, live(0, 1), live(1, 0)), ...twoMinutesOf(live(1, 0))],
+      ["goal home 1-0"],
+    ],
+    [
+      "a disallowed goal",
+      [...scored, ...twoMinutesOf(live(0, 0)), live(1, 0)],
+      ["goal home 1-0", "noGoal home 0-0", "goal home 1-0"],
+    ],
+    [
+      "a disallowed goal, and at once one at the other end",
+      [...scored, live(0, 0), ...twoMinutesOf(live(0, 1))],
+      ["goal home 1-0", "goal away 0-1", "noGoal home 0-1"],
+    ],
+    [
+      "a goal given to the other side",
+      [...scored, ...twoMinutesOf(live(0, 1)), live(1, 1)],
+      ["goal home 1-0", "noGoal home 0-1", "goal home 1-1"],
+    ],
+    [
+      "a lower score from a source that then goes silent",
+      [...scored, live(0, 0), ...twoMinutesOf(live(0, 0, stale)), live(1, 0)],
+      ["goal home 1-0"],
+    ],
+    [
+      "a goal that the result leaves out needs no alert of its own",
+      [...scored, ...twoMinutesOf(final(0, 0))],
+      ["goal home 1-0", "result 0-0"],
+    ],
+    [
+      "a lower score after the clock was put back",
+      [...scored, live(0, 0), live(0, 0, { after: -HOUR }), ...twoMinutesOf(live(0, 0))],
+      ["goal home 1-0", "noGoal home 0-0"],
+    ],
+  ])("%s", (_, states, expected) => expect(told(states)).toEqual(expected));
+
+  test("a score that comes round again has a new id", () => {
+    const disallowed = [live(1, 0), ...twoMinutesOf(live(0, 0))];
+    const results = [final(0, 0), final(2, 0), ...twoMinutesOf(final(0, 0))];
+    const ids = raise([live(0, 0), ...disallowed, ...disallowed, ...results]).map(({ id }) => id);
+    expect([ids.length, new Set(ids).size]).toEqual([7, 7]);
+  });
+});
+
+describe("a stray record five days early", () => {
+  const early = KICKOFF - 5 * DAY;
+  const played = [live(0, 0, { after: 5 * DAY }), live(1, 0), final(3, 1)];
+  const expected = ["goal home 1-0", "goal 3-1", "result 3-1"];
+
+  test.each([
+    ["live, then gone", [live(0, 0), live(3, 1), scheduled]],
+    ["finished, then gone", [final(3, 1), scheduled]],
+    ["finished, and there until kickoff", [final(3, 1)]],
+  ])("%s: only the real match is alerted", (_, stray) => {
+    expect(told([scheduled, ...stray], early)).toEqual([]);
+    expect(told([scheduled, ...stray, ...played], early)).toEqual(expected);
+  });
+
+  test("does not become news as kickoff nears", () => {
+    expect(told([scheduled, final(3, 1), final(3, 1, { after: 5 * DAY })], early)).toEqual([]);
+  });
+});
+
 describe("after an outage", () => {
   const silentFor = (minutes) => ({ scoreStaleSince: isoInstant(NOW - minutes * MINUTE) });
   const list = { scheduleStaleSince: isoInstant(KICKOFF) };
@@ -90,6 +206,12 @@ describe("after an outage", () => {
     expect(told([{ list }, final(2, 0)], KICKOFF + 130 * MINUTE)).toEqual(["result 2-0"]);
     expect(told([{ list }, final(2, 0)], KICKOFF + 7 * DAY)).toEqual([]);
     expect(told([live(1, 0, { list, ...silentFor(0) }), final(2, 0)], NOW + DAY)).toEqual([]);
+  });
+
+  test("after a long stop, only a result of the last hours is told", () => {
+    expect(told([live(0, 0), live(1, 0, { after: 20 * MINUTE })])).toEqual([]);
+    expect(told([live(0, 0), final(1, 0, { after: HOUR })])).toEqual(["result 1-0"]);
+    expect(told([live(0, 0), final(1, 0, { after: DAY })])).toEqual([]);
   });
 
   test("a working feed's late result is still told", () => {
@@ -112,6 +234,7 @@ test("a fan is alerted to favorites and the followed team's matches, each once",
 test("each kind needs its own toggle", () => {
   const prefs = { goal: true, result: false, matchIds: ["m1"] };
   expect(isWanted({ kind: "goal", match: fixture(1) }, prefs)).toBe(true);
+  expect(isWanted({ kind: "noGoal", match: fixture(1) }, prefs)).toBe(true);
   expect(isWanted({ kind: "result", match: fixture(1) }, prefs)).toBe(false);
   expect(isWanted({ kind: "goal", match: fixture(10) }, prefs)).toBe(false);
 });

@@ -1,13 +1,18 @@
+import type { AlertMemory, MatchMemory, Score } from "./alert-memory";
 import { involves, isInPlay, kickoffOf } from "./match";
 import { type Language, type Match, type Schedule, type Side, SIDES } from "./model";
 import { SILENCE_LIMIT } from "./phase";
 import { HOUR, MINUTE } from "./time";
 
 export interface Alert {
-  kind: "goal" | "result";
+  /** The same for everyone who follows the same lists, and new when a score comes round again. */
+  id: string;
+  kind: "goal" | "noGoal" | "result";
   match: Match;
-  /** Null for a result, and when both sides have scored since the last list. */
+  /** The side whose goal was scored or taken back. Null for a result, and for both sides at once. */
   scorer: Side | null;
+  /** Whether this result replaces another, with no play between them. */
+  isCorrection: boolean;
   isReplay: boolean;
 }
 
@@ -25,86 +30,194 @@ export type PushPlatform = (typeof PUSH_PLATFORMS)[number];
 export interface Registration extends AlertPrefs {
   platform: PushPlatform;
   language: Language;
+  /** The Android channel that alerts go to. The first release does not send it. */
+  channelId?: string;
 }
 
-type Score = Record<Side, number>;
-
-interface Sighting {
-  match: Match;
-  /** The last score given, which outlasts a list that lacks it. */
-  score: Score | null;
-  hasFinished: boolean;
-}
-
-/** What the lists so far have shown. */
-export interface AlertMemory {
-  replay: string | null;
-  wasFeedAnswering: boolean;
-  sightings: ReadonlyMap<string, Sighting>;
-}
-
+/** Sources waver, so a score that undoes an alert must stand this long before fans are told. */
+export const SETTLING_TIME = MINUTE;
 /** A first score this early is a goal just scored, and not a match joined late. */
 const OPENING_MINUTES = 5;
 /** From kickoff, long enough for a shoot-out and for the feed to publish it. */
 const RESULT_IS_FRESH = 4 * HOUR;
+/** A kickoff can be brought forward within its day before the feed says so, but not by more. */
+const EARLIEST_START = 12 * HOUR;
+
+const NO_GOALS: Score = { home: 0, away: 0 };
+
+/** One match in a new list, beside what was known of it. */
+interface Update {
+  match: Match;
+  before: MatchMemory;
+  now: number;
+  /** The list shows another score than the last, or the match has ended or resumed. */
+  hasChanged: boolean;
+  /** The source has kept to this score for `SETTLING_TIME`, and is still reporting. */
+  hasSettled: boolean;
+  /** Nothing was heard of the match for a long time, so what changed may be old. */
+  followsSilence: boolean;
+}
+
+/** What a rule adds to the match's memory, and the alert that it raises, if any. */
+interface Finding extends Partial<MatchMemory> {
+  alert?: Pick<Alert, "kind"> & Partial<Pick<Alert, "scorer" | "isCorrection">>;
+}
 
 function scoreOf({ homeScore: home, awayScore: away }: Match): Score | null {
   return home === null || away === null ? null : { home, away };
 }
 
-function hasGoneSilent({ scoreStaleSince }: Match, now: number): boolean {
-  return scoreStaleSince !== null && now - Date.parse(scoreStaleSince) > SILENCE_LIMIT;
+function resultOf(match: Match): string | null {
+  return match.status === "finished" && scoreOf(match) ? stateOf(match) : null;
 }
 
-/** The score that a new goal would add to, or null when a higher one would not be news. */
-function scoreBefore(seen: Sighting, match: Match, now: number): Score | null {
-  if (hasGoneSilent(seen.match, now)) return null;
-  if (!isInPlay(match)) return isInPlay(seen.match) ? seen.score : null;
+// Leaves out extra time, which one source may mention and the other not.
+function stateOf({ status, homeScore, awayScore, penalties }: Match): string {
+  const score = `${homeScore ?? ""}-${awayScore ?? ""}`;
+  return status === "finished" ? ["final", score, ...(penalties ?? [])].join(" ") : score;
+}
+
+function isStray(match: Match, now: number): boolean {
+  return now < kickoffOf(match) - EARLIEST_START;
+}
+
+function isYetToStart(match: Match, now: number): boolean {
+  return !isInPlay(match) && match.status !== "finished" && now < kickoffOf(match);
+}
+
+const totalOf = ({ home, away }: Score): number => home + away;
+const onlySide = ([side, otherSide]: Side[]): Side | null => (otherSide ? null : (side ?? null));
+
+function findGoal({ match, before, now, followsSilence }: Update): Finding {
+  const score = scoreOf(match);
   const minute = match.minute ?? (now - kickoffOf(match)) / MINUTE;
-  return seen.score ?? (minute <= OPENING_MINUTES ? { home: 0, away: 0 } : null);
+  const last = before.lastScore ?? (isInPlay(match) && minute <= OPENING_MINUTES ? NO_GOALS : null);
+  // A goal that only moves from one side to the other is not a new one.
+  if (!score || !last || totalOf(score) <= totalOf(last)) return {};
+
+  const known = before.alertedScore ?? last;
+  const scorers = SIDES.filter((side) => score[side] > known[side]);
+  const alertedScore = {
+    home: Math.max(score.home, known.home),
+    away: Math.max(score.away, known.away),
+  };
+  const isNews = scorers.length > 0 && !followsSilence && (isInPlay(match) || before.wasInPlay);
+  if (isNews) return { alertedScore, alert: { kind: "goal", scorer: onlySide(scorers) } };
+  return before.alertedScore ? { alertedScore } : {};
 }
 
-/** A goal that only moves from one side to the other is a correction. */
-function sidesThatScored(before: Score | null, after: Score | null): Side[] {
-  if (!before || !after || after.home + after.away <= before.home + before.away) return [];
-  return SIDES.filter((side) => after[side] > before[side]);
+function findNoGoal({ match, before: { alertedScore, reversals }, hasSettled }: Update): Finding {
+  const score = scoreOf(match);
+  if (!score || !alertedScore || !hasSettled || !isInPlay(match)) return {};
+  const sides = SIDES.filter((side) => score[side] < alertedScore[side]);
+  if (sides.length === 0) return {};
+  const alert = { kind: "noGoal", scorer: onlySide(sides) } as const;
+  return { alertedScore: score, reversals: reversals + 1, alert };
 }
 
-function isFreshResult(seen: Sighting, match: Match, now: number): boolean {
-  const wasFollowedLive = isInPlay(seen.match) && !hasGoneSilent(seen.match, now);
-  return wasFollowedLive || now - kickoffOf(match) <= RESULT_IS_FRESH;
+function findResult(update: Update, wasFeedAnswering: boolean): Finding {
+  const { match, before, now, hasChanged, hasSettled, followsSilence } = update;
+  const result = resultOf(match);
+  if (result === null || result === before.results.at(-1)) return {};
+
+  const results = [...before.results.filter((earlier) => earlier !== result), result];
+  const isFirst = before.results.length === 0;
+  const alert = { kind: "result", isCorrection: !isFirst && !before.wasInPlay } as const;
+  if (before.results.includes(result)) {
+    return hasSettled ? { results, reversals: before.reversals + 1, alert } : {};
+  }
+  if (!hasChanged) return {};
+
+  // A feed that comes back brings every result that it missed, however old.
+  const wasFollowedLive = before.wasInPlay && !followsSilence;
+  const isFresh = wasFeedAnswering || wasFollowedLive || now - kickoffOf(match) <= RESULT_IS_FRESH;
+  return isFresh || !isFirst ? { results, alert } : { results };
+}
+
+/** The memory of a match with no history: nothing in it is news. */
+function firstMemory(match: Match, now: number): MatchMemory {
+  const result = resultOf(match);
+  return {
+    state: stateOf(match),
+    stateSince: now,
+    wasInPlay: isInPlay(match),
+    scoreStaleSince: match.scoreStaleSince,
+    lastScore: scoreOf(match),
+    alertedScore: null,
+    // The real result may turn out the same as a stray one, and must still be alerted.
+    results: result === null || isStray(match, now) ? [] : [result],
+    reversals: 0,
+  };
+}
+
+function findMatchAlerts(
+  match: Match,
+  { matches, checkedAt, wasFeedAnswering, replay }: AlertMemory,
+  now: number,
+): { alerts: Alert[]; memory: MatchMemory } {
+  const before = matches[match.id];
+  if (!before) return { alerts: [], memory: firstMemory(match, now) };
+
+  const state = stateOf(match);
+  const hasChanged = state !== before.state;
+  // A clock that was put back must not make a score wait for the time that it skipped.
+  const stateSince = hasChanged ? now : Math.min(before.stateSince, now);
+  if (isStray(match, now) || isYetToStart(match, now)) {
+    return { alerts: [], memory: { ...firstMemory(match, now), stateSince } };
+  }
+
+  const { scoreStaleSince } = match;
+  const wasAway = now - checkedAt > SILENCE_LIMIT;
+  const reportedAt = before.scoreStaleSince === null ? now : Date.parse(before.scoreStaleSince);
+  const update: Update = {
+    match,
+    before,
+    now,
+    hasChanged,
+    hasSettled: scoreStaleSince === null && now - stateSince >= SETTLING_TIME,
+    followsSilence: wasAway || now - reportedAt > SILENCE_LIMIT,
+  };
+  const findings = [
+    findGoal(update),
+    findNoGoal(update),
+    findResult(update, wasFeedAnswering && !wasAway),
+  ];
+
+  const lastScore = scoreOf(match) ?? before.lastScore;
+  const wasInPlay = isInPlay(match);
+  const memory = { ...before, state, stateSince, wasInPlay, scoreStaleSince, lastScore };
+  const alerts: Alert[] = [];
+  for (const { alert, ...changes } of findings) {
+    Object.assign(memory, changes);
+    if (!alert) continue;
+    const id = [alert.kind, match.id, match.kickoffUtc, state, memory.reversals].join(" ");
+    const isReplay = replay !== null;
+    alerts.push({ id, match, scorer: null, isCorrection: false, isReplay, ...alert });
+  }
+  return { alerts, memory };
 }
 
 /**
- * The goals and results between the lists in `memory` and this one, with the memory to pass next
- * time. With no memory, as for a first list or one after an absence, nothing is news.
+ * The alerts that this list raises, with the memory to pass next time. With no memory, nothing is
+ * news. Pass an unchanged list too: some alerts wait until a score has stood for `SETTLING_TIME`.
  */
 export function findAlerts(
   memory: AlertMemory | null,
   { matches, replay, scheduleStaleSince }: Schedule,
   now: number,
 ): { alerts: Alert[]; memory: AlertMemory } {
-  const sightings = new Map(memory?.replay === replay ? memory.sightings : []);
-  const isReplay = replay !== null;
-  const alerts: Alert[] = [];
+  const wasFeedAnswering = scheduleStaleSince === null;
+  // Rounded, so that the stored memory changes once a minute and not with every list.
+  const fresh = { replay, checkedAt: now - (now % MINUTE), wasFeedAnswering, matches: {} };
+  const before: AlertMemory = memory?.replay === replay ? memory : fresh;
 
-  for (const match of matches) {
-    const seen = sightings.get(match.id);
-    const score = scoreOf(match);
-    const hasFinished = seen?.hasFinished || (match.status === "finished" && score !== null);
-    sightings.set(match.id, { match, score: score ?? seen?.score ?? null, hasFinished });
-    if (!seen) continue;
-
-    const [side, otherSide] = sidesThatScored(scoreBefore(seen, match, now), score);
-    if (side) alerts.push({ kind: "goal", match, scorer: otherSide ? null : side, isReplay });
-
-    // A feed that comes back brings every result that it missed, however old.
-    const isNews = memory?.wasFeedAnswering || isFreshResult(seen, match, now);
-    if (hasFinished && !seen.hasFinished && isNews) {
-      alerts.push({ kind: "result", match, scorer: null, isReplay });
-    }
-  }
-  return { alerts, memory: { replay, wasFeedAnswering: scheduleStaleSince === null, sightings } };
+  const next: AlertMemory = { ...fresh, matches: { ...before.matches } };
+  const alerts = matches.flatMap((match) => {
+    const found = findMatchAlerts(match, before, now);
+    next.matches[match.id] = found.memory;
+    return found.alerts;
+  });
+  return { alerts, memory: next };
 }
 
 /** The matches that a fan is alerted to: the favorites and the followed team's. */
@@ -118,6 +231,11 @@ export function alertedMatchIds(
     .map(({ id }) => id);
 }
 
-export function isWanted({ kind, match }: Alert, prefs: AlertPrefs): boolean {
-  return prefs[kind] && prefs.matchIds.includes(match.id);
+/** The toggle in Settings that an alert falls under. */
+export function toggleOf({ kind }: Pick<Alert, "kind">): "goal" | "result" {
+  return kind === "result" ? "result" : "goal";
+}
+
+export function isWanted(alert: Alert, prefs: AlertPrefs): boolean {
+  return prefs[toggleOf(alert)] && prefs.matchIds.includes(alert.match.id);
 }

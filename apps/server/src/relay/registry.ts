@@ -3,7 +3,7 @@ import { join } from "node:path";
 import { setImmediate as letOthersRun } from "node:timers/promises";
 import { pathToFileURL } from "node:url";
 
-import type { Alert, Registration } from "@fms/tournament/alerts";
+import { type Alert, type Registration, toggleOf } from "@fms/tournament/alerts";
 import { DAY } from "@fms/tournament/time";
 import type { Client } from "@libsql/client";
 
@@ -100,7 +100,7 @@ export async function openRegistry(
       await database.execute("DELETE FROM devices WHERE seen_at < ?", [now() - IDLE_LIMIT]);
     },
     async *recipientsOf({ kind, match }, pageSize) {
-      const query = { kind, matchId: match.id, idleSince: now() - IDLE_LIMIT, pageSize };
+      const query = { kind: toggleOf({ kind }), matchId: match.id, idleSince: now() - IDLE_LIMIT, pageSize };
       let after = 0;
       for (;;) {
         // The library's calls are synchronous underneath.
