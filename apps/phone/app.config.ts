@@ -8,8 +8,6 @@ import { version } from "../../package.json";
 import { withNotifications } from "./config/notifications";
 import { withWidgets } from "./config/widgets";
 
-
-
 const config: ExpoConfig = {
   name: "Football Match Schedule",
   slug: "football-match-schedule",

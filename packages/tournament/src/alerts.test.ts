@@ -66,7 +66,10 @@ describe("no alert", () => {
     ["a goal given to the other side", [live(1, 0), live(0, 1)]],
     ["a goal taken back", [live(1, 0), live(0, 0)]],
     ["a shoot-out kick", [live(1, 1), live(1, 1, { penalties: [1, 0] })]],
-    ["a result that gains only the words extra time", [final(2, 1), final(2, 1, { extraTime: true })]],
+    [
+      "a result that gains only the words extra time",
+      [final(2, 1), final(2, 1, { extraTime: true })],
+    ],
     ["a postponement", [live(1, 0), { status: "postponed" }]],
     ["a change of replay", [live(0, 0, { list: { replay: "+1h" } }), final(2, 0)]],
   ])("%s", (_, states) => expect(told(states)).toEqual([]));

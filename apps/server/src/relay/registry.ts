@@ -100,7 +100,12 @@ export async function openRegistry(
       await database.execute("DELETE FROM devices WHERE seen_at < ?", [now() - IDLE_LIMIT]);
     },
     async *recipientsOf({ kind, match }, pageSize) {
-      const query = { kind: toggleOf({ kind }), matchId: match.id, idleSince: now() - IDLE_LIMIT, pageSize };
+      const query = {
+        kind: toggleOf({ kind }),
+        matchId: match.id,
+        idleSince: now() - IDLE_LIMIT,
+        pageSize,
+      };
       let after = 0;
       for (;;) {
         // The library's calls are synchronous underneath.

@@ -1,0 +1,31 @@
+import * as z from "zod/mini";
+
+const scoreSchema = z.object({ home: z.number(), away: z.number() });
+export type Score = z.infer<typeof scoreSchema>;
+
+const matchMemorySchema = z.object({
+  /** What the last list showed, as text to compare, and since when. */
+  state: z.string(),
+  stateSince: z.number(),
+  wasInPlay: z.boolean(),
+  scoreStaleSince: z.nullable(z.string()),
+  /** The last score that a list gave. A list with no score leaves it as it is. */
+  lastScore: z.nullable(scoreSchema),
+  /** The goals that fans believe each side has. Null until the first goal alert. */
+  alertedScore: z.nullable(scoreSchema),
+  /** Each result that fans have had, the latest last. */
+  results: z.array(z.string()),
+  /** How often an alert was taken back. It tells two alerts of the same score apart. */
+  reversals: z.number(),
+});
+export type MatchMemory = z.infer<typeof matchMemorySchema>;
+
+/** What the alert rule needs to know of the lists so far. It is plain JSON, so it can be stored. */
+export const alertMemorySchema = z.object({
+  replay: z.nullable(z.string()),
+  /** When the last list was read, to within a minute. */
+  checkedAt: z.number(),
+  wasFeedAnswering: z.boolean(),
+  matches: z.record(z.string(), matchMemorySchema),
+});
+export type AlertMemory = z.infer<typeof alertMemorySchema>;
