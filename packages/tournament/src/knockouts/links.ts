@@ -1,0 +1,48 @@
+import type { Format } from "../format";
+import type { Match } from "../model";
+import { parseSlot, type Slot, slotText } from "../slots";
+
+// A filled side no longer says where its team came from, so the links are read from the draw.
+
+function findByNumber(matches: readonly Match[], number: number): Match | undefined {
+  const inPlace = matches[number - 1];
+  return inPlace?.number === number ? inPlace : matches.find((match) => match.number === number);
+}
+
+/** The slots that a match was drawn with, home first. A group match has none. */
+export function slotsOf({ number }: Match, { fixtures }: Format): Slot[] {
+  const fixture = findByNumber(fixtures, number);
+  return [fixture?.homePlaceholder, fixture?.awayPlaceholder].flatMap(
+    (placeholder) => (placeholder && parseSlot(placeholder)) || [],
+  );
+}
+
+/** The matches whose winners, or losers, meet in this one. */
+export function feedersOf(match: Match, matches: readonly Match[], format: Format): Match[] {
+  return slotsOf(match, format)
+    .filter(({ kind }) => kind === "matchWinner" || kind === "matchLoser")
+    .flatMap(({ of }) => findByNumber(matches, Number(of)) ?? []);
+}
+
+/** The match that was drawn with a slot. */
+export function matchWithSlot(
+  slot: Slot,
+  matches: readonly Match[],
+  { fixtures }: Format,
+): Match | undefined {
+  const text = slotText(slot);
+  const fixture = fixtures.find(
+    ({ homePlaceholder, awayPlaceholder }) => homePlaceholder === text || awayPlaceholder === text,
+  );
+  return fixture && findByNumber(matches, fixture.number);
+}
+
+/** Where a match's winner, or its loser, plays next, if anywhere. */
+export function nextMatchFor(
+  kind: "matchWinner" | "matchLoser",
+  { number }: Match,
+  matches: readonly Match[],
+  format: Format,
+): Match | undefined {
+  return matchWithSlot({ kind, of: String(number) }, matches, format);
+}

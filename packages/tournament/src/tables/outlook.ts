@@ -1,0 +1,86 @@
+import type { Format } from "../format";
+import type { Game, Group } from "./groups";
+import { rankGroup } from "./rank";
+import { THIRD } from "./table";
+import { type Result, resultOf, type Tally, tallyOf } from "./tally";
+
+/** What the finished matches of a group leave possible for one of its teams. */
+export interface Prospect {
+  places: Set<number>;
+  /** The figures that it could have in third place: one tally for each number of points. */
+  asThird: Tally[];
+}
+
+/** Each team's prospect, by its id. */
+export type Outlook = ReadonlyMap<string, Prospect>;
+
+/** Every way the matches can end, as a win, a draw or a loss for each that is not finished. */
+function endingsOf(games: readonly Game[]): Result[][] {
+  return games.reduce<Result[][]>(
+    (endings, { home, away, score, isFinished }) => {
+      const results =
+        score && isFinished
+          ? [resultOf(home, away, score)]
+          : [1, 0, -1].map((lead) => ({ home, away, lead, score: null }));
+      return endings.flatMap((ending) => results.map((result) => [...ending, result]));
+    },
+    [[]],
+  );
+}
+
+function addTally(tallies: Tally[], tally: Tally): void {
+  const known = tallies.find(({ points }) => points[0] === tally.points[0]);
+  if (!known) return void tallies.push(tally);
+  for (const measure of ["goalDifference", "goals"] as const) {
+    known[measure][0] = Math.min(known[measure][0], tally[measure][0]);
+    known[measure][1] = Math.max(known[measure][1], tally[measure][1]);
+  }
+}
+
+function workOut({ teamIds, games }: Group, format: Format): Outlook {
+  // Before its first result a group can end in any way, so its 729 endings need not be tried.
+  if (!games.some((game) => game.isFinished)) {
+    const any: Tally = {
+      points: [0, Infinity],
+      goalDifference: [-Infinity, Infinity],
+      goals: [0, Infinity],
+    };
+    const places = new Set(teamIds.map((_, index) => index + 1));
+    return new Map(teamIds.map((teamId) => [teamId, { places, asThird: [any] }]));
+  }
+
+  const outlook = new Map<string, Prospect>();
+  for (const ending of endingsOf(games)) {
+    for (const { teamId, best, worst } of rankGroup(teamIds, ending, format)) {
+      const prospect = outlook.get(teamId) ?? { places: new Set(), asThird: [] };
+      outlook.set(teamId, prospect);
+      for (let place = best; place <= worst; place++) prospect.places.add(place);
+      if (best <= THIRD && THIRD <= worst) {
+        addTally(prospect.asThird, tallyOf(teamId, ending, format));
+      }
+    }
+  }
+  return outlook;
+}
+
+/** Each group's latest outlook. It changes six times in all, and is asked for at every poll. */
+const latest = new WeakMap<Format, Map<string, { results: string; outlook: Outlook }>>();
+
+/** What is still possible in a group. A match in play can still end in any way. */
+export function outlookOf(group: Group, format: Format): Outlook {
+  const results = group.games
+    .map(({ home, score, isFinished }) => (score && isFinished ? `${home}${score.join("-")}` : ""))
+    .join();
+  const byGroup = latest.get(format) ?? new Map<string, { results: string; outlook: Outlook }>();
+  const last = byGroup.get(group.name);
+  if (last?.results === results) return last.outlook;
+  const outlook = workOut(group, format);
+  latest.set(format, byGroup.set(group.name, { results, outlook }));
+  return outlook;
+}
+
+/** The teams that can still finish in a place. When there is one, the place is certain. */
+export function contendersFor(place: number, group: Group, format: Format): string[] {
+  const outlook = outlookOf(group, format);
+  return group.teamIds.filter((teamId) => outlook.get(teamId)?.places.has(place));
+}
