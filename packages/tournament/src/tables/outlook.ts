@@ -1,8 +1,9 @@
 import type { Format } from "../format";
-import type { Game, Group } from "./groups";
+import { endingsOf, splitByScore } from "./endings";
+import type { Group } from "./groups";
 import { rankGroup } from "./rank";
 import { THIRD } from "./table";
-import { type Result, resultOf, type Tally, tallyOf } from "./tally";
+import { type Tally, tallyOf } from "./tally";
 
 /** What the finished matches of a group leave possible for one of its teams. */
 export interface Prospect {
@@ -14,23 +15,12 @@ export interface Prospect {
 /** Each team's prospect, by its id. */
 export type Outlook = ReadonlyMap<string, Prospect>;
 
-/** Every way the matches can end, as a win, a draw or a loss for each that is not finished. */
-function endingsOf(games: readonly Game[]): Result[][] {
-  return games.reduce<Result[][]>(
-    (endings, { home, away, score, isFinished }) => {
-      const results =
-        score && isFinished
-          ? [resultOf(home, away, score)]
-          : [1, 0, -1].map((lead) => ({ home, away, lead, score: null }));
-      return endings.flatMap((ending) => results.map((result) => [...ending, result]));
-    },
-    [[]],
-  );
-}
-
 function addTally(tallies: Tally[], tally: Tally): void {
   const known = tallies.find(({ points }) => points[0] === tally.points[0]);
-  if (!known) return void tallies.push(tally);
+  if (!known) {
+    tallies.push(tally);
+    return;
+  }
   for (const measure of ["goalDifference", "goals"] as const) {
     known[measure][0] = Math.min(known[measure][0], tally[measure][0]);
     known[measure][1] = Math.max(known[measure][1], tally[measure][1]);
@@ -51,7 +41,10 @@ function workOut({ teamIds, games }: Group, format: Format): Outlook {
 
   const outlook = new Map<string, Prospect>();
   for (const ending of endingsOf(games)) {
-    for (const { teamId, best, worst } of rankGroup(teamIds, ending, format)) {
+    const ranks = splitByScore(ending, teamIds, format).flatMap((results) =>
+      rankGroup(teamIds, results, format),
+    );
+    for (const { teamId, best, worst } of ranks) {
       const prospect = outlook.get(teamId) ?? { places: new Set(), asThird: [] };
       outlook.set(teamId, prospect);
       for (let place = best; place <= worst; place++) prospect.places.add(place);

@@ -22,7 +22,7 @@ export interface Branch {
 export interface Road {
   /** Until the team has a knockout match: each finish that could still take it on. */
   branches: Branch[];
-  /** From then on: the matches left if it keeps winning, and the third-place match while it is one defeat away. */
+  /** From then on: its matches if it keeps winning. A semi-finalist also has the third-place match. */
   path: Step[];
 }
 
@@ -34,7 +34,9 @@ function branchesOf(teamId: string, matches: readonly Match[], format: Format): 
   const groups = groupsOf(matches, format);
   const group = findGroupOf(teamId, groups);
   if (!group) return [];
+  const { placesThrough } = chancesOf(teamId, group, groups, format);
   const openSides = matches
+    .filter((match) => match.group === null)
     .flatMap((match) =>
       SIDES.flatMap((side) => {
         const placeholder = match[`${side}Placeholder`];
@@ -44,7 +46,7 @@ function branchesOf(teamId: string, matches: readonly Match[], format: Format): 
       }),
     )
     .sort((a, b) => byKickoff(a.step.match, b.step.match));
-  return chancesOf(teamId, group, groups, format).placesThrough.flatMap((place) => {
+  return placesThrough.flatMap((place) => {
     const [first, ...rest] = openSides
       .filter(({ kind }) => kind === SLOT_OF_PLACE[place - 1])
       .map(({ step }) => step);
