@@ -82,5 +82,6 @@ test("the last good data survives kill -9 and a restart with the sources down", 
     matches: [{ ...opener, scoreStaleSince: expect.any(String) }, ...others],
     replay: null,
     scheduleStaleSince: expect.any(String),
+    hasFeedData: true,
   });
 });

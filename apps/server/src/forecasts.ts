@@ -9,6 +9,8 @@ import type { WeatherSource } from "./sources/sources";
 import { readWeather } from "./sources/weather";
 
 const RETRY_AFTER = 10 * SECOND;
+/** The app has given up by then, so a call that has queued this long is not made. */
+const LONGEST_WAIT = 10 * SECOND;
 
 export interface ForecastService {
   /** The freshest forecast to be had, which is an old one while the source fails. */
@@ -23,7 +25,10 @@ interface Entry {
   askAgainAt: number;
 }
 
-/** Asks the source once per venue and date in three hours, however many fans ask at once. */
+/**
+ * Asks the source once per venue and date in three hours, however many fans ask. It makes one call
+ * at a time, since Open-Meteo's free host refuses a burst.
+ */
 export function createForecasts(
   source: WeatherSource,
   runtime: Runtime,
@@ -34,10 +39,10 @@ export function createForecasts(
   const monitor = createMonitor("weather", runtime);
   const entries = new Map<string, Entry>();
   let pausedUntil = 0;
+  let queue: Promise<unknown> = Promise.resolve();
 
-  async function refresh(entry: Entry): Promise<Forecast | null> {
-    const { venue, date, forecast: last } = entry;
-    entry.askAgainAt = Infinity;
+  async function ask(entry: Entry): Promise<Forecast | null> {
+    const { venue, date } = entry;
     try {
       const weather = readWeather(await source.downloadFor(venue, date)(signal), date);
       monitor.succeeded();
@@ -48,8 +53,21 @@ export function createForecasts(
       monitor.failed(error);
       entry.askAgainAt = now() + RETRY_AFTER;
       pausedUntil = Math.max(pausedUntil, now() + retryAfterOf(error));
-      return last;
+      return null;
     }
+  }
+
+  async function refresh(entry: Entry): Promise<Forecast | null> {
+    const last = entry.forecast;
+    const queuedAt = now();
+    entry.askAgainAt = Infinity;
+    const turn = queue.then(() => {
+      if (now() >= pausedUntil && now() - queuedAt <= LONGEST_WAIT) return ask(entry);
+      entry.askAgainAt = 0;
+      return null;
+    });
+    queue = turn;
+    return (await turn) ?? last;
   }
 
   function entryFor(venue: Venue, date: string): Entry {

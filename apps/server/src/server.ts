@@ -13,6 +13,7 @@ import { startRelay } from "./relay/start";
 import { replaySources } from "./replay/sources";
 import { devicesRoute } from "./routes/devices";
 import { forecastRoute } from "./routes/forecast";
+import { goalsRoute } from "./routes/goals";
 import { healthRoute } from "./routes/health";
 import { matchesRoute } from "./routes/matches";
 import { webRoute } from "./routes/web";
@@ -22,7 +23,7 @@ import { NO_STORE, openStore } from "./schedule/store";
 import type { Settings } from "./settings";
 import { realSources } from "./sources/sources";
 
-/** Long enough that the first fan usually gets fresh data, short enough that a dead feed is no bar. */
+/** The start waits this long for the sources, so that the first fan usually gets fresh data. */
 const FIRST_POLLS_WAIT = 2 * SECOND;
 
 export interface ServerOptions {
@@ -55,6 +56,7 @@ async function assemble(
 
   const routes = [
     healthRoute(schedule, forecasts),
+    goalsRoute(schedule),
     forecastRoute(forecasts, runtime.now),
     devicesRoute(registry, runtime.now),
   ];

@@ -1,20 +1,23 @@
 import { readFeed } from "@fms/tournament/feed/read";
-import { applyFeed, feedStateSchema } from "@fms/tournament/feed/state";
-import { mergeMatches } from "@fms/tournament/merge";
-import type { Schedule } from "@fms/tournament/model";
-import { matchSchema } from "@fms/tournament/schemas";
+import { applyFeed } from "@fms/tournament/feed/state";
+import { goalsOf, mergeMatches } from "@fms/tournament/merge";
+import type { Match, MatchGoals, Schedule } from "@fms/tournament/model";
+import { complaintsOf, Unreadable } from "@fms/tournament/reading";
+import { createLogOnce } from "@fms/tournament/sources/log-once";
+import { LONGEST_PAUSE, readRetryAfter } from "@fms/tournament/sources/retry-after";
+import {
+  isNewerFormat,
+  NOTHING_STORED,
+  readStored,
+  type StoredSources,
+} from "@fms/tournament/sources/stored";
+import { MINUTE } from "@fms/tournament/time";
 import * as z from "zod/mini";
 
-import { request } from "./request";
+import { HttpError, request } from "./request";
 
-const stateSchema = z.object({
-  format: z.literal(1),
-  feed: feedStateSchema,
-  matches: z.array(matchSchema),
-});
-type State = z.infer<typeof stateSchema>;
-
-const NO_STATE: State = { format: 1, feed: {}, matches: [] };
+/** How long GitHub is left alone after a 429 that names no time. */
+const DEFAULT_PAUSE = 30 * MINUTE;
 
 export interface DirectFeedOptions {
   url: string;
@@ -22,30 +25,75 @@ export interface DirectFeedOptions {
   writeState: (state: unknown) => Promise<void>;
 }
 
+interface State extends StoredSources {
+  /** The feed is not asked before this time. It is stored, so that a relaunch waits too. */
+  pausedUntil: number;
+}
+
+const pauseSchema = z.object({ pausedUntil: z.number() });
+
+function readState(stored: unknown): State {
+  const pausedUntil = pauseSchema.safeParse(stored).data?.pausedUntil ?? 0;
+  try {
+    const sources = readStored(stored, (entry) => console.warn(`Left out the cached ${entry}`));
+    return { ...sources, pausedUntil };
+  } catch (error) {
+    if (!(error instanceof Unreadable)) throw error;
+    return { ...NOTHING_STORED, pausedUntil };
+  }
+}
+
+function pauseAfter(error: unknown, now: number): number | null {
+  if (!(error instanceof HttpError)) return null;
+  const asked = readRetryAfter(error.headers.get("retry-after"), now);
+  return asked ?? (error.status === 429 ? DEFAULT_PAUSE : null);
+}
+
 /** The schedule for a phone build with no backend, read from openfootball by the backend's rules. */
 export function createDirectFeed(options: DirectFeedOptions): () => Promise<Schedule> {
+  const logComplaints = createLogOnce((line) => console.warn(`Feed: ${line}`));
   let state: State | undefined;
-  let logged = new Set<string>();
+  let mayWrite = true;
 
   async function restore(): Promise<State> {
     const stored = await options.readState().catch(() => null);
-    return stateSchema.safeParse(stored).data ?? NO_STATE;
+    mayWrite = !isNewerFormat(stored);
+    return readState(stored);
+  }
+
+  async function keep(next: State): Promise<void> {
+    state = next;
+    // Full storage must not hide a good schedule. The next refresh writes again.
+    if (mayWrite) await options.writeState(next).catch(() => undefined);
+  }
+
+  async function download(last: State): Promise<string> {
+    const wait = last.pausedUntil - Date.now();
+    // A longer wait than was ever asked for means that the clock has been put back.
+    if (wait > 0 && wait <= LONGEST_PAUSE) throw new Error("The feed has asked for a pause");
+    try {
+      return await request(options.url);
+    } catch (error) {
+      const pause = pauseAfter(error, Date.now());
+      if (pause !== null) await keep({ ...last, pausedUntil: Date.now() + pause });
+      throw error;
+    }
   }
 
   return async () => {
-    const { records, skipped } = readFeed(await request(options.url));
-    for (const reason of skipped) {
-      if (!logged.has(reason)) console.warn(`Skipped a feed record: ${reason}`);
-    }
-    logged = new Set(skipped);
+    const last = (state ??= await restore());
+    const reading = readFeed(await download(last));
+    logComplaints(complaintsOf(reading));
 
-    const last = state ?? (await restore());
     const now = Date.now();
-    const feed = applyFeed(last.feed, records, now);
+    const feed = applyFeed(last.feed, reading.records, now);
     const matches = mergeMatches({ feed, scores: {} }, last.matches, now);
-    state = { format: 1, feed, matches };
-    // Full storage must not hide a good schedule. The next refresh writes again.
-    await options.writeState(state).catch(() => undefined);
+    await keep({ ...last, feed, matches, pausedUntil: 0 });
     return { matches, replay: null, scheduleStaleSince: null, hasFeedData: true };
   };
+}
+
+/** A match's scorers in the state that `createDirectFeed` stored. They cost no request. */
+export function goalsInState(stored: unknown, match: Match): MatchGoals | null {
+  return goalsOf(match, readState(stored).feed);
 }

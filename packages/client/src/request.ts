@@ -2,10 +2,22 @@ import { SECOND } from "@fms/tournament/time";
 
 const TIMEOUT = 10 * SECOND;
 
+/** An answer that is not a success. */
+export class HttpError extends Error {
+  readonly status: number;
+  readonly headers: Headers;
+
+  constructor({ status, headers }: Response) {
+    super(`The server answered ${status}`);
+    this.status = status;
+    this.headers = headers;
+  }
+}
+
 /** The body of a successful answer. Phones have no default timeout, so every call gets one. */
 export async function request(url: string, init?: RequestInit): Promise<string> {
   const response = await fetch(url, { ...init, signal: AbortSignal.timeout(TIMEOUT) });
   const body = await response.text();
-  if (!response.ok) throw new Error(`The server answered ${response.status}`);
+  if (!response.ok) throw new HttpError(response);
   return body;
 }

@@ -1,67 +1,70 @@
+import { FORMAT } from "./2026/format";
 import { FIXTURES } from "./facts";
-import type { FeedEntry, FeedState } from "./feed/state";
-import { isInPlay } from "./match";
-import type { Match } from "./model";
+import type { FeedState } from "./feed/state";
+import { fillSlots } from "./knockouts/fill-slots";
+import type { Match, MatchGoals } from "./model";
 import { isSame } from "./reading";
-import { type Play, unplayed } from "./scores/read";
 import type { ScoreEntry, ScoreState } from "./scores/state";
+import { isReversed, swapSides } from "./sources/sides";
+import { haveSameScore, weigh } from "./sources/trust";
 import { isoInstant } from "./time";
 
-function movedAfter(feed: FeedEntry | undefined, instant: number): boolean {
-  return (feed?.movedAt ?? -Infinity) > instant;
+export interface SourceStates {
+  feed: FeedState;
+  scores: ScoreState;
 }
 
-/** Whether later news has undone what the score source last said of the match's state. */
-function isOutdated(score: ScoreEntry, feed: FeedEntry | undefined, kickoffUtc: string): boolean {
-  if (score.play.status === "scheduled") return true;
-  if ((feed?.postponedAt ?? -Infinity) >= score.statusSince) return true;
-  if (score.play.status === "postponed") return movedAfter(feed, score.statusSince);
-  // Play reported before the kickoff that now stands was a false start, or will be played again.
-  const isCalledOff = score.standing === "withdrawn" || movedAfter(feed, score.reportedAt);
-  return isCalledOff && score.reportedAt < Date.parse(kickoffUtc);
+/** The score source follows the official order of the sides, and a match follows the feed's. */
+function scoreEntryFor(fixture: Match, { feed, scores }: SourceStates): ScoreEntry | undefined {
+  const score = scores[fixture.number];
+  if (!score?.play || !isReversed(fixture, feed)) return score;
+  return { ...score, play: { ...score.play, value: swapSides(score.play.value) } };
 }
 
-function playOf(
-  feed: FeedEntry | undefined,
-  score: ScoreEntry | undefined,
-  kickoffUtc: string,
-): Play {
-  if (feed?.result) return { status: "finished", minute: null, ...feed.result };
-  if (score && !isOutdated(score, feed, kickoffUtc)) return score.play;
-  return unplayed(feed && feed.postponedAt !== null ? "postponed" : "scheduled");
-}
-
-function mergeMatch(fixture: Match, feed?: FeedEntry, score?: ScoreEntry): Match {
-  const placed = { ...fixture, ...feed?.placement };
-  const { kickoffUtc } =
-    score?.delay && !movedAfter(feed, score.delay.since) ? score.delay : placed;
-  const play = playOf(feed, score, kickoffUtc);
-  const isStale = score && score.standing !== "confirmed" && isInPlay(play);
-  return {
-    ...placed,
-    ...play,
-    kickoffUtc,
-    externalEventId: score?.externalEventId ?? null,
-    scoreStaleSince: isStale ? isoInstant(score.reportedAt) : null,
-  };
+/** Gives `last` itself if nothing changed, and moves `updatedAt` only for a change to the match. */
+function stamp(merged: Match, last: Match, now: number): Match {
+  const match = { ...last, ...merged, updatedAt: last.updatedAt };
+  if (isSame(match, last)) return last;
+  const onlyFreshness = isSame({ ...match, scoreStaleSince: last.scoreStaleSince }, last);
+  return onlyFreshness ? match : { ...match, updatedAt: isoInstant(now) };
 }
 
 /**
- * Every match as the two sources now have it. The score source gives the live state and a delayed
- * kickoff; the feed's result outranks it, and so does a kickoff that the feed changes later.
- * A match that has not changed since `previous` is the same object, with the same `updatedAt`.
+ * Every match as the two sources have it at `now`, with each slot filled that results have decided.
+ * A match that has not changed since `previous` is the same object. `onDoubt` is told of anything
+ * that a source says and that is not believed.
  */
 export function mergeMatches(
-  { feed, scores }: { feed: FeedState; scores: ScoreState },
+  states: SourceStates,
   previous: readonly Match[],
   now: number,
+  onDoubt: (reason: string) => void = () => {},
 ): Match[] {
-  return FIXTURES.map((fixture, index) => {
-    const last = previous[index] ?? fixture;
-    const merged = mergeMatch(fixture, feed[fixture.number], scores[fixture.number]);
-    const match = { ...last, ...merged, updatedAt: last.updatedAt };
-    if (isSame(match, last)) return last;
-    const onlyFreshness = isSame({ ...match, scoreStaleSince: last.scoreStaleSince }, last);
-    return onlyFreshness ? match : { ...match, updatedAt: isoInstant(now) };
+  const merged = FIXTURES.map((fixture) => {
+    const feed = states.feed[fixture.number];
+    const score = scoreEntryFor(fixture, states);
+    const match = { ...fixture, ...feed?.placement };
+    return {
+      ...match,
+      ...weigh({
+        match,
+        feed,
+        score,
+        now,
+        onDoubt: (reason) => onDoubt(`match ${fixture.number}: ${reason}`),
+      }),
+      externalEventId: score?.externalEventId ?? null,
+    };
   });
+  const lastById = new Map([...FIXTURES, ...previous].map((match) => [match.id, match]));
+  return fillSlots(merged, FORMAT).map((match) =>
+    stamp(match, lastById.get(match.id) ?? match, now),
+  );
+}
+
+/** The feed's scorers and half-time score, if they belong to the result that the match shows. */
+export function goalsOf(match: Match, feed: FeedState): MatchGoals | null {
+  const entry = feed[match.number];
+  if (match.status !== "finished" || !entry?.result) return null;
+  return haveSameScore(entry.result.value, match) ? entry.goals : null;
 }

@@ -91,7 +91,7 @@ export interface Goal {
 /** A finished match's half-time score and scorers, as far as the feed gives them. */
 export interface MatchGoals {
   halfTime: [home: number, away: number] | null;
-  /** In the order scored. Empty when the feed has no list that adds up to the result. */
+  /** In the order scored. A goal that the feed does not list, or lists badly, is missing. */
   goals: Goal[];
 }
 

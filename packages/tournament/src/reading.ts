@@ -2,10 +2,23 @@ import * as z from "zod/mini";
 
 import { goalsSchema } from "./schemas";
 
-/** What a reader makes of one reply: its good records, and why each other one was skipped. */
+/** The good records of one reply. */
 export interface Reading<T> {
   records: T[];
+  /** Why each other record was skipped. */
   skipped: string[];
+  /** The impossible values that were left out of good records. */
+  dropped: string[];
+}
+
+export type OnDrop = (what: string) => void;
+
+/** A reading's complaints as lines for a log. */
+export function complaintsOf({ skipped, dropped }: Reading<unknown>): string[] {
+  return [
+    ...skipped.map((reason) => `skipped a record: ${reason}`),
+    ...dropped.map((what) => `dropped ${what}`),
+  ];
 }
 
 /** A reply or a record that cannot be used. The message says why. */
@@ -57,7 +70,7 @@ const replySchema = z.object({ matches: z.array(z.unknown()) });
 /** Reads a `{ "matches": [...] }` reply record by record, so that one bad record costs only itself. */
 export function readRecords<T extends { number: number }>(
   text: string,
-  readRecord: (row: unknown) => T,
+  readRecord: (row: unknown, onDrop: OnDrop) => T,
 ): Reading<T> {
   const rows = replySchema.safeParse(parseJson(text)).data?.matches;
   if (!rows) throw new Unreadable('the reply has no "matches" list');
@@ -66,11 +79,14 @@ export function readRecords<T extends { number: number }>(
   const byNumber = new Map<number, T>();
   const disputed = new Set<number>();
   const skipped: string[] = [];
+  const dropped: string[] = [];
   for (const row of rows) {
     try {
-      const record = readRecord(row);
-      const twin = byNumber.get(record.number);
-      if (twin && !isSame(twin, record)) disputed.add(record.number);
+      const drops: string[] = [];
+      const record = readRecord(row, (what) => drops.push(what));
+      dropped.push(...drops.map((what) => `from match ${record.number} ${what}`));
+      const duplicate = byNumber.get(record.number);
+      if (duplicate && !isSame(duplicate, record)) disputed.add(record.number);
       byNumber.set(record.number, record);
     } catch (error) {
       if (!(error instanceof Unreadable)) throw error;
@@ -81,7 +97,8 @@ export function readRecords<T extends { number: number }>(
     byNumber.delete(number);
     skipped.push(`two records disagree about match ${number}`);
   }
-  return { records: [...byNumber.values()].sort((a, b) => a.number - b.number), skipped };
+  const records = [...byNumber.values()].sort((a, b) => a.number - b.number);
+  return { records, skipped, dropped };
 }
 
 /** Equality for plain data whose keys were written in the same order. */

@@ -19,7 +19,7 @@ const FORMS: Record<Slot["kind"], { text: string; pattern: RegExp }> = {
   runnerUp: { text: "Runner-up Group #", pattern: /^(?:2|runners?upgroup)([a-l])$/ },
   thirdPlace: {
     text: "Third Place Group #",
-    pattern: /^(?:3|(?:third|3rd)(?:place)?group)([a-l]+)$/,
+    pattern: /^(?:3|(?:third|3rd)(?:place)?group)([a-l]{1,12})$/,
   },
   matchWinner: { text: "Winner Match #", pattern: /^(?:w|winners?match)(\d{1,3})$/ },
   matchLoser: { text: "Loser Match #", pattern: /^(?:l|losers?match)(\d{1,3})$/ },
@@ -34,7 +34,7 @@ export function parseSlot(text: string): Slot | null {
   const folded = fold(text);
   for (const kind of KINDS) {
     const of = FORMS[kind].pattern.exec(folded)?.[1]?.toUpperCase();
-    if (of) return { kind, of: kind === "thirdPlace" ? of.split("").sort().join("/") : of };
+    if (of) return { kind, of: kind === "thirdPlace" ? [...new Set(of)].sort().join("/") : of };
   }
   return null;
 }

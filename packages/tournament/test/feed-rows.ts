@@ -28,6 +28,9 @@ export function reply(...matches: unknown[]): string {
 
 const REAL_FEED = new URL("../../../../shared/data/feed/", import.meta.url);
 
+/** The reason to give when a test is skipped for want of the real revisions. */
+export const NO_REAL_FEED = "../shared/data/feed is absent";
+
 /** The published file at ten moments, where a folder of them lies beside the repository. */
 export function realRevisions() {
   if (!existsSync(REAL_FEED)) return [];

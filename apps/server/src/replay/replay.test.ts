@@ -2,7 +2,9 @@ import { readdirSync } from "node:fs";
 
 import { FIXTURES } from "@fms/tournament/facts";
 import { readFeed } from "@fms/tournament/feed/read";
+import { applyFeed } from "@fms/tournament/feed/state";
 import { championOf, kickoffOf } from "@fms/tournament/match";
+import { mergeMatches } from "@fms/tournament/merge";
 import { HOUR, MINUTE } from "@fms/tournament/time";
 import { expect, test } from "vitest";
 
@@ -33,6 +35,7 @@ test("every match ends with its real result, and no sooner than the feed may say
       homeScore: played.homeGoals.length,
       awayScore: played.awayGoals.length,
       minute: null,
+      stoppage: null,
       extraTime: played.extraTime,
       penalties: played.penalties,
     });
@@ -48,9 +51,29 @@ test("goals fall at their real minutes, on the right side of each break", () => 
   expect(firstWith(102, "1-2")).toMatchObject({ minute: 90, extraTime: false });
 });
 
+test("stoppage time counts on, and every scorer is served", async () => {
+  const env = { REPLAY_AT: "2026-07-20T00:00:00Z" };
+  const { json } = await startBackend({ env, replay: true });
+  const all = await Promise.all(FIXTURES.map(({ id }) => json(`/matches/${id}/goals`)));
+  expect(all.flatMap(({ goals }) => goals)).toHaveLength(308);
+  expect(all[7]).toEqual({
+    halfTime: [0, 1],
+    goals: [
+      { side: "away", scorer: "Breel Embolo", minute: 17, stoppage: null, kind: "penalty" },
+      { side: "home", scorer: "Miro Muheim", minute: 90, stoppage: 4, kind: "ownGoal" },
+    ],
+  });
+  expect(timeline(8).find(({ homeScore }) => homeScore === 1)).toMatchObject({
+    minute: 90,
+    stoppage: 4,
+  });
+});
+
 test("a slot fills only once it is decided", () => {
-  const placement = (number, moment) =>
-    readFeed(feedReply(moment, 0)).records[number - 1].placement;
+  const placement = (number, moment) => {
+    const feed = applyFeed({}, readFeed(feedReply(moment, 0)).records, moment);
+    return mergeMatches({ feed, scores: {} }, [], moment)[number - 1];
+  };
   const whistle = kickoffOf(FIXTURES[72]) + (timeline(73).length - 1) * MINUTE;
   expect(placement(90, whistle - 1).homePlaceholder).toBe("Winner Match 73");
   expect(placement(90, whistle)).toMatchObject({ homeTeamId: "CAN", awayTeamId: null });
@@ -60,7 +83,10 @@ test("a slot fills only once it is decided", () => {
     awayTeamId: null,
   });
   for (const fixture of FIXTURES.filter(({ group }) => group === null)) {
+    const { homeTeamId, awayTeamId } = REPLAYED[fixture.number - 1].played;
     expect(placement(fixture.number, kickoffOf(fixture))).toMatchObject({
+      homeTeamId,
+      awayTeamId,
       homePlaceholder: null,
       awayPlaceholder: null,
     });

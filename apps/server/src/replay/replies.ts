@@ -1,10 +1,10 @@
 import { venueOf } from "@fms/tournament/facts";
 import { kickoffOf } from "@fms/tournament/match";
-import type { Stage } from "@fms/tournament/model";
-import type { Play } from "@fms/tournament/scores/read";
+import type { Side, Stage } from "@fms/tournament/model";
+import { parseSlot } from "@fms/tournament/slots";
 import { isoInstant } from "@fms/tournament/time";
 
-import { playAt, REPLAYED, sideAt } from "./tournament";
+import { playAt, REPLAYED, type ReplayedMatch } from "./tournament";
 
 const ROUNDS: Record<Stage, string> = {
   group: "Group stage",
@@ -16,25 +16,40 @@ const ROUNDS: Record<Stage, string> = {
   final: "Final",
 };
 
-function feedScore({ homeScore, awayScore, extraTime, penalties }: Play): object {
-  return { [extraTime ? "et" : "ft"]: [homeScore, awayScore], p: penalties ?? undefined };
+function feedResult({ played }: ReplayedMatch): object {
+  const { halfTime, homeGoals, awayGoals, extraTime, penalties } = played;
+  const goals = [homeGoals.length, awayGoals.length];
+  return {
+    score: { ht: halfTime, [extraTime ? "et" : "ft"]: goals, p: penalties ?? undefined },
+    goals1: homeGoals,
+    goals2: awayGoals,
+  };
+}
+
+/** The merge fills a slot from the results. Only the third-placed teams have to be named here. */
+function sideName({ fixture, played }: ReplayedMatch, side: Side, areGroupsOver: boolean): string {
+  const placeholder = fixture[`${side}Placeholder`];
+  const isNamed =
+    placeholder === null || (areGroupsOver && parseSlot(placeholder)?.kind === "thirdPlace");
+  return isNamed ? played[`${side}TeamId`] : placeholder;
 }
 
 /** The openfootball file at a moment of the real tournament, with each kickoff moved by `shift`. */
 export function feedReply(moment: number, shift: number): string {
+  const isOver = (match: ReplayedMatch): boolean => playAt(match, moment)?.status === "finished";
+  const areGroupsOver = REPLAYED.every((match) => match.fixture.group === null || isOver(match));
   const matches = REPLAYED.map((match) => {
     const { fixture } = match;
     const kickoff = isoInstant(kickoffOf(fixture) + shift);
-    const play = playAt(match, moment);
     return {
       round: ROUNDS[fixture.stage],
       num: fixture.number,
       date: kickoff.slice(0, 10),
       time: `${kickoff.slice(11, 16)} UTC+0`,
-      team1: sideAt(match, "home", moment),
-      team2: sideAt(match, "away", moment),
+      team1: sideName(match, "home", areGroupsOver),
+      team2: sideName(match, "away", areGroupsOver),
       ground: venueOf(fixture).stadium,
-      score: play?.status === "finished" ? feedScore(play) : undefined,
+      ...(isOver(match) && feedResult(match)),
     };
   });
   return JSON.stringify({ matches });
@@ -44,7 +59,13 @@ export function feedReply(moment: number, shift: number): string {
 export function scoresReply(moment: number): string {
   const matches = REPLAYED.flatMap((match) => {
     const play = playAt(match, moment);
-    return play ? [{ number: match.fixture.number, ...play }] : [];
+    if (!play) return [];
+    const { minute, stoppage, ...rest } = play;
+    return {
+      number: match.fixture.number,
+      ...rest,
+      minute: stoppage ? `${minute}+${stoppage}` : minute,
+    };
   });
   return JSON.stringify({ matches });
 }

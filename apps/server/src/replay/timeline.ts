@@ -1,12 +1,21 @@
 import type { Play } from "@fms/tournament/scores/read";
 
-/** What really happened in a match. A goal's minute reads "67" or "45+2". */
+/** A goal as the feed writes it. Its minute reads "67" or "45+2". */
+interface FeedGoal {
+  name: string;
+  minute: string;
+  penalty?: boolean;
+  owngoal?: boolean;
+}
+
+/** What really happened in a match. */
 export interface Played {
   number: number;
   homeTeamId: string;
   awayTeamId: string;
-  homeGoals: string[];
-  awayGoals: string[];
+  halfTime: number[];
+  homeGoals: FeedGoal[];
+  awayGoals: FeedGoal[];
   extraTime: boolean;
   penalties: number[] | null;
 }
@@ -20,9 +29,9 @@ const PERIODS = [
 ];
 
 /** Each goal's minute within a period, counted on through stoppage time. */
-function goalsIn(goals: string[], from: number, to: number): number[] {
+function goalsIn(goals: FeedGoal[], from: number, to: number): number[] {
   return goals.flatMap((goal) => {
-    const [minute = 0, added = 0] = goal.split("+").map(Number);
+    const [minute = 0, added = 0] = goal.minute.split("+").map(Number);
     return minute >= from && minute <= to ? [minute + added] : [];
   });
 }
@@ -36,8 +45,13 @@ export function timelineOf(played: Played): Play[] {
   let extraTime = false;
   let penalties: Play["penalties"] = null;
 
-  function hold(minutes: number, status: Play["status"], minute: number | null): void {
-    const play = { status, homeScore, awayScore, minute, extraTime, penalties };
+  function hold(
+    minutes: number,
+    status: Play["status"],
+    minute: number | null,
+    stoppage: number | null = null,
+  ): void {
+    const play = { status, homeScore, awayScore, minute, stoppage, extraTime, penalties };
     timeline.push(...Array<Play>(minutes).fill(play));
   }
 
@@ -51,7 +65,7 @@ export function timelineOf(played: Played): Play[] {
     for (let minute = from; minute <= Math.max(to + added, ...home, ...away); minute++) {
       homeScore += home.filter((goal) => goal === minute).length;
       awayScore += away.filter((goal) => goal === minute).length;
-      hold(1, "live", Math.min(minute, to));
+      hold(1, "live", Math.min(minute, to), minute > to ? minute - to : null);
     }
     if (to === 45) hold(rest, "halftime", null);
     else if (!isLast || played.penalties) hold(rest, "live", to);

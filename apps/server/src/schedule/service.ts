@@ -1,9 +1,11 @@
 import { readFeed } from "@fms/tournament/feed/read";
 import { applyFeed } from "@fms/tournament/feed/state";
-import { mergeMatches } from "@fms/tournament/merge";
-import type { Schedule } from "@fms/tournament/model";
+import { isInPlay } from "@fms/tournament/match";
+import { goalsOf, mergeMatches } from "@fms/tournament/merge";
+import type { Match, MatchGoals, Schedule } from "@fms/tournament/model";
 import { readScores } from "@fms/tournament/scores/read";
 import { applyScores } from "@fms/tournament/scores/state";
+import { createLogOnce } from "@fms/tournament/sources/log-once";
 import { isoInstant } from "@fms/tournament/time";
 
 import { messageOf, type Runtime } from "../runtime";
@@ -22,6 +24,7 @@ export interface ScheduleService {
 export interface RunningSchedule extends ScheduleService {
   /** Resolves once each source has been asked, whatever it answered. */
   firstPolls: Promise<unknown>;
+  goalsOf: (match: Match) => MatchGoals | null;
   health: () => { feed: SourceHealth; scores: SourceHealth | null };
 }
 
@@ -37,29 +40,32 @@ export function startSchedule(
   const listeners = new Set<(schedule: Schedule) => void>();
   const feedMonitor = createMonitor("feed", runtime);
   const scoresMonitor = createMonitor("scores", runtime);
+  const logDoubts = createLogOnce((reason) => log(`schedule: ignored for ${reason}`));
 
   // What was restored is unconfirmed until its source answers.
-  const data = { ...store.restored, scores: applyScores(store.restored.scores, [], now()) };
+  const data = { ...store.restored, scores: applyScores(store.restored.scores, null, now()) };
   let isFeedAnswering = false;
   let schedule = merge();
 
   function merge(): Schedule {
-    data.matches = mergeMatches(data, data.matches, now());
+    const doubts: string[] = [];
+    data.matches = mergeMatches(data, data.matches, now(), (reason) => doubts.push(reason));
+    logDoubts(doubts);
     const scheduleStaleSince = isFeedAnswering ? null : (data.feedAnsweredAt ?? startedAt);
     return {
       matches: data.matches,
       replay: sources.replay,
       scheduleStaleSince,
-      hasFeedData: data.feedAnsweredAt !== null,
+      hasFeedData: Object.keys(data.feed).length > 0,
     };
   }
 
-  function publish(): void {
+  function publish(mustSave: boolean): void {
     const next = merge();
-    store.save(data);
     const isUnchanged =
       next.scheduleStaleSince === schedule.scheduleStaleSince &&
       next.matches.every((match, index) => match === schedule.matches[index]);
+    if (mustSave || !isUnchanged) store.save(data);
     if (isUnchanged) return;
     schedule = next;
     for (const listener of listeners) {
@@ -83,7 +89,7 @@ export function startSchedule(
           data.feed = applyFeed(data.feed, records, now());
           data.feedAnsweredAt = isoInstant(now());
         }
-        publish();
+        publish(true);
       },
     }),
     sources.scores &&
@@ -93,8 +99,9 @@ export function startSchedule(
         monitor: scoresMonitor,
         signal,
         onPoll(records) {
-          data.scores = applyScores(data.scores, records ?? [], now());
-          publish();
+          data.scores = applyScores(data.scores, records, now());
+          // Between matches, a poll that changes nothing is not worth a write every few seconds.
+          publish(data.matches.some(isInPlay));
         },
       }),
   ]);
@@ -102,6 +109,7 @@ export function startSchedule(
   return {
     firstPolls,
     current: () => schedule,
+    goalsOf: (match) => goalsOf(match, data.feed),
     subscribe(listener) {
       listeners.add(listener);
       return () => void listeners.delete(listener);

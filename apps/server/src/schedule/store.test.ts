@@ -8,7 +8,7 @@ import { NO_STORE, openStore } from "./store";
 
 const DATA = { ...NO_STORE.restored, feedAnsweredAt: "2026-06-11T19:00:00Z" };
 
-test.each(["", '{"format":1', '{"format":2}'])("a file holding %j is set aside", (text) => {
+test.each(["", '{"format":1', '{"format":1}'])("a file holding %j is set aside", (text) => {
   const folder = scratchFolder();
   writeFileSync(join(folder, "last-good.json"), text);
   const log = [];

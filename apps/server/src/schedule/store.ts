@@ -1,44 +1,37 @@
 import { existsSync, mkdirSync, readFileSync, renameSync, writeFileSync } from "node:fs";
 import { join } from "node:path";
 
-import { feedStateSchema } from "@fms/tournament/feed/state";
-import { check, parseJson, Unreadable } from "@fms/tournament/reading";
-import { instantSchema, matchSchema } from "@fms/tournament/schemas";
-import { scoreStateSchema } from "@fms/tournament/scores/state";
-import * as z from "zod/mini";
+import { parseJson, Unreadable } from "@fms/tournament/reading";
+import {
+  isNewerFormat,
+  NOTHING_STORED,
+  readStored,
+  type StoredSources,
+} from "@fms/tournament/sources/stored";
 
 import { messageOf, type Runtime } from "../runtime";
 import { StartError } from "../settings";
 
-const lastGoodSchema = z.object({
-  format: z.literal(1),
-  feed: feedStateSchema,
-  feedAnsweredAt: z.nullable(instantSchema),
-  scores: scoreStateSchema,
-  /** Kept for each match's `updatedAt`. */
-  matches: z.array(matchSchema),
-});
-export type LastGood = z.infer<typeof lastGoodSchema>;
-
-const NOTHING: LastGood = { format: 1, feed: {}, feedAnsweredAt: null, scores: {}, matches: [] };
-
 export interface Store {
-  restored: LastGood;
-  save: (data: LastGood) => void;
+  restored: StoredSources;
+  save: (data: StoredSources) => void;
 }
 
-/** For the replay, which must leave the real data alone. */
-export const NO_STORE: Store = { restored: NOTHING, save: () => undefined };
+/** Keeps nothing. The replay uses it, so that it leaves the real data alone. */
+export const NO_STORE: Store = { restored: NOTHING_STORED, save: () => undefined };
 
-function restore(path: string, log: Runtime["log"]): LastGood {
-  if (!existsSync(path)) return NOTHING;
+/** What the file holds, or null if a later release wrote it. */
+function restore(path: string, log: Runtime["log"]): StoredSources | null {
+  if (!existsSync(path)) return NOTHING_STORED;
   try {
-    return check(lastGoodSchema, parseJson(readFileSync(path, "utf8")));
+    const stored = parseJson(readFileSync(path, "utf8"));
+    if (isNewerFormat(stored)) return null;
+    return readStored(stored, (entry) => log(`store: left out ${entry} of ${path}: not valid`));
   } catch (error) {
     if (!(error instanceof Unreadable)) throw error;
     renameSync(path, `${path}.unreadable`);
     log(`store: could not read ${path}, and kept it as ${path}.unreadable`);
-    return NOTHING;
+    return NOTHING_STORED;
   }
 }
 
@@ -49,7 +42,7 @@ export function openStore(dataDir: string, log: Runtime["log"]): Store {
   let isFailing = false;
 
   // Synchronous, so that nothing is served before it is on disk.
-  function write(data: LastGood): void {
+  function write(data: StoredSources): void {
     const text = JSON.stringify(data);
     if (text === written) return;
     mkdirSync(dataDir, { recursive: true });
@@ -58,7 +51,7 @@ export function openStore(dataDir: string, log: Runtime["log"]): Store {
     written = text;
   }
 
-  function save(data: LastGood): void {
+  function save(data: StoredSources): void {
     try {
       write(data);
       isFailing = false;
@@ -70,6 +63,10 @@ export function openStore(dataDir: string, log: Runtime["log"]): Store {
 
   try {
     const restored = restore(path, log);
+    if (!restored) {
+      log(`store: a newer release wrote ${path}. It is left as it is, and nothing will be saved.`);
+      return NO_STORE;
+    }
     write(restored);
     return { restored, save };
   } catch (error) {

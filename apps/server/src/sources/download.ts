@@ -1,7 +1,7 @@
-import { HOUR, SECOND } from "@fms/tournament/time";
+import { readRetryAfter } from "@fms/tournament/sources/retry-after";
+import { SECOND } from "@fms/tournament/time";
 
 const MAX_BYTES = 2_000_000;
-const LONGEST_RETRY_AFTER = 24 * HOUR;
 
 /** Gives a source's current reply as text. */
 export type Download = (signal: AbortSignal) => Promise<string>;
@@ -11,11 +11,7 @@ class Refusal extends Error {
 
   constructor({ status, headers }: Response) {
     super(`it answered ${status}`);
-    const retryAfter = headers.get("retry-after") ?? "";
-    const wait = /^\d+$/.test(retryAfter)
-      ? Number(retryAfter) * SECOND
-      : Date.parse(retryAfter) - Date.now();
-    this.retryAfterMs = Math.min(wait || 0, LONGEST_RETRY_AFTER);
+    this.retryAfterMs = readRetryAfter(headers.get("retry-after"), Date.now()) ?? 0;
   }
 }
 

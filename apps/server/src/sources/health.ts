@@ -1,3 +1,4 @@
+import { createLogOnce } from "@fms/tournament/sources/log-once";
 import { isoInstant } from "@fms/tournament/time";
 
 import { messageOf, type Runtime } from "../runtime";
@@ -9,7 +10,7 @@ export interface SourceHealth {
 
 export interface Monitor {
   health: () => SourceHealth;
-  succeeded: (skipped?: string[]) => void;
+  succeeded: (complaints?: string[]) => void;
   failed: (error: unknown) => void;
 }
 
@@ -17,19 +18,15 @@ export interface Monitor {
 export function createMonitor(name: string, { now, log }: Runtime): Monitor {
   const health: SourceHealth = { lastSuccess: null, lastError: null };
   let failure: string | null = null;
-  let logged = new Set<string>();
+  const logComplaints = createLogOnce((line) => log(`${name}: ${line}`));
 
   return {
     health: () => ({ ...health }),
-    succeeded(skipped = []) {
+    succeeded(complaints = []) {
       health.lastSuccess = isoInstant(now());
       if (failure !== null) log(`${name}: answering again`);
       failure = null;
-      const reasons = new Set(skipped);
-      for (const reason of reasons) {
-        if (!logged.has(reason)) log(`${name}: skipped a record: ${reason}`);
-      }
-      logged = reasons;
+      logComplaints(complaints);
     },
     failed(error) {
       const message = messageOf(error);

@@ -1,11 +1,12 @@
 import { FIXTURES } from "@fms/tournament/facts";
 import { readFeed } from "@fms/tournament/feed/read";
-import { applyFeed, feedStateSchema } from "@fms/tournament/feed/state";
+import { applyFeed } from "@fms/tournament/feed/state";
 import { mergeMatches } from "@fms/tournament/merge";
 import { Unreadable } from "@fms/tournament/reading";
 import { forecastSchema, matchSchema } from "@fms/tournament/schemas";
 import { readScores } from "@fms/tournament/scores/read";
-import { applyScores, scoreStateSchema } from "@fms/tournament/scores/state";
+import { applyScores } from "@fms/tournament/scores/state";
+import { NOTHING_STORED, readStored } from "@fms/tournament/sources/stored";
 import fc from "fast-check";
 import { expect, test } from "vitest";
 
@@ -80,14 +81,26 @@ function survives(text, readAndCheck) {
   expect(refused).toBeLessThan(9500);
 }
 
+function withoutSides(match) {
+  const sides = {
+    homeTeamId: null,
+    awayTeamId: null,
+    homePlaceholder: null,
+    awayPlaceholder: null,
+  };
+  const hasSlots = match.group === null;
+  return { ...match, scoreStaleSince: null, ...(hasSlots && { ...sides, updatedAt: null }) };
+}
+
 function checkMerge(state, records) {
-  const matches = mergeMatches(state, BEFORE, NOW);
+  const restored = readStored({ ...NOTHING_STORED, ...state }, expect.unreachable);
+  const matches = mergeMatches(restored, BEFORE, NOW);
   expect(matches.map(({ id }) => id).join()).toBe(FIXTURES.map(({ id }) => id).join());
   for (const match of matches.filter((each, index) => each !== BEFORE[index])) {
     matchSchema.parse(match);
-    // A match that the reply says nothing good about loses nothing.
+    // A match that the reply says nothing good about loses nothing. Its slots follow other matches.
     if (!records.some(({ number }) => number === match.number)) {
-      expect({ ...match, scoreStaleSince: null }).toEqual(BEFORE[match.number - 1]);
+      expect(withoutSides(match)).toEqual(withoutSides(BEFORE[match.number - 1]));
     }
   }
 }
@@ -95,7 +108,7 @@ function checkMerge(state, records) {
 test("10,000 mutations of the feed", { timeout: TIME_LIMIT }, () => {
   survives(FEED, (text) => {
     const { records } = readFeed(text);
-    const feed = feedStateSchema.parse(applyFeed(GOOD.feed, records, NOW));
+    const feed = applyFeed(GOOD.feed, records, NOW);
     checkMerge({ ...GOOD, feed }, records);
   });
 });
@@ -103,7 +116,7 @@ test("10,000 mutations of the feed", { timeout: TIME_LIMIT }, () => {
 test("10,000 mutations of the scores", { timeout: TIME_LIMIT }, () => {
   survives(SCORES, (text) => {
     const { records } = readScores(text);
-    const scores = scoreStateSchema.parse(applyScores(GOOD.scores, records, NOW));
+    const scores = applyScores(GOOD.scores, records, NOW);
     checkMerge({ ...GOOD, scores }, records);
   });
 });

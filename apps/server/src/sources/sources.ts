@@ -22,7 +22,7 @@ export interface Sources {
 
 const SHORTEST_TIMEOUT = 3 * SECOND;
 const LONGEST_TIMEOUT = 10 * SECOND;
-/** A fan is waiting for this one. */
+/** Shorter than the others, because a fan is waiting for the forecast. */
 const WEATHER_TIMEOUT = 5 * SECOND;
 
 function polled(url: string, intervalMs: number): PolledSource {

@@ -1,4 +1,4 @@
-import { TEAMS, VENUES } from "../facts";
+import { FIXTURES, TEAMS, VENUES } from "../facts";
 import { fold } from "../fold";
 import type { Stage, Venue } from "../model";
 import { quote, Unreadable } from "../reading";
@@ -25,8 +25,12 @@ export function readEntrant(name: string): Entrant {
   const team = teams.get(fold(name));
   if (team) return { teamId: team.id, placeholder: null };
   const slot = parseSlot(name);
-  if (slot) return { teamId: null, placeholder: slotText(slot) };
-  throw new Unreadable(`unknown team ${quote(name)}`);
+  if (!slot) throw new Unreadable(`unknown team ${quote(name)}`);
+  const isOfMatch = slot.kind === "matchWinner" || slot.kind === "matchLoser";
+  if (isOfMatch && !FIXTURES[Number(slot.of) - 1]) {
+    throw new Unreadable(`${quote(name)} names no match of the tournament`);
+  }
+  return { teamId: null, placeholder: slotText(slot) };
 }
 
 /** Reads a stadium, a city, or both, as in "Stadium, City" and "City (Suburb)". */

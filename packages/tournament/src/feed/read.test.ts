@@ -106,6 +106,8 @@ describe("results", () => {
 describe("bad input", () => {
   test.each([
     [{ ...OPENER, team1: "Italy" }, 'unknown team "Italy"'],
+    [{ ...MATCH_90, team1: `3${"A".repeat(1000)}` }, "unknown team"],
+    [{ ...MATCH_90, team1: "W105" }, "names no match"],
     [{ ...OPENER, team2: "Brazil" }, "fits no match"],
     [{ ...OPENER, team2: "Mexico" }, "both sides are the same"],
     [{ ...MATCH_90, num: null, team1: "Canada", team2: "Morocco" }, "fits no match"],
@@ -211,7 +213,10 @@ test("any order, spelling, offset and move of the matches keeps each one's numbe
       kickoffUtc: isoInstant(kickoff),
       venueId: fixture.venueId,
     };
-    return { row, record: { number: fixture.number, placement, ruling: "none", result: null } };
+    return {
+      row,
+      record: { number: fixture.number, placement, ruling: "none", result: null, goals: null },
+    };
   }
 
   fc.assert(
@@ -223,6 +228,7 @@ test("any order, spelling, offset and move of the matches keeps each one's numbe
         expect(readFeed(reply(...cases.map(({ row }) => row)))).toEqual({
           records: cases.map(({ record }) => record).sort((a, b) => a.number - b.number),
           skipped: [],
+          dropped: [],
         });
       },
     ),

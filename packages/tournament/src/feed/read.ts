@@ -1,7 +1,18 @@
 import * as z from "zod/mini";
 
-import { check, isSame, type Reading, readRecords, Unreadable, whole } from "../reading";
+import type { MatchGoals } from "../model";
+import {
+  check,
+  isSame,
+  type OnDrop,
+  type Reading,
+  readRecords,
+  Unreadable,
+  whole,
+} from "../reading";
 import { matchSchema } from "../schemas";
+import { withoutImpossibleEnding } from "../sources/ending";
+import { readGoals } from "./goals";
 import { identify } from "./identity";
 import { readKickoff } from "./kickoff";
 import { readEntrant, readStage, readVenue } from "./names";
@@ -22,6 +33,7 @@ export interface FeedRecord {
   placement: z.infer<typeof placementSchema>;
   ruling: Ruling;
   result: Result | null;
+  goals: MatchGoals | null;
 }
 
 const optionalText = z.nullish(z.string());
@@ -36,9 +48,11 @@ const rowSchema = z.object({
   ground: z.string(),
   status: optionalText,
   score: feedScoreSchema,
+  goals1: z.optional(z.unknown()),
+  goals2: z.optional(z.unknown()),
 });
 
-function readRecord(value: unknown): FeedRecord {
+function readRecord(value: unknown, onDrop: OnDrop): FeedRecord {
   const row = check(rowSchema, value);
   const home = readEntrant(row.team1);
   const away = readEntrant(row.team2);
@@ -46,11 +60,13 @@ function readRecord(value: unknown): FeedRecord {
 
   const venue = readVenue(row.ground);
   const ruling = readRuling(row.status ?? "");
-  const result = ruling === "postponed" ? null : readResult(row.score);
+  const stage = readStage(row.round ?? "", row.group ?? "");
+  const listed = ruling === "postponed" ? null : readResult(row.score);
+  const result = listed && withoutImpossibleEnding(listed, stage, onDrop);
   if (ruling === "awarded" && !result) throw new Unreadable("it is awarded with no score");
 
   return {
-    number: identify(readStage(row.round ?? "", row.group ?? ""), [home, away], row.num),
+    number: identify(stage, [home, away], row.num),
     placement: {
       homeTeamId: home.teamId,
       awayTeamId: away.teamId,
@@ -61,6 +77,7 @@ function readRecord(value: unknown): FeedRecord {
     },
     ruling,
     result,
+    goals: result && readGoals({ ...row, ht: row.score.ht }, result, onDrop),
   };
 }
 

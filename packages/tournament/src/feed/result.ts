@@ -13,13 +13,18 @@ export const resultSchema = z.object({
 export type Result = z.infer<typeof resultSchema>;
 
 const pair = z.nullish(sourcePairSchema);
-export const feedScoreSchema = z.nullish(
-  z.union([sourcePairSchema, z.object({ ft: pair, et: pair, p: pair })]),
+/** The half-time score is checked with the scorers, so that a bad one cannot cost the result. */
+const periodsSchema = z.object({ ht: z.optional(z.unknown()), ft: pair, et: pair, p: pair });
+type FeedScore = z.infer<typeof periodsSchema>;
+
+/** A bare pair is the full-time score. */
+export const feedScoreSchema = z.pipe(
+  z.nullish(z.union([sourcePairSchema, periodsSchema])),
+  z.transform((score): FeedScore => (Array.isArray(score) ? { ft: score } : (score ?? {}))),
 );
 
 /** `et` is the running total, and `p` the shoot-out alone, which is no result by itself. */
-export function readResult(score: z.infer<typeof feedScoreSchema>): Result | null {
-  const { ft, et, p } = Array.isArray(score) ? { ft: score } : (score ?? {});
+export function readResult({ ft, et, p }: FeedScore): Result | null {
   const goals = et ?? ft;
   if (!goals) return null;
   if (p && (goals[0] !== goals[1] || p[0] === p[1])) {

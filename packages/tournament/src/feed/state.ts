@@ -1,63 +1,47 @@
 import * as z from "zod/mini";
 
-import { kickoffOf } from "../match";
-import { isSame } from "../reading";
-import { MINUTE } from "../time";
+import { matchGoalsSchema } from "../goals";
+import { confirm, reportSchema, timestampSchema, withdraw } from "../sources/report";
 import { type FeedRecord, placementSchema } from "./read";
-import { type Result, resultSchema } from "./result";
+import { resultSchema } from "./result";
 
-/** Two halves and the break: no played match ends sooner. */
-const SHORTEST_MATCH = 105 * MINUTE;
-
-const entrySchema = z.object({
+export const feedEntrySchema = z.object({
   placement: placementSchema,
   /** When the feed last changed a kickoff that it had given. */
-  movedAt: z.nullable(z.number()),
-  postponedAt: z.nullable(z.number()),
-  /** The result that stands in the feed, believed or not, and since when. */
-  claim: z.nullable(z.object({ result: resultSchema, since: z.number() })),
-  result: z.nullable(resultSchema),
+  movedAt: z.nullable(timestampSchema),
+  postponedAt: z.nullable(timestampSchema),
+  isAwarded: z.boolean(),
+  result: z.nullable(reportSchema(resultSchema)),
+  /** The scorers that came with `result`. Damage here must not cost the result. */
+  goals: z.catch(z.nullable(matchGoalsSchema), null),
 });
-export type FeedEntry = z.infer<typeof entrySchema>;
+export type FeedEntry = z.infer<typeof feedEntrySchema>;
 
-/** The feed's last good word on each match, by number. */
-export const feedStateSchema = z.record(z.string(), entrySchema);
-export type FeedState = z.infer<typeof feedStateSchema>;
-
-/** The feed has shown results days early, so a played one must first appear after kickoff. */
-function believedResult(
-  { placement, ruling }: FeedRecord,
-  claim: FeedEntry["claim"],
-  last: FeedEntry | undefined,
-  now: number,
-): Result | null {
-  if (ruling !== "none") return claim?.result ?? null;
-  const kickoff = kickoffOf(placement);
-  if (now < kickoff + SHORTEST_MATCH) return null;
-  if (claim && claim.since >= kickoff) return claim.result;
-  // A result that goes missing is kept, unless the feed now names other teams.
-  const sameSides =
-    last?.placement.homeTeamId === placement.homeTeamId &&
-    last.placement.awayTeamId === placement.awayTeamId;
-  return sameSides ? last.result : null;
-}
+/** What the feed has said about each match, by number. */
+export type FeedState = Record<string, FeedEntry>;
 
 function nextEntry(last: FeedEntry | undefined, record: FeedRecord, now: number): FeedEntry {
-  const { placement, ruling, result } = record;
-  const moved = last && last.placement.kickoffUtc !== placement.kickoffUtc;
-  const claim =
-    result &&
-    (last?.claim && isSame(last.claim.result, result) ? last.claim : { result, since: now });
-  return {
+  const { placement, ruling, result, goals } = record;
+  const hasMoved = last && last.placement.kickoffUtc !== placement.kickoffUtc;
+  const entry = {
     placement,
-    movedAt: moved ? now : (last?.movedAt ?? null),
+    movedAt: hasMoved ? now : (last?.movedAt ?? null),
     postponedAt: ruling === "postponed" ? (last?.postponedAt ?? now) : null,
-    claim,
-    result: believedResult(record, claim, last, now),
+    isAwarded: ruling === "awarded",
   };
+  if (result) return { ...entry, result: confirm(last?.result ?? null, result, now), goals };
+
+  // An earlier result says nothing about a postponed match, or about one between other teams.
+  const keepsResult =
+    ruling !== "postponed" &&
+    last?.placement.homeTeamId === placement.homeTeamId &&
+    last.placement.awayTeamId === placement.awayTeamId;
+  return keepsResult
+    ? { ...entry, result: withdraw(last.result), goals: last.goals }
+    : { ...entry, result: null, goals: null };
 }
 
-/** A match with no good record in this reading keeps its entry. */
+/** A match with no good record in this reply keeps its entry. */
 export function applyFeed(state: FeedState, records: FeedRecord[], now: number): FeedState {
   const next = { ...state };
   for (const record of records) next[record.number] = nextEntry(state[record.number], record, now);

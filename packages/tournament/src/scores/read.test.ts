@@ -12,14 +12,15 @@ test("reads every field, with the kickoff in UTC", () => {
     kickoffUtc: "2026-06-20T17:00:00.000-04:00",
     externalEventId: 4711,
   };
-  expect(readScores(reply({ ...LIVE, ...extras })).records).toEqual([
+  expect(readScores(reply({ ...LIVE, number: 74, awayScore: 1, ...extras })).records).toEqual([
     {
-      number: 33,
+      number: 74,
       play: {
         status: "live",
         homeScore: 1,
-        awayScore: 0,
+        awayScore: 1,
         minute: 37,
+        stoppage: null,
         extraTime: true,
         penalties: [2, 1],
       },
@@ -30,7 +31,7 @@ test("reads every field, with the kickoff in UTC", () => {
 });
 
 test("an empty list is a healthy answer", () => {
-  expect(readScores(reply())).toEqual({ records: [], skipped: [] });
+  expect(readScores(reply())).toEqual({ records: [], skipped: [], dropped: [] });
 });
 
 test.each([
@@ -39,12 +40,31 @@ test.each([
     { homeScore: "2", minute: "40" },
     { homeScore: 2, minute: 40 },
   ],
-  [{ minute: "45+2" }, { homeScore: 1, minute: null }],
+  [{ minute: "90+4" }, { minute: 90, stoppage: 4 }],
+  [{ minute: " 45' + 2′" }, { minute: 45, stoppage: 2 }],
+  [{ minute: "90+0" }, { minute: 90, stoppage: null }],
+  [{ minute: "soon" }, { homeScore: 1, minute: null }],
+  [{ minute: 201 }, { homeScore: 1, minute: null }],
+  [{ minute: [37] }, { homeScore: 1, minute: null }],
+  [
+    { status: "finished", minute: "90+4" },
+    { minute: null, stoppage: null },
+  ],
   [{ status: "finished" }, { homeScore: 1, minute: null }],
   [{ status: "scheduled" }, { homeScore: null, minute: null }],
   [{ status: "postponed" }, { homeScore: null, minute: null }],
 ])("%j gives %j", (change, play) => {
   expect(readScores(reply({ ...LIVE, ...change })).records[0].play).toMatchObject(play);
+});
+
+test.each([
+  ["penalties on a group match", { awayScore: 1, penalties: [4, 3] }, "group match"],
+  ["extra time in a group match", { extraTime: true }, "group match"],
+  ["penalties after a win", { number: 74, penalties: [4, 3] }, "not level"],
+])("drops %s, and keeps the score", (_, change, reason) => {
+  const { records, dropped } = readScores(reply({ ...LIVE, ...change }));
+  expect(records[0].play).toMatchObject({ homeScore: 1, extraTime: false, penalties: null });
+  expect(dropped).toEqual([expect.stringContaining(reason)]);
 });
 
 test.each([

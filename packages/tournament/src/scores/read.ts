@@ -6,6 +6,7 @@ import { isInPlay } from "../match";
 import { type Match, STATUSES } from "../model";
 import {
   check,
+  type OnDrop,
   type Reading,
   readRecords,
   sourceGoalsSchema,
@@ -14,6 +15,8 @@ import {
   whole,
 } from "../reading";
 import { instantSchema, matchSchema } from "../schemas";
+import { withoutImpossibleEnding } from "../sources/ending";
+import { readMinute } from "../sources/minute";
 import { isoInstant } from "../time";
 
 /** How a match stands on the pitch. */
@@ -22,6 +25,7 @@ export const playSchema = z.pick(matchSchema, {
   homeScore: true,
   awayScore: true,
   minute: true,
+  stoppage: true,
   extraTime: true,
   penalties: true,
 });
@@ -33,6 +37,7 @@ export function unplayed(status: "scheduled" | "postponed"): Play {
     homeScore: null,
     awayScore: null,
     minute: null,
+    stoppage: null,
     extraTime: false,
     penalties: null,
   };
@@ -44,12 +49,12 @@ export interface ScoreRecord extends Pick<Match, "number" | "externalEventId"> {
 }
 
 const rowSchema = z.object({
-  number: whole(z.int().check(z.gte(1), z.lte(FIXTURES.length))),
+  number: whole(z.int()),
   status: z.pipe(z.pipe(z.string(), z.transform(fold)), z.enum(STATUSES)),
   homeScore: z.nullish(sourceGoalsSchema),
   awayScore: z.nullish(sourceGoalsSchema),
-  // An odd minute, such as "45+2", must not cost the score.
-  minute: z.catch(z.nullable(whole(z.int().check(z.gte(0), z.lte(200)))), null),
+  // It is read apart, so that an odd minute does not cost the score.
+  minute: z.optional(z.unknown()),
   extraTime: z.nullish(z.boolean()),
   penalties: z.nullish(sourcePairSchema),
   kickoffUtc: z.nullish(instantSchema.check(z.startsWith("2"))),
@@ -61,15 +66,18 @@ function readPlay(row: z.infer<typeof rowSchema>): Play {
   if (status === "scheduled" || status === "postponed") return unplayed(status);
   if ((homeScore === null) !== (awayScore === null)) throw new Unreadable("it has half a score");
   if (status === "finished" && homeScore === null) throw new Unreadable("it ended with no score");
-  const minute = isInPlay(row) ? row.minute : null;
-  return { status, homeScore, awayScore, minute, extraTime: row.extraTime ?? false, penalties };
+  const { minute = null, stoppage = null } = (isInPlay(row) ? readMinute(row.minute) : null) ?? {};
+  const extraTime = row.extraTime ?? false;
+  return { status, homeScore, awayScore, minute, stoppage, extraTime, penalties };
 }
 
-function readRecord(value: unknown): ScoreRecord {
+function readRecord(value: unknown, onDrop: OnDrop): ScoreRecord {
   const row = check(rowSchema, value);
+  const fixture = FIXTURES[row.number - 1];
+  if (!fixture) throw new Unreadable('"number" is no match of the tournament');
   return {
     number: row.number,
-    play: readPlay(row),
+    play: withoutImpossibleEnding(readPlay(row), fixture.stage, onDrop),
     kickoffUtc: row.kickoffUtc ? isoInstant(Date.parse(row.kickoffUtc)) : null,
     externalEventId: row.externalEventId?.toString() ?? null,
   };

@@ -1,48 +1,57 @@
 import * as z from "zod/mini";
 
-import { isInPlay } from "../match";
 import { instantSchema } from "../schemas";
-import { playSchema, type ScoreRecord } from "./read";
+import { confirm, reportSchema, timestampSchema, unconfirm, withdraw } from "../sources/report";
+import { type Play, playSchema, type ScoreRecord } from "./read";
 
-const entrySchema = z.object({
-  play: playSchema,
-  statusSince: z.number(),
-  /** When the source last gave `play`. It follows the polls only while the match is in play. */
-  reportedAt: z.number(),
-  /** The latest poll gave `play`, lacked it, or called the match scheduled after giving a score. */
-  standing: z.enum(["confirmed", "missing", "withdrawn"]),
-  delay: z.nullable(z.object({ kickoffUtc: instantSchema, since: z.number() })),
+export const scoreEntrySchema = z.object({
+  /** Null while the source has only called the match scheduled. */
+  play: z.nullable(reportSchema(playSchema)),
+  delay: z.nullable(z.object({ kickoffUtc: instantSchema, since: timestampSchema })),
   externalEventId: z.nullable(z.string()),
 });
-export type ScoreEntry = z.infer<typeof entrySchema>;
+export type ScoreEntry = z.infer<typeof scoreEntrySchema>;
 
-/** The score source's last good word on each match, by number. */
-export const scoreStateSchema = z.record(z.string(), entrySchema);
-export type ScoreState = z.infer<typeof scoreStateSchema>;
+/** What the score source has said about each match, by number. */
+export type ScoreState = Record<string, ScoreEntry>;
 
-function nextEntry(last: ScoreEntry | undefined, record: ScoreRecord, now: number): ScoreEntry {
-  const { play, kickoffUtc } = record;
-  const isNewDelay = kickoffUtc !== null && kickoffUtc !== last?.delay?.kickoffUtc;
-  const details = {
-    delay: isNewDelay ? { kickoffUtc, since: now } : (last?.delay ?? null),
-    externalEventId: record.externalEventId ?? last?.externalEventId ?? null,
-  };
+const NO_ENTRY: ScoreEntry = { play: null, delay: null, externalEventId: null };
 
-  const lostScore = last && last.play.homeScore !== null && play.homeScore === null;
-  if (lostScore && play.status !== "postponed") {
-    return { ...last, ...details, standing: play.status === "scheduled" ? "withdrawn" : "missing" };
-  }
-  const statusSince = last?.play.status === play.status ? last.statusSince : now;
-  const reportedAt = isInPlay(play) ? now : statusSince;
-  return { play, statusSince, reportedAt, standing: "confirmed", ...details };
+/** A record that lacks a score does not erase one, since sources often drop it for a moment. */
+function nextPlay(last: ScoreEntry["play"], play: Play, now: number): ScoreEntry["play"] {
+  const hadScore = last !== null && last.value.homeScore !== null;
+  if (play.status === "scheduled") return hadScore ? withdraw(last) : null;
+  if (hadScore && play.homeScore === null && play.status !== "postponed") return unconfirm(last);
+  return confirm(last, play, now);
 }
 
-/** A match left out keeps its entry, unconfirmed. A failed poll is a reading with no records. */
-export function applyScores(state: ScoreState, records: ScoreRecord[], now: number): ScoreState {
+/** A delay lasts into play, but a match that is called scheduled without it is on time again. */
+function nextDelay(
+  last: ScoreEntry["delay"],
+  { kickoffUtc, play }: ScoreRecord,
+  now: number,
+): ScoreEntry["delay"] {
+  if (kickoffUtc === null) return play.status === "scheduled" ? null : last;
+  return kickoffUtc === last?.kickoffUtc ? last : { kickoffUtc, since: now };
+}
+
+/** `records` is null when the source could not be asked. */
+export function applyScores(
+  state: ScoreState,
+  records: ScoreRecord[] | null,
+  now: number,
+): ScoreState {
   const next: ScoreState = {};
   for (const [number, entry] of Object.entries(state)) {
-    next[number] = entry.standing === "confirmed" ? { ...entry, standing: "missing" } : entry;
+    next[number] = { ...entry, play: records ? withdraw(entry.play) : unconfirm(entry.play) };
   }
-  for (const record of records) next[record.number] = nextEntry(state[record.number], record, now);
+  for (const record of records ?? []) {
+    const last = state[record.number] ?? NO_ENTRY;
+    next[record.number] = {
+      play: nextPlay(last.play, record.play, now),
+      delay: nextDelay(last.delay, record, now),
+      externalEventId: record.externalEventId ?? last.externalEventId,
+    };
+  }
   return next;
 }

@@ -1,0 +1,17 @@
+import { Hono } from "hono";
+import { cors } from "hono/cors";
+
+import { jsonError } from "../http/errors";
+import type { RunningSchedule } from "../schedule/service";
+
+/** Scorers are asked for match by match, because in `/matches` they would double every poll. */
+export function goalsRoute(schedule: RunningSchedule): Hono {
+  return new Hono().get("/matches/:id/goals", cors(), (c) => {
+    const id = c.req.param("id").toLowerCase();
+    const match = schedule.current().matches.find((each) => each.id === id);
+    if (!match) return jsonError(c, 404, "unknown match");
+    const goals = schedule.goalsOf(match);
+    if (!goals) return jsonError(c, 404, "the feed has given no scorers for this match");
+    return c.json(goals, 200, { "Cache-Control": "public, max-age=0, s-maxage=2" });
+  });
+}

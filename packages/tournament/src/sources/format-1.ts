@@ -1,0 +1,55 @@
+// Reads the entries of the first stored format as today's.
+import * as z from "zod/mini";
+
+import { resultSchema } from "../feed/result";
+import { type FeedEntry, feedEntrySchema } from "../feed/state";
+import { kickoffOf } from "../match";
+import { isSame } from "../reading";
+import { playSchema } from "../scores/read";
+import { type ScoreEntry, scoreEntrySchema } from "../scores/state";
+import { timestampSchema } from "./report";
+import { SHORTEST_MATCH } from "./trust";
+
+const oldFeedEntry = z.extend(z.omit(feedEntrySchema, { isAwarded: true, goals: true }), {
+  /** The result that stood in the feed. */
+  claim: z.nullable(z.object({ result: resultSchema, since: timestampSchema })),
+  /** The result that was believed. */
+  result: z.nullable(resultSchema),
+});
+
+function upgradeFeedEntry({ claim, result, ...rest }: z.infer<typeof oldFeedEntry>): FeedEntry {
+  const value = result ?? claim?.result;
+  if (!value) return { ...rest, isAwarded: false, result: null, goals: null };
+
+  const kickoff = kickoffOf(rest.placement);
+  const isCurrent = claim !== null && isSame(claim.result, value);
+  const since = isCurrent ? claim.since : kickoff;
+  // The format has no such time, but a believed result had been seen after the match could end.
+  const lastSeen = result ? Math.max(since, kickoff + SHORTEST_MATCH) : since;
+  return {
+    ...rest,
+    // Only an awarded result was believed although it came before kickoff.
+    isAwarded: result !== null && since < kickoff,
+    result: { value, since, lastSeen, standing: isCurrent ? "current" : "withdrawn" },
+    goals: null,
+  };
+}
+
+const oldScoreEntry = z.extend(scoreEntrySchema, {
+  play: playSchema,
+  statusSince: timestampSchema,
+  reportedAt: timestampSchema,
+  standing: z.enum(["confirmed", "missing", "withdrawn"]),
+});
+
+function upgradeScoreEntry(old: z.infer<typeof oldScoreEntry>): ScoreEntry {
+  const { play: value, statusSince: since, reportedAt: lastSeen, standing, ...rest } = old;
+  if (value.status === "scheduled") return { ...rest, play: null };
+  return {
+    ...rest,
+    play: { value, since, lastSeen, standing: standing === "confirmed" ? "current" : "withdrawn" },
+  };
+}
+
+export const feedEntryFromFormat1 = z.pipe(oldFeedEntry, z.transform(upgradeFeedEntry));
+export const scoreEntryFromFormat1 = z.pipe(oldScoreEntry, z.transform(upgradeScoreEntry));
