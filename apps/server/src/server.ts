@@ -6,10 +6,11 @@ import { setTimeout as sleep } from "node:timers/promises";
 import { SECOND } from "@fms/tournament/time";
 import { getRequestListener } from "@hono/node-server";
 
+import { lockFolder } from "./folder-lock";
 import { createForecasts } from "./forecasts";
 import { createApp } from "./http/app";
 import { listen } from "./http/listen";
-import { startRelay } from "./relay/start";
+import { type Relay, startRelay } from "./relay/start";
 import { replaySources } from "./replay/sources";
 import { devicesRoute } from "./routes/devices";
 import { forecastRoute } from "./routes/forecast";
@@ -43,22 +44,20 @@ export interface RunningServer {
 async function assemble(
   { settings, replay, webRoot, runtime = SYSTEM }: ServerOptions,
   signal: AbortSignal,
-): Promise<{ server: Server; schedule: ScheduleService }> {
+): Promise<{ server: Server; schedule: ScheduleService; relay: Relay | null }> {
   const sources = replay ? replaySources(settings, runtime.now) : realSources(settings);
   const store = replay ? NO_STORE : openStore(settings.dataDir, runtime.log);
   const schedule = startSchedule(sources, store, runtime, signal);
   const forecasts = sources.weather && createForecasts(sources.weather, runtime, signal);
   await Promise.race([schedule.firstPolls, sleep(FIRST_POLLS_WAIT, null, { ref: false })]);
 
-  // A phone registered for the real matches must never hear of a replayed goal.
-  const dataDir = replay ? join(settings.dataDir, "replay") : settings.dataDir;
-  const registry = await startRelay({ ...settings, dataDir }, schedule, runtime, signal);
+  const relay = await startRelay(settings, schedule, runtime, signal);
 
   const routes = [
-    healthRoute(schedule, forecasts),
+    healthRoute(schedule, forecasts, relay),
     goalsRoute(schedule),
     forecastRoute(forecasts, runtime.now),
-    devicesRoute(registry, runtime.now),
+    devicesRoute(relay?.registry ?? null, runtime.now),
   ];
   if (webRoot !== null) routes.push(webRoute(webRoot));
   const answerMatches = matchesRoute(schedule);
@@ -66,26 +65,34 @@ async function assemble(
   const server = createServer((request, response) => {
     if (!answerMatches(request, response)) void answerRest(request, response);
   });
-  return { server, schedule };
+  return { server, schedule, relay };
 }
 
 /** Puts the sources, the services and the routes together, and listens. */
 export async function startServer(options: ServerOptions): Promise<RunningServer> {
+  const { replay, settings: given } = options;
+  // A phone registered for the real matches must never hear of a replayed goal.
+  const settings = replay ? { ...given, dataDir: join(given.dataDir, "replay") } : given;
+  const storesNothing = replay && settings.pushGatewayUrl === null;
+  const unlock = storesNothing ? null : lockFolder(settings.dataDir);
+
   const running = new AbortController();
   // Each request in flight to a source listens to it.
   setMaxListeners(0, running.signal);
 
   try {
-    const { server, schedule } = await assemble(options, running.signal);
+    const { server, schedule, relay } = await assemble({ ...options, settings }, running.signal);
     const stop = async (): Promise<void> => {
       const closed = once(server.close(), "close");
       server.closeAllConnections();
       running.abort();
-      await closed;
+      await Promise.all([closed, relay?.stopped]);
+      unlock?.();
     };
-    return { url: await listen(server, options.settings), schedule, stop };
+    return { url: await listen(server, settings), schedule, stop };
   } catch (error) {
     running.abort();
+    unlock?.();
     throw error;
   }
 }

@@ -1,3 +1,4 @@
+import { readFileSync } from "node:fs";
 import { json } from "node:stream/consumers";
 
 import { expect, onTestFinished } from "vitest";
@@ -5,31 +6,60 @@ import { expect, onTestFinished } from "vitest";
 import type { GatewayEntry } from "../src/relay/entries";
 import { startUpstream } from "./upstream";
 
+const ALERTS_DOC = readFileSync(new URL("../../../docs/alerts.md", import.meta.url), "utf8");
+
+/** The gorush settings that docs/alerts.md tells an operator to change, as it gives them. */
+export const DOCUMENTED_SETTINGS = Object.fromEntries(
+  [...ALERTS_DOC.matchAll(/^\| `(\w+\.\w+): (true|false)`/gm)].map(([, name, value]) => [
+    name,
+    value === "true",
+  ]),
+);
+
+const DEFAULT_SETTINGS = {
+  "core.sync": false,
+  "log.hide_token": true,
+  "ios.enabled": false,
+  "ios.production": false,
+};
+
 /**
- * A gorush gateway on loopback, as it runs with `core.sync` on and `log.hide_token` off. A request
- * that breaks the format or its limits is treated as gorush treats it, and fails the test.
+ * A gorush gateway on loopback, with these settings over its defaults. Its iPhones run a release
+ * build. A request that breaks the format or its limits is treated as gorush treats it, and fails
+ * the test.
  */
-export async function startGateway() {
+export async function startGateway(changes: Record<string, boolean> = DOCUMENTED_SETTINGS) {
+  const settings = { ...DEFAULT_SETTINGS, ...changes };
   const inboxes = new Map<string, GatewayEntry[]>();
   /** The error that Apple or Google gives for a token. */
   const errors = new Map<string, string>();
   const faults: string[] = [];
   onTestFinished(() => expect(faults).toEqual([]));
 
-  function faultOf({ tokens, platform, topic }: GatewayEntry) {
-    if (tokens.length === 0 || tokens.length > 500) return `an entry of ${tokens.length} tokens`;
-    if (platform === 1) return topic ? null : "an iOS entry with no topic";
-    if (platform === 2) return topic === undefined ? null : "a broadcast to an Android topic";
-    return "an unknown platform";
+  function faultOf(entry: GatewayEntry) {
+    const { length } = entry.tokens;
+    if (length === 0 || length > 500) return `an entry of ${length} tokens`;
+    if (entry.platform === 1) {
+      if (!entry.topic) return "an iOS entry with no topic";
+      return Number.isInteger(entry.expiration) ? null : "an iOS entry that never expires";
+    }
+    if (entry.platform !== 2) return "an unknown platform";
+    if ("topic" in entry) return "a broadcast to an Android topic";
+    if (!/^[1-9]\d*s$/.test(entry.android?.ttl)) return "an Android entry that never expires";
+    return entry.android.notification?.sound ? null : "a silent Android entry";
   }
 
   function push(entry: GatewayEntry) {
     const fault = faultOf(entry);
     if (fault) faults.push(fault);
-    return (fault ? [] : entry.tokens).flatMap((token) => {
-      if (errors.has(token)) return { type: "failed-push", token, error: errors.get(token) };
-      inboxes.set(token, [...(inboxes.get(token) ?? []), entry]);
-      return [];
+    const isIos = entry.platform === 1;
+    if (fault || (isIos && !settings["ios.enabled"])) return [];
+
+    return entry.tokens.flatMap((token) => {
+      const error = isIos && !settings["ios.production"] ? "BadDeviceToken" : errors.get(token);
+      if (!error) inboxes.set(token, [...(inboxes.get(token) ?? []), entry]);
+      if (!error || !settings["core.sync"]) return [];
+      return { type: "failed-push", token: settings["log.hide_token"] ? "***" : token, error };
     });
   }
 

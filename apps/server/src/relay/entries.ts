@@ -1,58 +1,76 @@
-import type { AlertText } from "@fms/locales/alert-text";
-import { PUSH_PLATFORMS } from "@fms/tournament/alerts";
-import type { Language } from "@fms/tournament/model";
+import { FIRST_CHANNEL_IDS } from "@fms/tournament/app-ids";
+import { SECOND } from "@fms/tournament/time";
 
-import type { Recipient } from "./registry";
+import type { Message, RecipientGroup } from "./outbox";
 
 /** The gateway drops a larger entry, and still answers 200. */
 const MAX_TOKENS_PER_ENTRY = 500;
 
-/** With five languages and two platforms that is at most 13 entries, where the gateway takes 100. */
-export const RECIPIENTS_PER_REQUEST = 2000;
+interface IosFields {
+  platform: 1;
+  topic: string;
+  sound: "default";
+  /** In seconds since 1970. */
+  expiration: number;
+  /** The app is handed only what is under `body`. */
+  data: { body: { matchId: string } };
+}
+
+/** There is no `topic` here: on Android it would broadcast. */
+interface AndroidFields {
+  platform: 2;
+  /** Giving this turns off the gateway's own sound. */
+  android: { ttl: string; priority: "high"; notification: { sound: "default" } };
+  /** Over the open app, a push with no `channelId` lands in a new channel of its own. */
+  data: { body: { matchId: string }; channelId: string };
+}
 
 /** An entry of a gorush request. */
-export interface GatewayEntry {
+export type GatewayEntry = (IosFields | AndroidFields) & {
   tokens: string[];
-  platform: 1 | 2;
   title: string;
   message: string;
-  /** On iOS the app is handed only what is under `body`. */
-  data: { body: { matchId: string } };
   priority: "high";
-  sound: "default";
-  topic?: string;
+};
+
+interface Sending {
+  iosTopic: string;
+  now: number;
 }
 
-export interface Message {
-  matchId: string;
-  texts: [Language, AlertText][];
-}
-
-/** One entry for each language and platform, split where it would be too large. */
-export function entriesFor(
-  { matchId, texts }: Message,
-  recipients: Recipient[],
-  iosTopic: string,
-): GatewayEntry[] {
-  const entries: GatewayEntry[] = [];
-  for (const [language, { title, body }] of texts) {
-    for (const platform of PUSH_PLATFORMS) {
-      const tokens = recipients
-        .filter((recipient) => recipient.language === language && recipient.platform === platform)
-        .map(({ token }) => token);
-      while (tokens.length > 0) {
-        entries.push({
-          tokens: tokens.splice(0, MAX_TOKENS_PER_ENTRY),
-          // On Android a topic would broadcast.
-          ...(platform === "ios" ? { platform: 1, topic: iosTopic } : { platform: 2 }),
-          title,
-          message: body,
-          data: { body: { matchId } },
-          priority: "high",
-          sound: "default",
-        });
-      }
-    }
+// Without an expiry, a phone that was off for a day would show every goal when it came back.
+function platformFields(
+  { matchId, expiresAt }: Message,
+  { platform, channelId }: RecipientGroup,
+  { iosTopic, now }: Sending,
+): IosFields | AndroidFields {
+  const body = { matchId };
+  if (platform === "ios") {
+    const expiration = Math.ceil(expiresAt / SECOND);
+    return { platform: 1, topic: iosTopic, sound: "default", expiration, data: { body } };
   }
-  return entries;
+  const ttl = `${Math.ceil((expiresAt - now) / SECOND)}s`;
+  return {
+    platform: 2,
+    android: { ttl, priority: "high", notification: { sound: "default" } },
+    data: { body, channelId: channelId ?? FIRST_CHANNEL_IDS.alerts },
+  };
+}
+
+/** One entry for each group of recipients, split where it would be too large. */
+export function entriesFor(
+  message: Message,
+  groups: RecipientGroup[],
+  sending: Sending,
+): GatewayEntry[] {
+  return groups.flatMap((group) => {
+    const { title, body } = message.texts[group.language];
+    const fields = platformFields(message, group, sending);
+    const entries: GatewayEntry[] = [];
+    for (let start = 0; start < group.tokens.length; start += MAX_TOKENS_PER_ENTRY) {
+      const tokens = group.tokens.slice(start, start + MAX_TOKENS_PER_ENTRY);
+      entries.push({ ...fields, tokens, title, message: body, priority: "high" });
+    }
+    return entries;
+  });
 }

@@ -1,20 +1,13 @@
 import { SECOND } from "@fms/tournament/time";
-import pRetry from "p-retry";
 import * as z from "zod/mini";
 
 import { addressUnder } from "../http/address";
 import type { GatewayEntry } from "./entries";
 
-export interface Patience {
-  /** For one answer. A gateway that reports failures answers only once it has tried every token. */
-  timeoutMs: number;
-  /** Before the first retry. Each later wait is twice as long. */
-  retryAfterMs: number;
-}
-
-const PATIENCE: Patience = { timeoutMs: 30 * SECOND, retryAfterMs: SECOND };
-const RETRIES = 4;
-const DEAD_TOKEN = /Unregistered|Requested entity was not found/i;
+/** A gateway that reports failures answers only once it has tried every token. */
+const TIMEOUT = 30 * SECOND;
+/** What Apple and Google say of a token that will never work again. */
+const DEAD_TOKEN = /Unregistered|NotRegistered|ExpiredToken|Requested entity was not found/i;
 
 export interface Receipt {
   /** How many tokens the gateway could not reach, the dead ones included. */
@@ -25,7 +18,7 @@ export interface Receipt {
 export type Gateway = (entries: GatewayEntry[]) => Promise<Receipt>;
 
 /** Its message never quotes the gateway or its address, which may hold a token or a key. */
-class GatewayError extends Error {
+export class GatewayError extends Error {
   readonly isWorthRetrying: boolean;
 
   constructor(message: string, isWorthRetrying: boolean) {
@@ -63,23 +56,12 @@ async function post(url: URL, body: string, timeoutMs: number): Promise<Receipt>
   const answer: unknown = await response.json().catch(() => null);
   const { ok, status } = response;
   if (ok) return readReceipt(answer);
-  // A 504 is a proxy's word for a slow gateway.
+  // A 504 is how a proxy reports a slow gateway.
   throw new GatewayError(`answered ${status}`, status === 429 || (status >= 500 && status !== 504));
 }
 
-/** Sends to a gateway that speaks the gorush format. */
-export function createGateway(
-  base: string,
-  signal: AbortSignal,
-  { timeoutMs, retryAfterMs }: Patience = PATIENCE,
-): Gateway {
+/** Makes one request to a gateway that speaks the gorush format. It fails with a `GatewayError`. */
+export function createGateway(base: string, timeoutMs: number = TIMEOUT): Gateway {
   const url = addressUnder(base, "/api/push");
-
-  return (notifications) =>
-    pRetry(() => post(url, JSON.stringify({ notifications }), timeoutMs), {
-      retries: RETRIES,
-      minTimeout: retryAfterMs,
-      shouldRetry: ({ error }) => error instanceof GatewayError && error.isWorthRetrying,
-      signal,
-    });
+  return (notifications) => post(url, JSON.stringify({ notifications }), timeoutMs);
 }

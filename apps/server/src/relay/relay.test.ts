@@ -1,33 +1,20 @@
+import { APP_ID, CHANNEL_IDS } from "@fms/tournament/app-ids";
 import { fixture } from "@fms/tournament/testing";
 import { LANGUAGES } from "@fms/tournament/model";
 import { MINUTE } from "@fms/tournament/time";
 import { expect, test } from "vitest";
 
 import { eventually, startBackend } from "../../test/backend";
-import { putDevice, startGateway } from "../../test/gateway";
-import { OPENER_LIVE, reply, startUpstream, status } from "../../test/upstream";
+import { DOCUMENTED_SETTINGS, putDevice, startGateway } from "../../test/gateway";
+import { startLiveMatch } from "../../test/relay";
+import { status } from "../../test/upstream";
 import { playAt, REPLAYED } from "../replay/tournament";
-
-/** The server with match 1 live at 1-0, and a way to change Mexico's goals. */
-async function startLiveMatch() {
-  const gateway = await startGateway();
-  const scores = await startUpstream(reply(OPENER_LIVE));
-  const env = { PUSH_GATEWAY_URL: gateway.url, SCORES_URL: scores.url };
-  const backend = await startBackend({ env });
-  async function score(homeScore) {
-    scores.answer = reply({ ...OPENER_LIVE, homeScore });
-    await eventually(async () => {
-      expect((await backend.json("/matches")).matches[0].homeScore).toBe(homeScore);
-    });
-  }
-  return { ...backend, gateway, score };
-}
 
 test("a replayed match with extra time and a shoot-out gives each subscriber the right alerts", async () => {
   const gateway = await startGateway();
   const at = fixture(74).kickoffUtc;
   const env = { PUSH_GATEWAY_URL: gateway.url, REPLAY_AT: at, PUSH_IOS_TOPIC: "app.test" };
-  const { url, clock, schedule } = await startBackend({ replay: true, at, env });
+  const { url, clock, schedule, json } = await startBackend({ replay: true, at, env });
   const subscribers = {
     both: { platform: "ios" },
     goals: { result: false },
@@ -46,6 +33,7 @@ test("a replayed match with extra time and a shoot-out gives each subscriber the
     clock.now += MINUTE;
     const play = playAt(REPLAYED[73], clock.now);
     await eventually(() => expect(schedule.current().matches[73]).toMatchObject(play));
+    await eventually(async () => expect((await json("/health")).relay.waiting).toBe(0));
   }
 
   const goals = [
@@ -82,7 +70,7 @@ test("each of 10,000 devices gets a goal exactly once", { timeout: 120_000 }, as
   };
   await Promise.all(Array.from({ length: 8 }, registerSome));
 
-  // A match's alerts leave in order, so the second goal's arrival ends the first's delivery.
+  // Both goals are on their way at once.
   await score(2);
   await score(3);
   const goalsFor = (token) =>
@@ -94,7 +82,7 @@ test("each of 10,000 devices gets a goal exactly once", { timeout: 120_000 }, as
 });
 
 test("a dead token is removed, another failure's is kept, and neither is logged", async () => {
-  const { url, gateway, score, log } = await startLiveMatch();
+  const { url, gateway, score, log, health } = await startLiveMatch();
   gateway.errors.set("secret-apple", "Unregistered");
   gateway.errors.set("secret-google", "Requested entity was not found.");
   gateway.errors.set("secret-unlucky", "could not reach secret-unlucky");
@@ -104,6 +92,7 @@ test("a dead token is removed, another failure's is kept, and neither is logged"
   await eventually(() =>
     expect(log).toEqual(["relay: a goal in m1 missed 3 of 3 devices, 2 dead"]),
   );
+  await eventually(async () => expect(await health()).toMatchObject({ sent: 0, dropped: 1 }));
   gateway.errors.clear();
   await score(3);
   await eventually(() => expect([...gateway.inboxes.keys()]).toEqual(["secret-unlucky"]));
@@ -134,4 +123,33 @@ test("/matches and /devices go on while the gateway holds a request", async () =
   await score(3);
   expect((await json("/matches")).matches[0].homeScore).toBe(3);
   expect((await putDevice(url, "another")).status).toBe(204);
+  gateway.requests[0].destroy();
+});
+
+test("each push expires, sounds, and names the app and a channel that the phone has", async () => {
+  const { url, gateway, score, clock } = await startLiveMatch();
+  await putDevice(url, "iphone", { platform: "ios" });
+  await putDevice(url, "android", { channelId: CHANNEL_IDS.alerts });
+  await putDevice(url, "first-release");
+  await score(2);
+  await eventually(() => expect(gateway.inboxes.size).toBe(3));
+
+  const entryFor = (token) => gateway.inboxes.get(token)[0];
+  const expiration = (clock.now + 15 * MINUTE) / 1000;
+  expect(entryFor("iphone")).toMatchObject({ topic: APP_ID, sound: "default", expiration });
+  expect(entryFor("android")).toMatchObject({
+    android: { ttl: "900s", priority: "high", notification: { sound: "default" } },
+    data: { body: { matchId: "m1" }, channelId: "alerts-2" },
+  });
+  expect(entryFor("first-release").data.channelId).toBe("alerts");
+});
+
+test.each(["ios.enabled", "ios.production"])("with no %s, an iPhone gets nothing", async (name) => {
+  expect(DOCUMENTED_SETTINGS[name]).toBe(true);
+  const gateway = await startGateway({ ...DOCUMENTED_SETTINGS, [name]: false });
+  const { url, score } = await startLiveMatch({ gateway });
+  await putDevice(url, "iphone", { platform: "ios" });
+  await putDevice(url, "android");
+  await score(2);
+  await eventually(() => expect([...gateway.inboxes.keys()]).toEqual(["android"]));
 });

@@ -9,6 +9,7 @@ import * as z from "zod/mini";
 import { jsonError, refuseInvalid } from "../http/errors";
 import { rateLimit } from "../relay/rate-limit";
 import type { Registry } from "../relay/registry";
+import { isLocked } from "../sqlite-errors";
 
 const PATH = "/devices/:token";
 const MAX_BODY_KB = 16;
@@ -25,6 +26,7 @@ const registrationSchema = z.object({
   goal: z.boolean(),
   result: z.boolean(),
   matchIds: z.array(z.enum(MATCH_IDS, `must be a match id from m1 to ${MATCH_IDS.at(-1)}`)),
+  channelId: z.optional(z.string().check(z.regex(/^[\w.-]{1,64}$/, "must be a channel's id"))),
 }) satisfies z.ZodMiniType<Registration>;
 
 const limitBody = bodyLimit({
@@ -58,6 +60,11 @@ export function devicesRoute(registry: Registry | null, now: () => number): Hono
   route.delete(PATH, validToken, limitRate, async (c) => {
     await registry.remove([c.req.valid("param").token]);
     return c.body(null, 204);
+  });
+  route.onError((error, c) => {
+    if (!isLocked(error)) throw error;
+    c.header("Retry-After", "5");
+    return jsonError(c, 503, "another program has locked the relay's file, so nothing was changed");
   });
   return route;
 }

@@ -1,13 +1,26 @@
 import { Hono } from "hono";
 
 import type { ForecastService } from "../forecasts";
+import type { Relay } from "../relay/start";
 import type { RunningSchedule } from "../schedule/service";
 
-/** Always 200, since the server is useful while its sources are down. A source not set is null. */
-export function healthRoute(schedule: RunningSchedule, forecasts: ForecastService | null): Hono {
+/** Always 200, since the server is useful while its sources are down. What is not set is null. */
+export function healthRoute(
+  schedule: RunningSchedule,
+  forecasts: ForecastService | null,
+  relay: Relay | null,
+): Hono {
   return new Hono().get("/health", (c) =>
-    c.json({ ...schedule.health(), weather: forecasts?.health() ?? null }, 200, {
-      "Cache-Control": "no-store",
-    }),
+    c.json(
+      {
+        ...schedule.health(),
+        weather: forecasts?.health() ?? null,
+        relay: relay?.health() ?? null,
+      },
+      200,
+      {
+        "Cache-Control": "no-store",
+      },
+    ),
   );
 }

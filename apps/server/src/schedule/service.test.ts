@@ -36,6 +36,7 @@ test.each([
     },
     scores: null,
     weather: null,
+    relay: null,
   });
   expect(log).toEqual([expect.stringContaining(reason)]);
 

@@ -1,0 +1,135 @@
+import { MINUTE, SECOND } from "@fms/tournament/time";
+import { expect, onTestFinished, test, vi } from "vitest";
+
+import { openRelayFile } from "../../test/relay";
+import { createMonitor } from "../sources/health";
+import { GatewayError } from "./gateway";
+import { createSender } from "./sender";
+
+// Every third id is taken, as after many devices have come and gone. One in 50 also follows m2.
+const ADD_DEVICES = `
+  WITH RECURSIVE counter(n) AS (SELECT 1 UNION ALL SELECT n + 1 FROM counter WHERE n < :count)
+  INSERT INTO devices (id, token, platform, language, goal, result, match_ids, seen_at)
+  SELECT n * 3, n, iif(n % 2, 'ios', 'android'), 'en', 1, 1,
+    iif(n % 50, '["m1"]', '["m1","m2"]'), :now
+  FROM counter`;
+
+/** A sender on a fake clock. `answer` runs for each request before the gateway delivers it. */
+async function start(count, answer) {
+  vi.useFakeTimers({ toFake: ["Date", "setTimeout", "clearTimeout"], now: 0 });
+  const running = new AbortController();
+  const file = openRelayFile({
+    clock: {
+      get now() {
+        return Date.now();
+      },
+    },
+  });
+  onTestFinished(() => {
+    running.abort();
+    vi.useRealTimers();
+  });
+  await file.database.write((run) => run(ADD_DEVICES, { count, now: 0 }));
+
+  const inboxes = new Map();
+  const lastArrival = {};
+  const gateway = vi.fn(async (entries) => {
+    await answer(entries);
+    for (const { tokens, title } of entries) {
+      lastArrival[title] = Date.now();
+      for (const token of tokens) inboxes.set(token, `${inboxes.get(token) ?? ""}${title} `);
+    }
+    return { failures: 0, deadTokens: [] };
+  });
+  const monitor = createMonitor("relay", file.runtime);
+  const { signal } = running;
+  const sender = createSender({ ...file, gateway, iosTopic: "app.test", monitor, signal });
+
+  async function raise(...alert) {
+    await file.add(...alert);
+    sender.sendWaiting();
+  }
+  /** How many devices got each sequence of alerts. */
+  function tally() {
+    const counts = {};
+    for (const inbox of inboxes.values()) counts[inbox.trim()] = (counts[inbox.trim()] ?? 0) + 1;
+    return counts;
+  }
+  return { ...file, gateway, monitor, raise, tally, lastArrival };
+}
+
+const delay = (ms) => new Promise((resolve) => setTimeout(resolve, ms));
+const downUntil = (time) => async () => {
+  if (Date.now() < time) throw new GatewayError("could not be reached", true);
+};
+
+test("at 4 s a request, 100,000 devices get a goal and then the result, each within a minute", async () => {
+  const { raise, tally, lastArrival, outbox } = await start(100_000, () => delay(4 * SECOND));
+  await raise("goal");
+  await vi.advanceTimersByTimeAsync(20 * SECOND);
+  await raise("result");
+  await vi.advanceTimersByTimeAsync(MINUTE);
+
+  expect(tally()).toEqual({ "goal result": 100_000 });
+  expect(lastArrival).toEqual({ goal: 16 * SECOND, result: 36 * SECOND });
+  expect(outbox.totals()).toEqual({ waiting: 0, sent: 200_000, dropped: 0 });
+});
+
+test("a device's alerts keep their order when requests overtake each other or fail", async () => {
+  let requests = 0;
+  const { raise, tally } = await start(10_000, async () => {
+    const number = ++requests;
+    await delay((7 - (number % 7)) * SECOND);
+    if (number % 4 === 0) throw new GatewayError("answered 503", true);
+  });
+  await raise("goal");
+  await raise("noGoal", "m2");
+  await raise("result");
+  await vi.advanceTimersByTimeAsync(2 * MINUTE);
+  expect(tally()).toEqual({ "goal result": 9800, "goal noGoal result": 200 });
+});
+
+test("after an outage of 20 s everyone is told within 5 s, and the outage is on record", async () => {
+  const { raise, tally, outbox, monitor, log } = await start(5000, downUntil(20 * SECOND));
+  await raise("goal");
+  await vi.advanceTimersByTimeAsync(19 * SECOND);
+  await raise("result");
+  expect(outbox.totals()).toEqual({ waiting: 10_000, sent: 0, dropped: 0 });
+  await vi.advanceTimersByTimeAsync(6 * SECOND);
+
+  expect(tally()).toEqual({ "goal result": 5000 });
+  expect(monitor.health().lastError.message).toBe("the gateway could not be reached");
+  expect(log).toEqual(["relay: the gateway could not be reached", "relay: answering again"]);
+});
+
+test("an alert that has waited 15 minutes is dropped and counted, and the next still goes", async () => {
+  const { raise, tally, outbox, log, gateway } = await start(10, downUntil(16 * MINUTE));
+  await raise("goal");
+  await vi.advanceTimersByTimeAsync(10 * MINUTE);
+  await raise("result");
+  await vi.advanceTimersByTimeAsync(7 * MINUTE);
+
+  expect(tally()).toEqual({ result: 10 });
+  expect(outbox.totals()).toEqual({ waiting: 0, sent: 10, dropped: 10 });
+  expect(log).toContainEqual(expect.stringContaining("dropped for 10 devices: it waited too long"));
+  // The push gets only what is left of the alert's time.
+  expect(gateway.mock.lastCall[0][0].android.ttl).toMatch(/^5[34]\ds$/);
+});
+
+test("a request that may have been delivered is counted as dropped, and is not repeated", async () => {
+  const { raise, gateway, outbox } = await start(10, async () => {
+    throw new GatewayError("answered 504", false);
+  });
+  await raise("goal");
+  await vi.advanceTimersByTimeAsync(MINUTE);
+  expect(gateway).toHaveBeenCalledOnce();
+  expect(outbox.totals()).toEqual({ waiting: 0, sent: 0, dropped: 10 });
+});
+
+test("a device that is removed while an alert waits does not get it", async () => {
+  const { raise, tally, remove } = await start(3, downUntil(SECOND));
+  await raise("goal");
+  await remove(["2"]);
+  await vi.advanceTimersByTimeAsync(MINUTE);
+  expect(tally()).toEqual({ goal: 2 });
+});
