@@ -87,7 +87,9 @@ export function createSender(options: SenderOptions): Sender {
       const delivery = deliver(batch)
         .finally(() => underWay.delete(batch.id))
         .then(sendWaiting)
-        .catch((error: unknown) => void (signal.aborted || monitor.failed(error)));
+        .catch((error: unknown) => {
+          if (!signal.aborted) monitor.failed(error);
+        });
       underWay.set(batch.id, delivery);
     }
   }
