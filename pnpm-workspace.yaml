@@ -20,6 +20,8 @@ catalog:
   react-dom: 19.2.3
   react-native: 0.86.3
   react-native-svg: 15.15.4
+  # Exact, because packages/kit/src/host.web.ts calls its internals.
+  react-native-web: 0.21.4
   vitest: ~4.1.0
   zod: ^4.7.0
 

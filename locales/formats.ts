@@ -2,7 +2,7 @@ import { wallClock, type Zone } from "@fms/tournament/time";
 import { format } from "date-fns/format";
 
 import type { DayLength, LanguagePack } from "./pack";
-import { remember } from "./remember";
+import { memoize } from "./memoize";
 
 /** How the fan's region writes dates and numbers, whatever the language. */
 export interface Region {
@@ -29,12 +29,12 @@ export function createFormats(pack: LanguagePack, region: Region): Formats {
   const numberTag =
     pack.language === "ar" ? "en" : [pack.language, region.code].filter(Boolean).join("-");
 
-  const clockText = remember((hours: number, minutes: number) =>
+  const clockText = memoize((hours: number, minutes: number) =>
     format(new Date(2000, 0, 1, hours, minutes), timePattern, options),
   );
 
   return {
-    formatDay: remember((day: string, length: DayLength) =>
+    formatDay: memoize((day: string, length: DayLength) =>
       format(new Date(`${day}T12:00`), dayPatterns[length], options),
     ),
     formatTime: (instant, zone) => {

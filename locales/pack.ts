@@ -1,21 +1,10 @@
 import type { Language } from "@fms/tournament/model";
 import type { Locale } from "date-fns";
 
-import type a11y from "./en/a11y.json";
-import type alerts from "./en/alerts.json";
-import type app from "./en/app.json";
-import type names from "./en/names.json";
-import type reminders from "./en/reminders.json";
-import type widget from "./en/widget.json";
+import type { texts as english } from "./en/texts";
 
 /** English is the model: it types the keys, and every other language must have them all. */
-export type Texts = typeof app &
-  typeof names & {
-    a11y: typeof a11y;
-    alerts: typeof alerts;
-    reminders: typeof reminders;
-    widget: typeof widget;
-  };
+export type Texts = typeof english;
 
 export type DayLength = "long" | "short";
 

@@ -3,7 +3,7 @@ import { parseSlot } from "@fms/tournament/slots";
 import { createInstance, type ParseKeys, type TFunction } from "i18next";
 
 import type { LanguagePack } from "./pack";
-import { remember } from "./remember";
+import { memoize } from "./memoize";
 
 export type TextKey = ParseKeys;
 
@@ -32,10 +32,10 @@ export function createWording({ language, texts }: LanguagePack): Wording {
   });
   const translate = i18n.getFixedT(language) as (key: string, values?: object) => string;
   // A look-up costs more than drawing its text, and a list asks for the same few again and again.
-  const plainText = remember((key: string) => translate(key));
+  const plainText = memoize((key: string) => translate(key));
   const t = ((key: string, values?: object) =>
     values ? translate(key, values) : plainText(key)) as TFunction;
-  const stageName = remember((stage: Stage, group: string | null) =>
+  const stageName = memoize((stage: Stage, group: string | null) =>
     t(`stages.${stage}`, { group }),
   );
 

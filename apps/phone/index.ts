@@ -1,3 +1,6 @@
 import "./src/device/polyfills";
-import "./src/startup/headless";
 import "expo-router/entry";
+
+import { boot } from "./src/shell/boot";
+
+boot();

@@ -4,13 +4,34 @@ import type { LanguagePack } from "../pack";
 import a11y from "./a11y.json";
 import alerts from "./alerts.json";
 import app from "./app.json";
+import calendar from "./calendar.json";
+import match from "./match.json";
 import names from "./names.json";
 import reminders from "./reminders.json";
+import schedule from "./schedule.json";
+import search from "./search.json";
+import status from "./status.json";
+import team from "./team.json";
+import welcome from "./welcome.json";
 import widget from "./widget.json";
 
 export const pack: LanguagePack = {
   language: "pt",
-  texts: { ...app, ...names, a11y, alerts, reminders, widget },
+  texts: {
+    ...app,
+    ...names,
+    ...status,
+    a11y,
+    alerts,
+    calendar,
+    match,
+    reminders,
+    schedule,
+    search,
+    team,
+    welcome,
+    widget,
+  },
   calendar: ptBR,
   dayPatterns: { long: "EEEE, d 'de' MMMM", short: "EEE, d MMM" },
 };

@@ -82,7 +82,7 @@ export function startProcess(now: string | number = Date.now()) {
   require("expo");
   globalThis.fetch = fetchDouble as unknown as typeof fetch;
   require("~/device/polyfills");
-  require("~/startup/headless");
+  require("~/shell/boot").boot();
 }
 
 interface LaunchOptions {

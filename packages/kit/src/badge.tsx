@@ -1,9 +1,20 @@
+import { styled } from "@tamagui/core";
 import type { ReactElement, ReactNode } from "react";
-import { StyleSheet } from "react-native";
 
-import { HostView } from "./host";
+import { Row } from "./layout";
 import { Text } from "./text";
-import { colors, radii, type Tint, tints } from "./tokens";
+import { type Tint, tints } from "./tokens";
+
+const Frame = styled(Row, {
+  maxWidth: "100%",
+  borderRadius: "small",
+  variants: {
+    large: {
+      true: { gap: "sm", paddingHorizontal: "md", paddingVertical: "xs" },
+      false: { gap: "xs", paddingHorizontal: "sm", paddingVertical: "xxs" },
+    },
+  } as const,
+});
 
 interface BadgeProps {
   label: string;
@@ -13,28 +24,18 @@ interface BadgeProps {
   children?: ReactNode;
 }
 
-export function Badge({ label, tint = "neutral", large, children }: BadgeProps): ReactElement {
+export function Badge({
+  label,
+  tint = "neutral",
+  large = false,
+  children,
+}: BadgeProps): ReactElement {
   return (
-    <HostView
-      style={[styles.badge, large && styles.large, { backgroundColor: colors[tints[tint].ground] }]}
-    >
+    <Frame large={large} backgroundColor={tints[tint].ground}>
       {children}
       <Text size={large ? "body" : "micro"} color={tints[tint].text} bold align="center">
         {label}
       </Text>
-    </HostView>
+    </Frame>
   );
 }
-
-const styles = StyleSheet.create({
-  badge: {
-    flexDirection: "row",
-    alignItems: "center",
-    gap: 4,
-    maxWidth: "100%",
-    paddingHorizontal: 6,
-    paddingVertical: 2,
-    borderRadius: radii.small,
-  },
-  large: { gap: 6, paddingHorizontal: 12, paddingVertical: 4 },
-});

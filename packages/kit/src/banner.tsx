@@ -18,14 +18,14 @@ export function Banner({ glyph, text, tint, testID, children }: BannerProps): Re
   return (
     <Box
       testID={testID}
-      gap={8}
-      paddingHorizontal={12}
-      paddingVertical={8}
+      gap="sm"
+      paddingHorizontal="md"
+      paddingVertical="sm"
       borderRadius="control"
       backgroundColor={tints[tint].ground}
     >
-      <Row gap={8}>
-        <Icon glyph={glyph} color={tints[tint].text} size={16} />
+      <Row gap="sm">
+        <Icon glyph={glyph} color={tints[tint].text} size="small" />
         <Text size="label" color={tints[tint].text} fill>
           {text}
         </Text>

@@ -1,72 +1,62 @@
+import { styled } from "@tamagui/core";
 import type { ReactElement } from "react";
-import { StyleSheet } from "react-native";
 
-import { type Glyph, Icon } from "./icon";
+import { type Glyph, Icon, type IconProps } from "./icon";
 import { Text } from "./text";
-import { type Color, colors, radii } from "./tokens";
 import { Touchable, type TouchableProps } from "./touchable";
 
-const VARIANTS = {
-  primary: { text: "ground", backgroundColor: colors.accent },
-  secondary: { text: "text", backgroundColor: colors.line },
-  plain: { text: "accent", backgroundColor: "transparent" },
-} as const;
+const Frame = styled(Touchable, {
+  flexDirection: "row",
+  alignItems: "center",
+  gap: "sm",
+  maxWidth: "100%",
+  paddingHorizontal: "lg",
+  paddingVertical: "xs",
+  borderRadius: "pill",
+  variants: {
+    variant: {
+      primary: { backgroundColor: "accent" },
+      secondary: { backgroundColor: "line" },
+      plain: { backgroundColor: "transparent" },
+    },
+  } as const,
+});
+
+const TEXT_COLORS = { primary: "ground", secondary: "text", plain: "accent" } as const;
 
 export interface ButtonProps extends Omit<TouchableProps, "children"> {
   label: string;
-  variant?: keyof typeof VARIANTS;
+  variant?: keyof typeof TEXT_COLORS;
   glyph?: Glyph;
 }
 
-export function Button({
-  label,
-  variant = "primary",
-  glyph,
-  style,
-  ...props
-}: ButtonProps): ReactElement {
-  const { text, backgroundColor } = VARIANTS[variant];
+export function Button({ label, variant = "primary", glyph, ...props }: ButtonProps): ReactElement {
+  const color = TEXT_COLORS[variant];
   return (
-    <Touchable style={[styles.button, { backgroundColor }, style]} {...props}>
-      {glyph && <Icon glyph={glyph} color={text} size={16} />}
-      <Text size="label" color={text} bold align="center">
+    <Frame variant={variant} {...props}>
+      {glyph && <Icon glyph={glyph} color={color} size="small" />}
+      <Text size="label" color={color} bold align="center">
         {label}
       </Text>
-    </Touchable>
+    </Frame>
   );
 }
 
-interface IconButtonProps extends Omit<TouchableProps, "children" | "style"> {
-  label: string;
-  glyph: Glyph;
-  color?: Color;
-  filled?: boolean;
-  size?: number;
-}
+type IconButtonProps = Omit<TouchableProps, "children" | keyof IconProps> &
+  IconProps & { label: string };
 
 export function IconButton({
   label,
   glyph,
   color,
   filled,
-  size = 22,
+  size,
+  mirrors,
   ...props
 }: IconButtonProps): ReactElement {
   return (
-    <Touchable aria-label={label} style={styles.icon} {...props}>
-      <Icon glyph={glyph} color={color} filled={filled} size={size} />
+    <Touchable aria-label={label} alignItems="center" borderRadius="pill" {...props}>
+      <Icon {...{ glyph, color, filled, size, mirrors }} />
     </Touchable>
   );
 }
-
-const styles = StyleSheet.create({
-  button: {
-    flexDirection: "row",
-    alignItems: "center",
-    gap: 6,
-    paddingHorizontal: 16,
-    paddingVertical: 6,
-    borderRadius: radii.pill,
-  },
-  icon: { alignItems: "center", borderRadius: radii.pill },
-});

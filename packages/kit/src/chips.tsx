@@ -1,11 +1,24 @@
+import { styled } from "@tamagui/core";
 import type { ReactElement } from "react";
-import { StyleSheet } from "react-native";
 
-import { type ChoiceProps, type Option, radioProps } from "./choice";
+import { ChoiceGroup, type ChoiceProps, type Option, radioProps } from "./choice";
 import { Row } from "./layout";
 import { useRoom } from "./room";
 import { Text } from "./text";
 import { Touchable } from "./touchable";
+
+const Chip = styled(Row, {
+  justifyContent: "center",
+  minHeight: "control",
+  borderWidth: 1,
+  borderRadius: "pill",
+  variants: {
+    chosen: {
+      true: { borderColor: "accent", backgroundColor: "accent" },
+      false: { borderColor: "line" },
+    },
+  } as const,
+});
 
 interface ChipOption<Value> extends Option<Value> {
   /** Shown after the label, unless it is zero. */
@@ -18,23 +31,19 @@ export function Chips<Value>({
   ...choice
 }: ChoiceProps<Value, ChipOption<Value>>): ReactElement {
   const room = useRoom();
-  const wide = room === "wide";
-  const size = wide ? "label" : "caption";
+  const size = room === "wide" ? "label" : "caption";
   return (
-    <Row role="radiogroup" aria-label={label} flexWrap="wrap" columnGap={wide ? 6 : 4}>
+    <ChoiceGroup
+      label={label}
+      flexDirection="row"
+      flexWrap="wrap"
+      columnGap={room === "wide" ? "sm" : "xs"}
+    >
       {options.map((option) => {
         const chosen = option.value === choice.value;
         return (
-          <Touchable key={option.testID} style={styles.stretched} {...radioProps(option, choice)}>
-            <Row
-              justifyContent="center"
-              minHeight={36}
-              paddingHorizontal={room === "cramped" ? 12 : 4}
-              borderWidth={1}
-              borderRadius="pill"
-              borderColor={chosen ? "accent" : "line"}
-              backgroundColor={chosen ? "accent" : "transparent"}
-            >
+          <Touchable key={option.testID} flexGrow={1} {...radioProps(option, choice)}>
+            <Chip chosen={chosen} paddingHorizontal={room === "cramped" ? "md" : "xs"}>
               <Text size={size} color={chosen ? "ground" : "muted"} bold={chosen}>
                 {option.label}
                 {Boolean(option.count) && (
@@ -43,12 +52,10 @@ export function Chips<Value>({
                   </Text>
                 )}
               </Text>
-            </Row>
+            </Chip>
           </Touchable>
         );
       })}
-    </Row>
+    </ChoiceGroup>
   );
 }
-
-const styles = StyleSheet.create({ stretched: { flexGrow: 1 } });

@@ -1,11 +1,16 @@
 import { createTamagui } from "@tamagui/core";
 
-import { colors, radii } from "./tokens";
+import { colors, radii, sizes, space } from "./tokens";
 
 export const config = createTamagui({
-  tokens: { color: colors, radius: radii, space: {}, size: {}, zIndex: {} },
+  tokens: { color: colors, radius: radii, space, size: sizes, zIndex: {} },
   themes: { dark: { background: colors.ground, color: colors.text } },
-  settings: { styleCompat: "react-native", defaultPosition: "relative", disableSSR: true },
+  settings: {
+    styleCompat: "react-native",
+    defaultPosition: "relative",
+    disableSSR: true,
+    allowedStyleValues: { space: "strict", radius: "strict" },
+  },
 });
 
 type Config = typeof config;

@@ -1,10 +1,12 @@
 import type { ReactElement } from "react";
-import { Modal, ScrollView, StyleSheet } from "react-native";
+import { Modal } from "react-native";
 
 import { DirectionView, useDirection } from "./direction";
-import { Box } from "./layout";
-import { Message, type MessageProps } from "./message";
-import { colors, GUTTER } from "./tokens";
+import { Box, Card } from "./layout";
+import { CenteredPage, Message, type MessageProps } from "./message";
+import { colors } from "./tokens";
+
+const SCRIM = { flex: 1, backgroundColor: colors.scrim };
 
 /** A message over the screen, shown while it is mounted. Back and Escape call `onDismiss`. */
 export function Dialog({
@@ -12,25 +14,22 @@ export function Dialog({
   ...message
 }: MessageProps & { onDismiss: () => void }): ReactElement {
   return (
-    <Modal transparent statusBarTranslucent aria-label={message.title} onRequestClose={onDismiss}>
-      <DirectionView direction={useDirection()} style={styles.scrim}>
-        <ScrollView contentContainerStyle={styles.centered}>
-          <Box
-            maxWidth="100%"
-            borderWidth={1}
-            borderColor="line"
-            borderRadius="sheet"
-            backgroundColor="panel"
-          >
-            <Message {...message} />
+    <Modal
+      transparent
+      statusBarTranslucent
+      navigationBarTranslucent
+      aria-label={message.title}
+      onRequestClose={onDismiss}
+    >
+      <DirectionView direction={useDirection()} style={SCRIM}>
+        <CenteredPage fillsScreen>
+          <Box alignItems="center" padding="lg">
+            <Card maxWidth="100%" borderRadius="sheet">
+              <Message {...message} />
+            </Card>
           </Box>
-        </ScrollView>
+        </CenteredPage>
       </DirectionView>
     </Modal>
   );
 }
-
-const styles = StyleSheet.create({
-  scrim: { flex: 1, backgroundColor: colors.scrim },
-  centered: { flexGrow: 1, alignItems: "center", justifyContent: "center", padding: GUTTER },
-});

@@ -1,2 +1,8 @@
-// The bare views that lists are built from. A styled `Box` costs several times as much to mount.
-export { Text as HostText, View as HostView } from "react-native";
+import type { ComponentType } from "react";
+import { Text, View } from "react-native";
+
+import type { HostTextProps, HostViewProps } from "./host-props";
+
+// List rows are built from these bare views, because a `Box` costs several times as much to mount.
+export const HostView: ComponentType<HostViewProps> = View;
+export const HostText: ComponentType<HostTextProps> = Text;

@@ -1,9 +1,11 @@
 import { createElement, type ReactElement } from "react";
-import { StyleSheet, type TextProps, type ViewProps } from "react-native";
+import { StyleSheet } from "react-native";
 
 import { type Direction, useDirection } from "./direction";
+import type { HostTextProps, HostViewProps } from "./host-props";
 
-// The styles of `View` and `Text` on plain elements, without their touch, layout and prop handling.
+// Plain elements with the styles of `View` and `Text`, but none of their touch and layout handling.
+// This file calls react-native-web's internals, so pnpm-workspace.yaml pins that library's exact version.
 
 /** On web, `StyleSheet` is also the function that turns styles into classes. */
 const resolveStyle = StyleSheet as unknown as (
@@ -28,7 +30,7 @@ const BASE = StyleSheet.create({
   } as object,
 });
 
-function useElement(tag: "div" | "span", props: ViewProps | TextProps): ReactElement {
+function useElement(tag: "div" | "span", props: HostViewProps | HostTextProps): ReactElement {
   const { style, testID, ...attributes } = props;
   const [className, inline] = resolveStyle([BASE[`${tag}$raw`], style], {
     writingDirection: useDirection(),
@@ -36,10 +38,10 @@ function useElement(tag: "div" | "span", props: ViewProps | TextProps): ReactEle
   return createElement(tag, { className, style: inline, "data-testid": testID, ...attributes });
 }
 
-export function HostView(props: ViewProps): ReactElement {
+export function HostView(props: HostViewProps): ReactElement {
   return useElement("div", props);
 }
 
-export function HostText(props: TextProps): ReactElement {
+export function HostText(props: HostTextProps): ReactElement {
   return useElement("span", props);
 }

@@ -1,23 +1,39 @@
 import type { LucideIcon } from "lucide-react-native";
 import type { ReactElement } from "react";
 
-import { HostView } from "./host";
-import { type Color, colors } from "./tokens";
+import { useDirection } from "./direction";
+import { type Color, colors, iconSizes } from "./tokens";
 
 export type Glyph = LucideIcon;
 
-interface IconProps {
+export interface IconProps {
   glyph: Glyph;
   color?: Color;
-  size?: number;
+  size?: keyof typeof iconSizes;
   filled?: boolean;
+  /** For an arrow or a chevron, which points the other way in Arabic. */
+  mirrors?: boolean;
 }
 
+const UPRIGHT = { flexShrink: 0 };
+const MIRRORED = { flexShrink: 0, transform: [{ scaleX: -1 }] };
+
 /** Decoration only: whatever holds an icon carries the name. */
-export function Icon({ glyph: Shape, color = "text", size = 20, filled }: IconProps): ReactElement {
+export function Icon({
+  glyph: Shape,
+  color = "text",
+  size = "medium",
+  filled,
+  mirrors,
+}: IconProps): ReactElement {
+  const isMirrored = useDirection() === "rtl" && mirrors;
   return (
-    <HostView aria-hidden>
-      <Shape size={size} color={colors[color]} fill={filled ? colors[color] : "none"} />
-    </HostView>
+    <Shape
+      aria-hidden
+      size={iconSizes[size]}
+      color={colors[color]}
+      fill={filled ? colors[color] : "none"}
+      style={isMirrored ? MIRRORED : UPRIGHT}
+    />
   );
 }

@@ -1,10 +1,17 @@
+import { styled } from "@tamagui/core";
 import type { ReactElement, ReactNode } from "react";
-import { StyleSheet } from "react-native";
 
-import { Row } from "./layout";
+import { Box, Row } from "./layout";
 import { Text } from "./text";
-import { radii } from "./tokens";
 import { Touchable, type TouchableProps } from "./touchable";
+
+const Frame = styled(Touchable, {
+  flexDirection: "row",
+  alignItems: "center",
+  gap: "md",
+  paddingVertical: "sm",
+  borderRadius: "small",
+});
 
 interface ListRowProps extends Omit<TouchableProps, "children"> {
   label: string;
@@ -14,13 +21,27 @@ interface ListRowProps extends Omit<TouchableProps, "children"> {
 
 export function ListRow({ label, leading, trailing, ...props }: ListRowProps): ReactElement {
   return (
-    <Touchable style={styles.row} {...props}>
+    <Frame {...props}>
       {leading}
       <Text fill>{label}</Text>
       {trailing}
-    </Touchable>
+    </Frame>
   );
 }
+
+const Track = styled(Row, {
+  width: "touch",
+  padding: "xs",
+  borderRadius: "pill",
+  variants: {
+    on: {
+      true: { justifyContent: "flex-end", backgroundColor: "accent" },
+      false: { backgroundColor: "outline" },
+    },
+  } as const,
+});
+
+const Knob = styled(Box, { width: "knob", height: "knob", borderRadius: "pill" });
 
 interface SwitchRowProps {
   label: string;
@@ -39,31 +60,10 @@ export function SwitchRow({ label, value, onChange, testID }: SwitchRowProps): R
       testID={testID}
       onPress={() => onChange(!value)}
       trailing={
-        <Row
-          width={48}
-          padding={3}
-          justifyContent={value ? "flex-end" : "flex-start"}
-          borderRadius="pill"
-          backgroundColor={value ? "accent" : "outline"}
-        >
-          <Row
-            width={22}
-            height={22}
-            borderRadius="pill"
-            backgroundColor={value ? "ground" : "text"}
-          />
-        </Row>
+        <Track on={value}>
+          <Knob backgroundColor={value ? "ground" : "text"} />
+        </Track>
       }
     />
   );
 }
-
-const styles = StyleSheet.create({
-  row: {
-    flexDirection: "row",
-    alignItems: "center",
-    gap: 12,
-    paddingVertical: 8,
-    borderRadius: radii.small,
-  },
-});

@@ -1,8 +1,9 @@
 import type { ReactElement, ReactNode } from "react";
-import { ScrollView, type ScrollViewProps, StyleSheet } from "react-native";
+import { ScrollView, type ScrollViewProps } from "react-native";
 
 import { type Glyph, Icon } from "./icon";
 import { Box } from "./layout";
+import { SafeEdge } from "./safe-area";
 import { Heading, Text } from "./text";
 
 export interface MessageProps {
@@ -15,9 +16,16 @@ export interface MessageProps {
 
 export function Message({ glyph, title, hint, children }: MessageProps): ReactElement {
   return (
-    <Box alignItems="center" alignSelf="center" gap={12} maxWidth="100%" width={400} padding={24}>
-      <Box padding={18} borderRadius="pill" backgroundColor="followedCard">
-        <Icon glyph={glyph} color="accent" size={32} />
+    <Box
+      alignItems="center"
+      alignSelf="center"
+      gap="md"
+      maxWidth="100%"
+      width="message"
+      padding="xl"
+    >
+      <Box padding="lg" borderRadius="pill" backgroundColor="followedCard">
+        <Icon glyph={glyph} color="accent" size="huge" />
       </Box>
       <Heading level={2} size="heading" align="center">
         {title}
@@ -27,27 +35,40 @@ export function Message({ glyph, title, hint, children }: MessageProps): ReactEl
           {hint}
         </Text>
       )}
-      <Box gap={4} marginTop={8} maxWidth="100%">
+      <Box gap="xs" marginTop="sm" maxWidth="100%">
         {children}
       </Box>
     </Box>
   );
 }
 
-/** A message in place of a screen's content. It scrolls when large text makes it tall. */
-export function EmptyState({
-  refreshControl,
-  ...props
-}: MessageProps & Pick<ScrollViewProps, "refreshControl">): ReactElement {
+interface CenteredPageProps extends Pick<ScrollViewProps, "refreshControl" | "children"> {
+  /** With no title bar or tab bar around it, it must keep clear of the system's bars itself. */
+  fillsScreen?: boolean;
+}
+
+const CENTERED = { flexGrow: 1, justifyContent: "center" } as const;
+
+/** Centers its content, and scrolls when large text makes that too tall. */
+export function CenteredPage({ fillsScreen, ...props }: CenteredPageProps): ReactElement {
   return (
-    <ScrollView
-      refreshControl={refreshControl}
-      contentContainerStyle={styles.centered}
-      keyboardShouldPersistTaps="handled"
-    >
-      <Message {...props} />
-    </ScrollView>
+    <>
+      {fillsScreen && <SafeEdge edge="top" testID="safe-top" />}
+      <ScrollView contentContainerStyle={CENTERED} keyboardShouldPersistTaps="handled" {...props} />
+      {fillsScreen && <SafeEdge edge="bottom" testID="safe-bottom" />}
+    </>
   );
 }
 
-const styles = StyleSheet.create({ centered: { flexGrow: 1, justifyContent: "center" } });
+/** A message in place of a screen's content. */
+export function EmptyState({
+  refreshControl,
+  fillsScreen,
+  ...message
+}: MessageProps & CenteredPageProps): ReactElement {
+  return (
+    <CenteredPage refreshControl={refreshControl} fillsScreen={fillsScreen}>
+      <Message {...message} />
+    </CenteredPage>
+  );
+}

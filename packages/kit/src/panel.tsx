@@ -1,32 +1,27 @@
 import type { ReactElement, ReactNode } from "react";
 
 import { type Glyph, Icon } from "./icon";
-import { Box, Row } from "./layout";
+import { Card, Row } from "./layout";
 import { Heading } from "./text";
 
 interface PanelProps {
   glyph: Glyph;
   title: string;
+  testID?: string;
   children: ReactNode;
 }
 
-export function Panel({ glyph, title, children }: PanelProps): ReactElement {
+/** A card with a heading. */
+export function Panel({ glyph, title, testID, children }: PanelProps): ReactElement {
   return (
-    <Box
-      gap={12}
-      padding={16}
-      borderWidth={1}
-      borderColor="line"
-      borderRadius="card"
-      backgroundColor="panel"
-    >
-      <Row gap={8}>
+    <Card padded testID={testID}>
+      <Row gap="sm">
         <Icon glyph={glyph} color="accent" />
         <Heading level={2} fill>
           {title}
         </Heading>
       </Row>
       {children}
-    </Box>
+    </Card>
   );
 }

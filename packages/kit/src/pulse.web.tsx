@@ -2,8 +2,8 @@ import type { ReactElement, ReactNode } from "react";
 
 const WRAP = { display: "flex" };
 
-// The compositor runs this alone. A CSS animation would wake the main thread for its events, and a smooth one
-// to report each of sixty frames a second.
+// This animation runs off the main thread. A CSS one would wake that thread for its events, and a
+// smooth one would wake it sixty times a second, so it moves in steps.
 function pulse(element: HTMLDivElement): () => void {
   const animation = element.animate(
     { opacity: [1, 0.25, 1] },

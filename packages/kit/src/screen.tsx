@@ -1,8 +1,8 @@
 import type { ReactElement, ReactNode } from "react";
-import { useSafeAreaInsets } from "react-native-safe-area-context";
 
 import { Box, Column, Row } from "./layout";
 import { useRoom } from "./room";
+import { SafeEdge } from "./safe-area";
 import { Heading } from "./text";
 
 interface ScreenProps {
@@ -18,20 +18,20 @@ interface ScreenProps {
 
 /** A titled page, clear of the status bar. */
 export function Screen({ title, leading, label, actions, children }: ScreenProps): ReactElement {
-  const { top } = useSafeAreaInsets();
   const room = useRoom();
   const size = room === "wide" && !leading ? "title" : "heading";
   return (
-    <Box role="main" flex={1} paddingTop={top} backgroundColor="ground">
+    <Box role="main" flex={1} backgroundColor="ground">
+      <SafeEdge edge="top" />
       <Column>
-        <Row flexWrap="wrap" minHeight={68} paddingVertical={6} alignContent="center">
+        <Row wraps minHeight="bar" paddingVertical="xs" alignContent="center">
           {leading}
           <Box
             flexGrow={1}
             flexShrink={1}
             flexDirection={room === "cramped" ? "row" : "column"}
             flexWrap="wrap"
-            columnGap={8}
+            columnGap="sm"
             alignItems={room === "cramped" ? "center" : "flex-start"}
           >
             <Heading level={1} size={size}>

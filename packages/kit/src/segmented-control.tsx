@@ -1,63 +1,65 @@
+import { styled } from "@tamagui/core";
 import type { ReactElement } from "react";
-import { StyleSheet } from "react-native";
 
-import { type ChoiceProps, radioProps } from "./choice";
-import { Box, Row } from "./layout";
+import { ChoiceGroup, type ChoiceProps, radioProps } from "./choice";
+import { Box } from "./layout";
 import { useRoom } from "./room";
 import { Text } from "./text";
 import { Touchable } from "./touchable";
 
-const VARIANTS = {
-  quiet: { ground: "ground", text: "text" },
-  accent: { ground: "accent", text: "ground" },
-} as const;
+const Segment = styled(Box, {
+  flexGrow: 1,
+  justifyContent: "center",
+  paddingHorizontal: "xs",
+  borderRadius: "small",
+  variants: {
+    chosen: { quiet: { backgroundColor: "ground" }, accent: { backgroundColor: "accent" } },
+  } as const,
+});
+
+const CHOSEN_TEXT_COLORS = { quiet: "text", accent: "ground" } as const;
+const STRUCK_OUT = { textDecorationLine: "line-through" } as const;
 
 export function SegmentedControl<Value>({
   label,
   options,
   variant = "quiet",
   ...choice
-}: ChoiceProps<Value> & { variant?: keyof typeof VARIANTS }): ReactElement {
+}: ChoiceProps<Value> & { variant?: keyof typeof CHOSEN_TEXT_COLORS }): ReactElement {
   const size = useRoom() === "wide" ? "label" : "caption";
   return (
-    <Row
-      role="radiogroup"
-      aria-label={label}
+    <ChoiceGroup
+      label={label}
+      flexDirection="row"
       flexWrap="wrap"
-      paddingHorizontal={3}
+      paddingHorizontal="xs"
       borderRadius="control"
       backgroundColor="control"
     >
       {options.map((option) => {
         const chosen = option.value === choice.value;
-        const idle = option.disabled ? "disabled" : "muted";
+        const idleColor = option.disabled ? "disabled" : "muted";
         return (
-          <Touchable key={option.testID} style={styles.segment} {...radioProps(option, choice)}>
-            <Box
-              flexGrow={1}
-              justifyContent="center"
-              paddingHorizontal={6}
-              borderRadius={10}
-              backgroundColor={chosen ? VARIANTS[variant].ground : "transparent"}
-            >
+          <Touchable
+            key={option.testID}
+            flexGrow={1}
+            paddingVertical="xs"
+            {...radioProps(option, choice)}
+          >
+            <Segment chosen={chosen ? variant : undefined}>
               <Text
                 size={size}
-                color={chosen ? VARIANTS[variant].text : idle}
+                color={chosen ? CHOSEN_TEXT_COLORS[variant] : idleColor}
                 bold={chosen}
                 align="center"
-                style={option.disabled && !chosen && styles.struck}
+                style={option.disabled && !chosen && STRUCK_OUT}
               >
                 {option.label}
               </Text>
-            </Box>
+            </Segment>
           </Touchable>
         );
       })}
-    </Row>
+    </ChoiceGroup>
   );
 }
-
-const styles = StyleSheet.create({
-  segment: { flexGrow: 1, paddingVertical: 3 },
-  struck: { textDecorationLine: "line-through" },
-});

@@ -1,4 +1,4 @@
-import { useWindowDimensions } from "react-native";
+import { type TextStyle, useWindowDimensions } from "react-native";
 
 /** How much the user has enlarged text: 1 by default, 2 at 200%. */
 export function useTextScale(): number {
@@ -10,5 +10,7 @@ export function scalable(points: number): number {
   return points;
 }
 
+export type TextAlignments = Record<"start" | "center" | "end", TextStyle["textAlign"]>;
+
 /** Phones mirror `left` and `right` with the layout. */
-export const TEXT_ALIGNMENTS = { start: "left", center: "center", end: "right" } as const;
+export const TEXT_ALIGNMENTS: TextAlignments = { start: "left", center: "center", end: "right" };

@@ -1,14 +1,10 @@
 import type { ReactElement } from "react";
-import {
-  Platform,
-  StyleSheet,
-  type TextProps as HostTextProps,
-  type TextStyle,
-} from "react-native";
+import { Platform, StyleSheet, type TextStyle } from "react-native";
 
 import { type Direction, useDirection } from "./direction";
 import { fontFamily } from "./font";
 import { HostText } from "./host";
+import type { HostTextProps } from "./host-props";
 import { scalable, TEXT_ALIGNMENTS } from "./text-platform";
 import { type Color, colors, textSizes } from "./tokens";
 
@@ -23,10 +19,11 @@ interface Typography {
   fill: boolean;
 }
 
-export type TextProps = Partial<Typography> & HostTextProps & { "aria-level"?: number };
+export type TextProps = Partial<Typography> & HostTextProps;
 
-// Arabic reaches further above and below the line, and iOS shaves a line shorter than its font's own.
-const LINE_HEIGHTS = { ltr: 1.3, rtl: Platform.OS === "ios" ? 1.9 : 1.5 };
+// Arabic letters reach far above and below the line. With a shorter line, iOS cuts their tops off
+// and Android the dots under a final ي. Browsers never clip.
+const LINE_HEIGHTS = { ltr: 1.3, rtl: Platform.select({ ios: 1.9, android: 1.7, default: 1.5 }) };
 
 const styles = new Map<string, TextStyle>();
 
@@ -48,6 +45,7 @@ function createStyle(
   }).text;
 }
 
+/** All text. It is a bare view with cached styles, because list rows draw most of it. */
 export function Text({
   size = "body",
   color = "text",

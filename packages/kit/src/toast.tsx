@@ -2,10 +2,8 @@ import X from "lucide-react-native/icons/x";
 import type { ReactElement } from "react";
 
 import { Button, IconButton } from "./button";
-import { Row } from "./layout";
+import { Box, Row } from "./layout";
 import { Text } from "./text";
-
-const TEXT = { flexGrow: 1, flexBasis: 120, paddingVertical: 8 };
 
 interface ToastProps {
   text: string;
@@ -19,17 +17,19 @@ export function Toast({ text, action, dismissLabel, onDismiss }: ToastProps): Re
     <Row
       flexWrap="wrap"
       justifyContent="flex-end"
-      paddingStart={16}
-      paddingVertical={4}
+      paddingStart="lg"
+      paddingVertical="xs"
       borderWidth={1}
       borderColor="outline"
       borderRadius="control"
       backgroundColor="control"
       pointerEvents="auto"
     >
-      <Text role="alert" size="label" style={TEXT}>
-        {text}
-      </Text>
+      <Box flexGrow={1} flexShrink={1} flexBasis="40%" paddingVertical="sm">
+        <Text role="alert" size="label">
+          {text}
+        </Text>
+      </Box>
       {action && <Button variant="plain" {...action} />}
       <IconButton glyph={X} color="muted" label={dismissLabel} onPress={onDismiss} />
     </Row>

@@ -20,7 +20,11 @@ const pairs = (fronts: Color[], grounds: Color[]) =>
 
 test.each([
   ...pairs(["text", "muted", "accent", "live"], ["ground", "panel", "control", "line"]),
-  ...pairs(["text", "mutedOnCard"], ["card", "cardTop", "followedCard"]),
+  ...pairs(
+    ["text", "mutedOnCard"],
+    ["card", "finishedCard", "cardTop", "followedCard", "liveWash", "warningGround"],
+  ),
+  ...pairs(["live", "warning"], ["card", "liveWash"]),
   ...pairs(["accent"], ["card", "followedCard"]),
   ...pairs(["ground"], ["accent"]),
   ...Object.values(tints).map(({ text, ground }) => [text, ground] as const),

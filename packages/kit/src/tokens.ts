@@ -6,6 +6,7 @@ export const colors = {
   line: "#322F24",
   outline: "#736D59",
   card: "#1F2B37",
+  finishedCard: "#171E25",
   cardTop: "#3B516D",
   followedCard: "#1B3226",
   text: "#F9F8F6",
@@ -15,6 +16,8 @@ export const colors = {
   accent: "#4DCB68",
   live: "#FF9592",
   liveGround: "#500F1C",
+  liveEdge: "#7A2433",
+  liveWash: "#42151F",
   warning: "#FFCA16",
   warningGround: "#3F2700",
   notice: "#70B8FF",
@@ -41,15 +44,32 @@ export const textSizes = {
   label: 14,
   body: 15,
   heading: 17,
+  rowScore: 19,
   score: 24,
   title: 26,
   large: 34,
   display: 44,
 } as const;
 
-export const radii = { small: 8, control: 12, card: 16, sheet: 28, pill: 999 } as const;
+/** Every gap, padding and margin is one of these. The compiler refuses any other on a `Box`. */
+export const space = { zero: 0, xxs: 2, xs: 4, sm: 8, md: 12, lg: 16, xl: 24 } as const;
 
-export const GUTTER = 16;
-export const TOUCH_TARGET = 44;
-/** Wider screens keep one readable column. */
-export const COLUMN_WIDTH = 640;
+export const sizes = {
+  /** A switch's knob. */
+  knob: 20,
+  tableRow: 32,
+  /** A chip or a pill, drawn smaller than the target around it. */
+  control: 32,
+  /** The least that a thumb can hit. */
+  touch: 44,
+  /** The title bar and the tab bar. */
+  bar: 56,
+  matchRow: 62,
+  message: 400,
+  /** Wider screens keep one readable column. */
+  column: 640,
+} as const;
+
+export const iconSizes = { tiny: 12, small: 16, medium: 20, large: 24, huge: 32 } as const;
+
+export const radii = { small: 8, control: 12, card: 16, sheet: 28, pill: 999 } as const;

@@ -36,7 +36,7 @@ export async function generateFlags(): Promise<void> {
   }
   await writeAppFile("assets/flags/LICENSE.txt", await readPackageFile("flag-icons/LICENSE"));
   await writeAppFile(
-    "src/features/teams/flag-images.ts",
+    "src/components/flag/flag-images.ts",
     flagImagesModule(TEAMS.map(({ id }) => id).sort()),
   );
 }

@@ -1,1 +1,1 @@
-export { NotFoundScreen as default } from "~/features/shell/dead-end";
+export { NotFoundScreen as default } from "~/components/page/dead-end";

@@ -1,1 +1,1 @@
-export { TeamPickerScreen as default } from "~/features/following/team-picker-screen";
+export { TeamPickerScreen as default } from "~/features/picker/team-picker-screen";

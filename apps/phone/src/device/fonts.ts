@@ -1,8 +1,9 @@
+import { loadAsync } from "expo-font";
+
 import cairoBold from "../../assets/fonts/Cairo-Bold.ttf";
 import cairoMedium from "../../assets/fonts/Cairo-Medium.ttf";
 import montserratBold from "../../assets/fonts/Montserrat-Bold.ttf";
 import montserratMedium from "../../assets/fonts/Montserrat-Medium.ttf";
-import { loadAsync } from "expo-font";
 
 export function loadFonts(): Promise<void> {
   return loadAsync({

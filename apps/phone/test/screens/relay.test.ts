@@ -78,7 +78,7 @@ test("background work registers the followed team's new match", async () => {
   await launch({ now, settings });
   serveMatches({ 79: { homeTeamId: "MEX" } });
   startProcess(Date.now() + 30 * MINUTE);
-  await require("~/startup/load-state").loadState();
+  await require("~/state/load").loadState();
   await require("~/state/schedule/refresh").refreshSchedule();
   await require("~/features/alerts/service").syncAlerts();
   expect(devices["device-token"]!.matchIds).toEqual([...MEXICO, "m79"]);

@@ -4,8 +4,8 @@ import { serveMatches } from "../backend";
 const mockDrawn = { rows: [] as string[], broken: false };
 
 // A row calls this hook each time that it is drawn.
-jest.mock("~/features/countdown/use-clock", () => {
-  const real = jest.requireActual("~/features/countdown/use-clock");
+jest.mock("~/state/clock", () => {
+  const real = jest.requireActual("~/state/clock");
   return {
     ...real,
     usePhase(match: { id: string }) {

@@ -130,7 +130,7 @@ describeOn("ios")("the iOS widget", () => {
     const warn = jest.spyOn(console, "warn").mockImplementation(() => {});
     widgetKit.diskFull = true;
     startProcess(NOW);
-    await require("~/startup/load-state").loadState();
+    await require("~/state/load").loadState();
     const { syncWidget } = require("~/features/widget/service");
     await syncWidget();
     expect(texts(shownAt())).toEqual(["MEX", "RSA", "3:00 PM"]);

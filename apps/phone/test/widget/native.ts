@@ -117,7 +117,7 @@ jest.doMock("react-native/Libraries/ReactNative/AppRegistry", () => ({
 }));
 
 // Jest gives every image the same number. Here each flag keeps a name that a test can read.
-jest.doMock("~/features/teams/flag-images", () => ({
+jest.doMock("~/components/flag/flag-images", () => ({
   FLAG_IMAGES: Object.fromEntries(TEAMS.map(({ id }) => [id, `file:///app/${id}.png`])),
 }));
 

@@ -1,1 +1,1 @@
-export { MyTeamScreen as default } from "~/features/following/my-team-screen";
+export { MyTeamScreen as default } from "~/features/team/my-team-screen";

@@ -2,11 +2,11 @@ import { Box, Panel, SwitchRow, Text } from "@fms/kit";
 import Goal from "lucide-react-native/icons/goal";
 import type { ReactElement } from "react";
 
+import { PermissionBanner } from "~/features/notifications/permission-banner";
+import { usePermissionPrompt } from "~/features/notifications/use-permission-prompt";
 import { useLocale } from "~/state/locale/store";
 import { changeSettings, useSetting } from "~/state/saved/settings";
 
-import { PermissionBanner } from "../notifications/permission-banner";
-import { usePermissionPrompt } from "../notifications/use-permission-prompt";
 import { alertsReachClosedApp } from "./service";
 
 export function AlertSettings(): ReactElement {

@@ -6,9 +6,9 @@ import * as z from "zod/mini";
 import { readCache, writeCache } from "~/device/cache";
 import type { RemotePush } from "~/device/push-token";
 import { localeStore } from "~/state/locale/store";
+import { permissionStore, syncPermission } from "~/state/permission";
 import { serially } from "~/state/serial";
 
-import { permissionStore, syncPermission } from "../notifications/permission";
 import type { PushService } from "./push-service";
 
 /** The relay forgets a device that it has not heard from for long. */

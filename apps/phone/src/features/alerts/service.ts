@@ -2,13 +2,13 @@ import { BACKEND_URL } from "~/device/backend-url";
 import { notifier } from "~/device/notifications";
 import { remotePush } from "~/device/push-token";
 import { localeStore } from "~/state/locale/store";
+import { permissionStore } from "~/state/permission";
 import { favorites } from "~/state/saved/favorites";
 import { changeSettings, settings } from "~/state/saved/settings";
 import { refreshSchedule } from "~/state/schedule/refresh";
 import { scheduleStore } from "~/state/schedule/store";
 import { watch } from "~/state/watch";
 
-import { permissionStore } from "../notifications/permission";
 import { createLocalPush } from "./local-push";
 import { readAlertPrefs } from "./prefs";
 import type { PushMessage, PushService } from "./push-service";

@@ -5,13 +5,12 @@ import { type ReactElement, useRef } from "react";
 import { Platform } from "react-native";
 import Swipeable from "react-native-gesture-handler/Swipeable";
 
+import { ListSlot } from "~/components/list/list-slot";
+import { MatchRow } from "~/components/match/match-row";
+import { openMatch } from "~/device/navigation";
 import { useLocale } from "~/state/locale/store";
 import { noticeStore, showNotice } from "~/state/notice";
 import { setFavorite } from "~/state/saved/favorites";
-
-import { ListSlot } from "../match-list/list-slot";
-import { MatchRow } from "../match-list/match-row";
-import { openMatch } from "../shell/routes";
 
 /** How far a row must be dragged to go. */
 const SWIPE_DISTANCE = 96;
@@ -33,11 +32,11 @@ function renderBin(justifyContent: "flex-start" | "flex-end"): ReactElement {
     <Row
       flex={1}
       justifyContent={justifyContent}
-      paddingHorizontal={24}
+      paddingHorizontal="xl"
       borderRadius="card"
       backgroundColor="liveGround"
     >
-      <Icon glyph={Trash} color="live" size={24} />
+      <Icon glyph={Trash} color="live" size="large" />
     </Row>
   );
 }
@@ -70,12 +69,12 @@ export function FavoriteRow({ match }: { match: Match }): ReactElement {
               showsDay
               onPress={() => swiping.current || openMatch(match.id)}
             />
-            <Box position="absolute" top={-4} end={-2}>
+            <Box position="absolute" top="zero" end="zero">
               <IconButton
                 testID={`favorites-remove-${match.id}`}
                 label={t("a11y.removeFavorite", { match: t("a11y.versus", sideNames(match)) })}
                 glyph={Trash}
-                size={16}
+                size="small"
                 color="mutedOnCard"
                 onPress={remove}
               />

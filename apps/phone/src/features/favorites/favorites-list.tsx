@@ -2,7 +2,8 @@ import type { Match } from "@fms/tournament/model";
 import type { ReactElement } from "react";
 import { GestureHandlerRootView } from "react-native-gesture-handler";
 
-import { VirtualList } from "../match-list/virtual-list";
+import { VirtualList } from "~/components/list/virtual-list";
+
 import { FavoriteRow } from "./favorite-row";
 
 export default function FavoritesList({ matches }: { matches: Match[] }): ReactElement {

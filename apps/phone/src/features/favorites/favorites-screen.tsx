@@ -4,12 +4,11 @@ import Star from "lucide-react-native/icons/star";
 import { lazy, type ReactElement, Suspense } from "react";
 import { useStore } from "zustand";
 
+import { Loading } from "~/components/page/loading";
+import { MatchesScreen } from "~/components/page/matches-screen";
+import { goToSchedule } from "~/device/navigation";
 import { useLocale } from "~/state/locale/store";
 import { favorites } from "~/state/saved/favorites";
-
-import { Loading } from "../match-list/loading";
-import { MatchesScreen } from "../match-list/matches-screen";
-import { goToSchedule } from "../shell/routes";
 
 // The gesture code is heavy, and only this list needs it.
 const FavoritesList = lazy(() => import("./favorites-list"));

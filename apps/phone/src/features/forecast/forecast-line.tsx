@@ -44,17 +44,19 @@ function Weather({ backendUrl, match }: { backendUrl: string; match: Match }): R
   const { condition, tempMaxC, tempMinC, rainChancePct } = forecast;
   const credit = isSample ? t("forecast.sample") : forecast.credit;
   return (
-    <Box gap={6} testID="match-forecast">
-      <Row columnGap={10} flexWrap="wrap">
+    <Box gap="sm" testID="match-forecast">
+      <Row columnGap="sm" wraps>
         <Box role="img" accessible aria-label={t(`forecast.condition.${condition}`)}>
-          <Icon glyph={GLYPHS[condition]} color="notice" size={30} />
+          <Icon glyph={GLYPHS[condition]} color="notice" size="huge" />
         </Box>
         <Text size="score" bold numeric>
           {celsius(tempMaxC)}
         </Text>
-        <Text size="label" color="muted" style={{ flexGrow: 1 }}>
-          {t("forecast.low", { degrees: celsius(tempMinC) })}
-        </Text>
+        <Box flexGrow={1} flexShrink={1}>
+          <Text size="label" color="muted">
+            {t("forecast.low", { degrees: celsius(tempMinC) })}
+          </Text>
+        </Box>
         {rainChancePct !== null && (
           <Text size="label" color="muted">
             {t("forecast.rain", { percent: rainChancePct })}
@@ -76,7 +78,7 @@ export function ForecastLine({ match }: { match: Match }): ReactElement | null {
   const date = forecastDate(match);
   if (match.status === "finished" || date < wallClock(now, venue.timeZone).day) return null;
   return (
-    <Box paddingTop={12} borderTopWidth={1} borderColor="line">
+    <Box paddingTop="md" borderTopWidth={1} borderColor="line">
       {BACKEND_URL !== null && isForecastDay(venue, date, now) ? (
         <Weather backendUrl={BACKEND_URL} match={match} />
       ) : (

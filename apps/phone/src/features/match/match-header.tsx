@@ -15,15 +15,14 @@ import type { Match, Side } from "@fms/tournament/model";
 import { LinearGradient } from "expo-linear-gradient";
 import Star from "lucide-react-native/icons/star";
 import type { ReactElement } from "react";
-import { StyleSheet } from "react-native";
 
+import { Flag } from "~/components/flag/flag";
+import { BackButton } from "~/components/page/back-button";
+import { ReplayLabel } from "~/components/page/replay-label";
 import { tapFeedback } from "~/device/haptics";
 import { useLocale } from "~/state/locale/store";
 import { setFavorite, useIsFavorite } from "~/state/saved/favorites";
 
-import { ReplayLabel } from "../match-list/replay-label";
-import { BackButton } from "../shell/back-button";
-import { Flag } from "../teams/flag";
 import { MatchState } from "./match-state";
 
 function StarButton({ matchId }: { matchId: string }): ReactElement {
@@ -52,7 +51,7 @@ function Teams({ match }: { match: Match }): ReactElement {
   const room = useRoom();
   const stacked = room === "cramped";
   const side = (which: Side): ReactElement => (
-    <Box flex={stacked ? undefined : 1} alignItems="center" gap={8}>
+    <Box flex={stacked ? undefined : 1} alignItems="center" gap="sm">
       <Flag teamId={match[`${which}TeamId`]} size={room === "wide" ? 72 : 60} />
       <Text size={room === "wide" ? "body" : "label"} bold align="center">
         {locale.sideName(match, which)}
@@ -61,9 +60,9 @@ function Teams({ match }: { match: Match }): ReactElement {
     </Box>
   );
   return (
-    <Box flexDirection={stacked ? "column" : "row"} rowGap={16}>
+    <Box flexDirection={stacked ? "column" : "row"} rowGap="lg">
       {side("home")}
-      <Box width={stacked ? undefined : "32%"} paddingTop={stacked ? 0 : 14}>
+      <Box width={stacked ? undefined : "32%"} paddingTop={stacked ? "zero" : "md"}>
         <Text size={room === "wide" ? "label" : "caption"} color="mutedOnCard" align="center">
           {locale.formatDay(locale.dayOf(match), "short")}
         </Text>
@@ -84,15 +83,15 @@ function Teams({ match }: { match: Match }): ReactElement {
 export function MatchHeader({ match }: { match: Match }): ReactElement {
   const { t, stageName } = useLocale();
   return (
-    <LinearGradient colors={[colors.cardTop, colors.card]} style={styles.header}>
-      <Column gap={16} paddingTop={8} paddingBottom={24}>
-        <Row marginHorizontal={-8}>
+    <LinearGradient colors={[colors.cardTop, colors.card]} style={ROUNDED_FOOT}>
+      <Column gap="lg" paddingTop="sm" paddingBottom="xl">
+        <Row>
           <BackButton />
-          <Box flex={1} alignItems="center" gap={2}>
+          <Box flex={1} alignItems="center" gap="xxs">
             <Heading level={1} size="body" align="center">
               {stageName(match)}
             </Heading>
-            <Row gap={6} flexWrap="wrap" justifyContent="center">
+            <Row gap="sm" wraps justifyContent="center">
               <Text size="caption" color="mutedOnCard">
                 {t("match.number", { number: match.number })}
               </Text>
@@ -108,11 +107,9 @@ export function MatchHeader({ match }: { match: Match }): ReactElement {
   );
 }
 
-const styles = StyleSheet.create({
-  // Android's gradient ignores start and end corners, so the view clips it.
-  header: {
-    overflow: "hidden",
-    borderBottomStartRadius: radii.sheet,
-    borderBottomEndRadius: radii.sheet,
-  },
-});
+// Android's gradient ignores start and end corners, so the view clips it.
+const ROUNDED_FOOT = {
+  overflow: "hidden",
+  borderBottomStartRadius: radii.sheet,
+  borderBottomEndRadius: radii.sheet,
+} as const;

@@ -1,20 +1,19 @@
-import { Box, Column, Panel, Text } from "@fms/kit";
+import { Box, Column, Panel, SafeEdge, Text } from "@fms/kit";
 import { venueOf } from "@fms/tournament/facts";
 import type { Match } from "@fms/tournament/model";
 import { useLocalSearchParams } from "expo-router";
 import MapPin from "lucide-react-native/icons/map-pin";
 import type { ReactElement } from "react";
 import { ScrollView } from "react-native";
-import { useSafeAreaInsets } from "react-native-safe-area-context";
 
+import { DeadEnd } from "~/components/page/dead-end";
+import { FreshnessBanner } from "~/components/page/freshness-banner";
+import { Loading } from "~/components/page/loading";
+import { ForecastLine } from "~/features/forecast/forecast-line";
+import { ReminderPanel } from "~/features/reminders/reminder-panel";
 import { useLocale } from "~/state/locale/store";
 import { useMatches } from "~/state/schedule/store";
 
-import { ForecastLine } from "../forecast/forecast-line";
-import { FreshnessBanner } from "../match-list/freshness-banner";
-import { Loading } from "../match-list/loading";
-import { ReminderPanel } from "../reminders/reminder-panel";
-import { DeadEnd } from "../shell/dead-end";
 import { MatchHeader } from "./match-header";
 
 function VenuePanel({ match }: { match: Match }): ReactElement {
@@ -30,13 +29,12 @@ function VenuePanel({ match }: { match: Match }): ReactElement {
 
 function MatchDetail({ match }: { match: Match }): ReactElement {
   const { t } = useLocale();
-  const { top, bottom } = useSafeAreaInsets();
   return (
     <Box role="main" flex={1}>
-      <Box height={top} backgroundColor="cardTop" />
+      <SafeEdge edge="top" backgroundColor="cardTop" />
       <ScrollView>
         <MatchHeader match={match} />
-        <Column gap={12} paddingTop={16} paddingBottom={bottom + 24}>
+        <Column gap="md" paddingTop="lg" paddingBottom="xl">
           <FreshnessBanner />
           <ReminderPanel match={match} />
           <VenuePanel match={match} />
@@ -44,6 +42,7 @@ function MatchDetail({ match }: { match: Match }): ReactElement {
             {`${t("app.disclaimer")} ${t("app.credit")}`}
           </Text>
         </Column>
+        <SafeEdge edge="bottom" />
       </ScrollView>
     </Box>
   );

@@ -5,13 +5,12 @@ import type { Match } from "@fms/tournament/model";
 import { MINUTE } from "@fms/tournament/time";
 import type { ReactElement } from "react";
 
+import { Countdown } from "~/components/countdown/countdown";
+import { describePlay, sentence, showsScore } from "~/components/match/describe-match";
+import { Score } from "~/components/match/score";
+import { StatusBadge } from "~/components/match/status-badge";
+import { useClock, usePhase } from "~/state/clock";
 import { useLocale } from "~/state/locale/store";
-
-import { Countdown } from "../countdown/countdown";
-import { useClock, usePhase } from "../countdown/use-clock";
-import { describePlay, sentence, showsScore } from "../match-list/describe-match";
-import { Score } from "../match-list/score";
-import { StatusBadge } from "../match-list/status-badge";
 
 const DIGIT_SIZES: Record<Room, TextProps["size"]> = {
   wide: "display",
@@ -53,7 +52,7 @@ export function MatchState({ match }: { match: Match }): ReactElement {
       accessible
       aria-label={describePlay(match, phase, locale)}
       alignItems="center"
-      gap={4}
+      gap="xs"
     >
       {showsScore(match, phase) && (
         <Score

@@ -5,8 +5,7 @@ import type { ReactElement } from "react";
 import type { Channel } from "~/device/notification-types";
 import { notifier } from "~/device/notifications";
 import { useLocale } from "~/state/locale/store";
-
-import { askPermission, usePermission } from "./permission";
+import { askPermission, usePermission } from "~/state/permission";
 
 interface PermissionBannerProps {
   channel: Channel;

@@ -2,9 +2,9 @@ import { matchIdSchema } from "@fms/tournament/schemas";
 
 import { notifier } from "~/device/notifications";
 import { localeStore } from "~/state/locale/store";
+import { nameChannels, syncPermission } from "~/state/permission";
 import { watch } from "~/state/watch";
 
-import { nameChannels, syncPermission } from "./permission";
 import { tappedMatchStore } from "./tapped-match";
 
 export function startNotifications(): void {

@@ -1,7 +1,7 @@
 import { useEffect } from "react";
 import { createStore, type StoreApi, useStore } from "zustand";
 
-import { openMatch } from "../shell/routes";
+import { openMatch } from "~/device/navigation";
 
 /** A tap waits here for the navigator, which on Android can be gone while the process lives. */
 export const tappedMatchStore: StoreApi<string | null> = createStore<string | null>(() => null);

@@ -2,8 +2,8 @@ import { type ReactElement, useState } from "react";
 
 import type { Channel } from "~/device/notification-types";
 import { useLocale } from "~/state/locale/store";
+import { askPermission, usePermission } from "~/state/permission";
 
-import { askPermission, usePermission } from "./permission";
 import { PermissionDialog } from "./permission-dialog";
 
 interface PermissionPrompt {

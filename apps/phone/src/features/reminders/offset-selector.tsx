@@ -3,11 +3,10 @@ import { REMINDER_OFFSETS, type ReminderOffset } from "@fms/tournament/model";
 import type { ReactElement, ReactNode } from "react";
 
 import { notifier } from "~/device/notifications";
+import { PermissionBanner } from "~/features/notifications/permission-banner";
+import { usePermissionPrompt } from "~/features/notifications/use-permission-prompt";
 import { useLocale } from "~/state/locale/store";
-
-import { usePermission } from "../notifications/permission";
-import { PermissionBanner } from "../notifications/permission-banner";
-import { usePermissionPrompt } from "../notifications/use-permission-prompt";
+import { usePermission } from "~/state/permission";
 
 interface OffsetSelectorProps {
   screen: "match" | "settings";

@@ -7,6 +7,7 @@ import { isoInstant } from "@fms/tournament/time";
 import type { TimedNotification } from "~/device/notification-types";
 import { notifier } from "~/device/notifications";
 import type { Locale } from "~/state/locale/create-locale";
+import type { Outcome } from "~/state/reminders/outcome";
 
 import { describeReminder } from "./describe";
 import { emptyLedger, isUnrecordedMove, type Ledger, readLedger, writeLedger } from "./ledger";
@@ -23,17 +24,6 @@ export interface Situation {
   /** Whether the system lets reminders show. */
   allowed: boolean;
   locale: Locale;
-}
-
-export interface Outcome {
-  /** When each reminder will come, by match id. */
-  coming: Record<string, number>;
-  /** The matches for which the system refused a call. */
-  refused: string[];
-  /** Moved matches that no notification announced, because it might have come twice. */
-  unannounced: string[];
-  /** Whether something failed that another run may put right. */
-  unfinished: boolean;
 }
 
 /** A launch can find a cached list that is older than the one which the reminders went by. */

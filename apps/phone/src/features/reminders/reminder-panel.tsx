@@ -5,10 +5,10 @@ import { isOffsetOpen } from "@fms/tournament/reminders/offset";
 import Bell from "lucide-react-native/icons/bell";
 import type { ReactElement } from "react";
 
+import { useClock } from "~/state/clock";
 import { useLocale } from "~/state/locale/store";
+import { chooseReminder, useOffset } from "~/state/saved/reminder-choices";
 
-import { useClock } from "../countdown/use-clock";
-import { chooseReminder, useOffset } from "./choices";
 import { OffsetSelector } from "./offset-selector";
 import { ReminderStatus } from "./reminder-status";
 

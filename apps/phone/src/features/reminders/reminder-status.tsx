@@ -6,12 +6,12 @@ import { type ReactElement, useEffect, useRef } from "react";
 import { AccessibilityInfo } from "react-native";
 import { useStore } from "zustand";
 
+import { useClock } from "~/state/clock";
 import type { Locale } from "~/state/locale/create-locale";
 import { useLocale } from "~/state/locale/store";
+import { usePermission } from "~/state/permission";
+import { outcomeStore } from "~/state/reminders/outcome";
 
-import { useClock } from "../countdown/use-clock";
-import { usePermission } from "../notifications/permission";
-import { outcomeStore } from "./outcome";
 import { syncReminders } from "./service";
 
 function Line({ text }: { text: string }): ReactElement {

@@ -1,19 +1,20 @@
 import { DAY, MINUTE, SECOND } from "@fms/tournament/time";
 
 import { onForeground } from "~/device/foreground";
+import { openMatch } from "~/device/navigation";
+import { notifier } from "~/device/notifications";
 import { localeStore } from "~/state/locale/store";
 import { dismissNotice, showNotice } from "~/state/notice";
+import { permissionStore, syncPermission } from "~/state/permission";
+import { NOTHING_SET, type Outcome, outcomeStore } from "~/state/reminders/outcome";
+import { choices } from "~/state/saved/reminder-choices";
 import { settings } from "~/state/saved/settings";
 import { scheduleStore } from "~/state/schedule/store";
 import { serially } from "~/state/serial";
 import { watch } from "~/state/watch";
 
-import { permissionStore, syncPermission } from "../notifications/permission";
-import { openMatch } from "../shell/routes";
-import { startBackgroundRefresh } from "./background";
-import { choices } from "./choices";
-import { NOTHING_SET, outcomeStore } from "./outcome";
-import { createReconciler, type Outcome } from "./reconciler";
+import { createReconciler } from "./reconciler";
+import { refreshWhileHidden } from "./refresh-while-hidden";
 
 const RETRY_AFTER = MINUTE;
 
@@ -78,5 +79,5 @@ export function startReminders(): void {
   localeStore.subscribe(() => void syncReminders());
   onForeground(() => void choices.sync().then(syncReminders));
   void syncReminders();
-  startBackgroundRefresh();
+  if (!notifier.worksWhileClosed) refreshWhileHidden();
 }

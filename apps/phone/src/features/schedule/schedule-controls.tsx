@@ -1,13 +1,12 @@
-import { Banner, Chips, SegmentedControl, Strip } from "@fms/kit";
+import { Banner, Chips, SegmentedControl, OneLine } from "@fms/kit";
 import { championOf } from "@fms/tournament/match";
 import { type Filter, filterMatches, FILTERS, type View, VIEWS } from "@fms/tournament/sections";
 import Trophy from "lucide-react-native/icons/trophy";
 import type { ReactElement } from "react";
 
+import { shownPhase, useClock } from "~/state/clock";
 import { useLocale } from "~/state/locale/store";
 import { useMatches } from "~/state/schedule/store";
-
-import { shownPhase, useClock } from "../countdown/use-clock";
 
 interface ScheduleControlsProps {
   view: View;
@@ -31,7 +30,7 @@ export function ScheduleControls({
   const champion = championOf(matches);
   return (
     <>
-      <Strip>
+      <OneLine>
         <SegmentedControl
           label={t("a11y.views")}
           options={VIEWS.map((value) => ({
@@ -42,8 +41,8 @@ export function ScheduleControls({
           value={view}
           onChange={onView}
         />
-      </Strip>
-      <Strip>
+      </OneLine>
+      <OneLine>
         <Chips
           label={t("a11y.filters")}
           options={FILTERS.map((value) => ({
@@ -55,7 +54,7 @@ export function ScheduleControls({
           value={filter}
           onChange={onFilter}
         />
-      </Strip>
+      </OneLine>
       {champion && (
         <Banner
           glyph={Trophy}

@@ -4,13 +4,13 @@ import ArrowDown from "lucide-react-native/icons/arrow-down";
 import ArrowUp from "lucide-react-native/icons/arrow-up";
 import { type ReactElement, useRef, useState } from "react";
 
+import { ListSlot } from "~/components/list/list-slot";
+import { VirtualList } from "~/components/list/virtual-list";
+import type { VirtualListHandle } from "~/components/list/virtual-list-props";
+import { MatchRow } from "~/components/match/match-row";
+import { useClock } from "~/state/clock";
 import { useLocale } from "~/state/locale/store";
 
-import { useClock } from "../countdown/use-clock";
-import { ListSlot } from "../match-list/list-slot";
-import { MatchRow } from "../match-list/match-row";
-import { VirtualList } from "../match-list/virtual-list";
-import type { VirtualListHandle } from "../match-list/virtual-list-props";
 import { type ListItem, listItems } from "./list-items";
 import { SectionHeader } from "./section-header";
 
@@ -70,7 +70,7 @@ export function ScheduleList({ sections, view }: ScheduleListProps): ReactElemen
         onRangeChange={view === "date" ? (first, last) => setInView([first, last]) : undefined}
       />
       {homeDay && wayHome && (
-        <Box position="absolute" bottom={12} alignSelf="center">
+        <Box position="absolute" bottom="md" alignSelf="center">
           <Button
             testID="schedule-today"
             glyph={wayHome}

@@ -4,15 +4,15 @@ import { type Filter, filterMatches, type View } from "@fms/tournament/sections"
 import CalendarDays from "lucide-react-native/icons/calendar-days";
 import { type ReactElement, useEffect, useState } from "react";
 
+import { PullToRefresh } from "~/components/list/pull-to-refresh";
+import { MatchesScreen } from "~/components/page/matches-screen";
 import { onForeground } from "~/device/foreground";
 import { useLocale } from "~/state/locale/store";
 import { useSetting } from "~/state/saved/settings";
 import { useReplay } from "~/state/schedule/store";
 
-import { NextMatchPill } from "../following/next-match-pill";
-import { MatchesScreen } from "../match-list/matches-screen";
-import { PullToRefresh } from "../match-list/pull-to-refresh";
 import { arrange } from "./list-items";
+import { NextMatchPill } from "./next-match-pill";
 import { ScheduleControls } from "./schedule-controls";
 import { ScheduleList } from "./schedule-list";
 

@@ -4,10 +4,9 @@ import { daysBetween } from "@fms/tournament/time";
 import type { ReactElement } from "react";
 import { StyleSheet } from "react-native";
 
+import { Flag } from "~/components/flag/flag";
 import type { Locale } from "~/state/locale/create-locale";
 import { useLocale } from "~/state/locale/store";
-
-import { Flag } from "../teams/flag";
 
 interface SectionHeaderProps {
   section: Section;

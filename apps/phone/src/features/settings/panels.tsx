@@ -1,17 +1,7 @@
-import {
-  Box,
-  Icon,
-  ListRow,
-  Panel,
-  radioProps,
-  SegmentedControl,
-  Text,
-  useDirection,
-} from "@fms/kit";
+import { ChoiceGroup, Icon, ListRow, Panel, radioProps, SegmentedControl, Text } from "@fms/kit";
 import { LANGUAGE_NAMES } from "@fms/locales/languages";
 import { LANGUAGES } from "@fms/tournament/model";
 import Check from "lucide-react-native/icons/check";
-import ChevronLeft from "lucide-react-native/icons/chevron-left";
 import ChevronRight from "lucide-react-native/icons/chevron-right";
 import Clock from "lucide-react-native/icons/clock";
 import Info from "lucide-react-native/icons/info";
@@ -20,12 +10,11 @@ import Shield from "lucide-react-native/icons/shield";
 import type { ReactElement } from "react";
 import { useStore } from "zustand";
 
+import { Flag } from "~/components/flag/flag";
+import { openTeamPicker } from "~/device/navigation";
 import { useLocale } from "~/state/locale/store";
 import { changeSettings, type Settings, useSetting } from "~/state/saved/settings";
 import { scheduleStore } from "~/state/schedule/store";
-
-import { openTeamPicker } from "../shell/routes";
-import { Flag } from "../teams/flag";
 
 export function FollowedTeamPanel(): ReactElement {
   const { t, teamName } = useLocale();
@@ -36,9 +25,7 @@ export function FollowedTeamPanel(): ReactElement {
         testID="settings-team"
         label={teamId ? teamName(teamId) : t("team.none")}
         leading={<Flag teamId={teamId} size={34} />}
-        trailing={
-          <Icon glyph={useDirection() === "rtl" ? ChevronLeft : ChevronRight} color="muted" />
-        }
+        trailing={<Icon glyph={ChevronRight} mirrors color="muted" />}
         onPress={openTeamPicker}
       />
     </Panel>
@@ -52,7 +39,7 @@ export function LanguagePanel(): ReactElement {
     changeSettings({ languageOverride });
   return (
     <Panel glyph={Languages} title={t("settings.language")}>
-      <Box role="radiogroup" aria-label={t("settings.language")}>
+      <ChoiceGroup label={t("settings.language")}>
         {(["device", ...LANGUAGES] as const).map((choice) => {
           const label = choice === "device" ? t("settings.device") : LANGUAGE_NAMES[choice];
           return (
@@ -61,13 +48,13 @@ export function LanguagePanel(): ReactElement {
               label={label}
               trailing={choice === value && <Icon glyph={Check} color="accent" />}
               {...radioProps(
-                { value: choice, label, testID: `settings-language-${choice}` },
+                { value: choice, testID: `settings-language-${choice}` },
                 { value, onChange },
               )}
             />
           );
         })}
-      </Box>
+      </ChoiceGroup>
     </Panel>
   );
 }

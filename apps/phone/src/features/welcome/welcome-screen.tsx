@@ -1,16 +1,13 @@
-import { Button, Column, Row, Screen, Text, Touchable, useRoom } from "@fms/kit";
+import { Button, Row, Screen, ScrollPage, Text, Touchable, useRoom } from "@fms/kit";
 import { LANGUAGE_NAMES } from "@fms/locales/languages";
 import { Redirect, router } from "expo-router";
 import { type ReactElement, useState } from "react";
-import { ScrollView, StyleSheet } from "react-native";
-import { useSafeAreaInsets } from "react-native-safe-area-context";
 
+import { Flag } from "~/components/flag/flag";
+import { PermissionDialog } from "~/features/notifications/permission-dialog";
 import { useLocale } from "~/state/locale/store";
+import { askPermission } from "~/state/permission";
 import { changeSettings, useSetting } from "~/state/saved/settings";
-
-import { askPermission } from "../notifications/permission";
-import { PermissionDialog } from "../notifications/permission-dialog";
-import { Flag } from "../teams/flag";
 
 function finish(): void {
   changeSettings({ onboarded: true });
@@ -37,7 +34,6 @@ function NotifyPrompt(): ReactElement {
 
 export function WelcomeScreen(): ReactElement {
   const { t, language, teamOrder, teamName } = useLocale();
-  const { bottom } = useSafeAreaInsets();
   const width = useRoom() === "cramped" ? "100%" : "33.33%";
   const [seenBefore] = useState(useSetting("onboarded"));
   const [picked, setPicked] = useState(false);
@@ -55,42 +51,35 @@ export function WelcomeScreen(): ReactElement {
         <Button testID="welcome-skip" variant="plain" label={t("welcome.skip")} onPress={finish} />
       }
     >
-      <ScrollView>
-        <Column gap={6} paddingBottom={bottom + 16}>
-          <Text size="label" color="muted">
-            {t("team.emptyHint")}
-          </Text>
-          <Text size="caption" color="muted">
-            {t("welcome.language", { language: LANGUAGE_NAMES[language] })}
-          </Text>
-          <Row flexWrap="wrap" alignItems="stretch">
-            {teamOrder().map((teamId) => (
-              <Touchable
-                key={teamId}
-                testID={`welcome-team-${teamId}`}
-                style={[styles.team, { width }]}
-                onPress={() => pick(teamId)}
-              >
-                <Flag teamId={teamId} size={56} />
-                <Text size="caption" align="center">
-                  {teamName(teamId)}
-                </Text>
-              </Touchable>
-            ))}
-          </Row>
-        </Column>
-      </ScrollView>
+      <ScrollPage reachesBottom>
+        <Text size="label" color="muted">
+          {t("team.emptyHint")}
+        </Text>
+        <Text size="caption" color="muted">
+          {t("welcome.language", { language: LANGUAGE_NAMES[language] })}
+        </Text>
+        <Row wraps alignItems="stretch">
+          {teamOrder().map((teamId) => (
+            <Touchable
+              key={teamId}
+              testID={`welcome-team-${teamId}`}
+              width={width}
+              alignItems="center"
+              justifyContent="flex-start"
+              gap="sm"
+              paddingHorizontal="xxs"
+              paddingVertical="sm"
+              onPress={() => pick(teamId)}
+            >
+              <Flag teamId={teamId} size={56} />
+              <Text size="caption" align="center">
+                {teamName(teamId)}
+              </Text>
+            </Touchable>
+          ))}
+        </Row>
+      </ScrollPage>
       {picked && <NotifyPrompt />}
     </Screen>
   );
 }
-
-const styles = StyleSheet.create({
-  team: {
-    alignItems: "center",
-    justifyContent: "flex-start",
-    gap: 6,
-    paddingHorizontal: 2,
-    paddingVertical: 10,
-  },
-});

@@ -4,7 +4,7 @@ import { type Match, SIDES } from "@fms/tournament/model";
 import { type WidgetEntry, type WidgetTimeline, widgetTimeline } from "@fms/tournament/widget";
 import { createURL } from "expo-linking";
 
-import { describeKickoff, describeNextMatch, sentence } from "~/features/match-list/describe-match";
+import { describeKickoff, describeNextMatch, sentence } from "~/components/match/describe-match";
 import type { Locale } from "~/state/locale/create-locale";
 import { localeStore } from "~/state/locale/store";
 import { settings } from "~/state/saved/settings";

@@ -2,7 +2,7 @@ import { requireOptionalNativeModule } from "expo";
 import { Platform, TurboModuleRegistry } from "react-native";
 
 import { onForeground } from "~/device/foreground";
-import { loadState, syncPersonalState } from "~/startup/load-state";
+import { loadState, syncPersonalState } from "~/state/load";
 import { localeStore } from "~/state/locale/store";
 import { settings } from "~/state/saved/settings";
 import { scheduleStore } from "~/state/schedule/store";

@@ -6,7 +6,7 @@ import {
   requestWidgetUpdate,
 } from "react-native-android-widget";
 
-import { sentence } from "~/features/match-list/describe-match";
+import { sentence } from "~/components/match/describe-match";
 import { localeStore } from "~/state/locale/store";
 
 import { cardOf, readTimeline } from "../card";

@@ -5,7 +5,7 @@ import { type Color, colors, radii, textSizes } from "@fms/kit/tokens";
 import type { ReactElement } from "react";
 import { FlexWidget, ImageWidget, TextWidget, type WidgetInfo } from "react-native-android-widget";
 
-import { FLAG_IMAGES } from "~/features/teams/flag-images";
+import { FLAG_IMAGES } from "~/components/flag/flag-images";
 
 import type { Card, CardSide } from "../card";
 

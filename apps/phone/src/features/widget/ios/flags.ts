@@ -2,7 +2,7 @@ import { Asset } from "expo-asset";
 import { File } from "expo-file-system";
 import { widgetsDirectory } from "expo-widgets";
 
-import { FLAG_IMAGES } from "~/features/teams/flag-images";
+import { FLAG_IMAGES } from "~/components/flag/flag-images";
 
 async function shareFlag(code: string): Promise<string> {
   const shared = new File(widgetsDirectory, `${code}.png`);

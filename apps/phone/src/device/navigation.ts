@@ -1,0 +1,36 @@
+import { router } from "expo-router";
+
+export function openMatch(matchId: string): void {
+  router.navigate(`/match/${matchId}`);
+}
+
+export function openTeamPicker(): void {
+  router.navigate("/teams");
+}
+
+export function openTeam(teamId: string): void {
+  router.navigate(`/teams/${teamId}`);
+}
+
+export function openSearch(): void {
+  router.navigate("/search");
+}
+
+export function openBracket(): void {
+  router.navigate("/bracket");
+}
+
+export function openReminders(): void {
+  router.navigate("/reminders");
+}
+
+export function goToSchedule(): void {
+  if (router.canDismiss()) router.dismissTo("/");
+  else router.navigate("/");
+}
+
+/** A screen opened from a link has nothing behind it, and leads to Schedule. */
+export function goBack(): void {
+  if (router.canGoBack()) router.back();
+  else router.replace("/");
+}

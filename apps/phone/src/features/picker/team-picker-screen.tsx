@@ -1,0 +1,93 @@
+import {
+  ChoiceGroup,
+  Column,
+  EmptyState,
+  Icon,
+  ListRow,
+  Screen,
+  ScrollPage,
+  SearchField,
+  Text,
+  useRoom,
+} from "@fms/kit";
+import { searchTeams } from "@fms/tournament/team-search";
+import Check from "lucide-react-native/icons/check";
+import Search from "lucide-react-native/icons/search";
+import { memo, type ReactElement, useDeferredValue, useState } from "react";
+import { KeyboardAvoidingView } from "react-native";
+
+import { Flag } from "~/components/flag/flag";
+import { BackButton } from "~/components/page/back-button";
+import { goBack } from "~/device/navigation";
+import { useLocale } from "~/state/locale/store";
+import { changeSettings, useSetting } from "~/state/saved/settings";
+
+const FILL = { flex: 1 };
+
+const TeamOption = memo(function TeamOption({ teamId }: { teamId: string | null }): ReactElement {
+  const { t, teamName } = useLocale();
+  const chosen = useSetting("followedTeamId") === teamId;
+  const showsCode = useRoom() !== "cramped";
+  return (
+    <ListRow
+      role="radio"
+      aria-checked={chosen}
+      testID={`picker-team-${teamId ?? "none"}`}
+      label={teamId ? teamName(teamId) : t("team.none")}
+      leading={<Flag teamId={teamId} size={34} />}
+      trailing={
+        <>
+          {chosen && <Icon glyph={Check} color="accent" />}
+          {showsCode && (
+            <Text size="label" color="muted" numeric>
+              {teamId}
+            </Text>
+          )}
+        </>
+      }
+      onPress={() => {
+        changeSettings({ followedTeamId: teamId, onboarded: true });
+        goBack();
+      }}
+    />
+  );
+});
+
+export function TeamPickerScreen(): ReactElement {
+  const { t, teamOrder, teamName } = useLocale();
+  const [query, setQuery] = useState("");
+  // The first paint holds one screenful, and the rest follows it.
+  const drawn = useDeferredValue(Infinity, 15);
+  const found = searchTeams(teamOrder(), query, teamName).slice(0, drawn);
+  return (
+    <Screen title={t("team.choose")} leading={<BackButton />}>
+      <Column paddingBottom="sm">
+        <SearchField
+          label={t("team.search")}
+          testID="picker-search"
+          value={query}
+          onChangeText={setQuery}
+          maxLength={60}
+        />
+      </Column>
+      <KeyboardAvoidingView behavior="padding" style={FILL}>
+        {found.length === 0 ? (
+          <EmptyState
+            glyph={Search}
+            title={t("team.noResultTitle")}
+            hint={t("team.noResultHint")}
+          />
+        ) : (
+          <ScrollPage reachesBottom>
+            <ChoiceGroup movesOnly label={t("settings.followedTeam")} paddingTop="xs">
+              {query.trim() === "" && <TeamOption teamId={null} />}
+              {found.map((teamId) => (
+                <TeamOption key={teamId} teamId={teamId} />
+              ))}
+            </ChoiceGroup>
+          </ScrollPage>
+        )}
+      </KeyboardAvoidingView>
+    </Screen>
+  );
+}

@@ -1,0 +1,39 @@
+import { FAST_POLL, pollDelay, SLOW_POLL } from "@fms/tournament/polling";
+import { MINUTE, SECOND } from "@fms/tournament/time";
+
+import { cacheKey } from "~/device/cache";
+import { isForeground } from "~/device/foreground";
+import { onStoredElsewhere } from "~/device/other-tabs";
+import { readAlertPrefs } from "~/features/alerts/prefs";
+import { permissionStore } from "~/state/permission";
+import { outcomeStore } from "~/state/reminders/outcome";
+import { refreshSchedule } from "~/state/schedule/refresh";
+import { scheduleStore } from "~/state/schedule/store";
+
+const CHECK_EVERY = 15 * SECOND;
+/** Browsers may run a hidden tab's timers only once a minute. */
+const JUST_BEFORE = 2 * MINUTE;
+
+function isAlertPossible(now: number): boolean {
+  const matches = scheduleStore.getState().schedule?.matches ?? [];
+  const { goal, result, matchIds } = readAlertPrefs(matches);
+  if (permissionStore.getState().alerts !== "granted" || !(goal || result)) return false;
+  const alerted = matches.filter(({ id }) => matchIds.includes(id));
+  return pollDelay(alerted, now) === FAST_POLL;
+}
+
+/** A hidden tab stops polling but still notifies, so it refreshes while a notification depends on it. */
+export function refreshWhileHidden(): void {
+  function refreshIfNeeded(hasNews = false): void {
+    if (isForeground()) return;
+    const now = Date.now();
+    const isOld = hasNews || now - (scheduleStore.getState().refreshedAt ?? 0) >= SLOW_POLL;
+    const reminderTimes = Object.values(outcomeStore.getState().coming);
+    if (reminderTimes.some((at) => isOld || at - now <= JUST_BEFORE) || isAlertPossible(now)) {
+      void refreshSchedule();
+    }
+  }
+  setInterval(refreshIfNeeded, CHECK_EVERY);
+  // The list is stored only when it changes.
+  onStoredElsewhere(cacheKey("schedule"), () => refreshIfNeeded(true));
+}

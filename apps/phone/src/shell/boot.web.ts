@@ -1,0 +1,6 @@
+import { prepareFirstScreen } from "./start-up";
+
+/** A browser always shows a page, so the first screen's data need not wait for the navigator. */
+export function boot(): void {
+  void prepareFirstScreen();
+}

@@ -1,0 +1,23 @@
+import { Button, EmptyState, KitProvider } from "@fms/kit";
+import type { ErrorBoundaryProps } from "expo-router";
+import TriangleAlert from "lucide-react-native/icons/triangle-alert";
+import type { ReactElement } from "react";
+
+import { useLocale } from "~/state/locale/store";
+
+/** It replaces the root layout, so it has to provide the theme itself. */
+export function CrashScreen({ retry }: ErrorBoundaryProps): ReactElement {
+  const { t, direction } = useLocale();
+  return (
+    <KitProvider direction={direction}>
+      <EmptyState
+        fillsScreen
+        glyph={TriangleAlert}
+        title={t("app.crashTitle")}
+        hint={t("app.crashHint")}
+      >
+        <Button label={t("app.retry")} onPress={() => void retry()} />
+      </EmptyState>
+    </KitProvider>
+  );
+}

@@ -1,0 +1,56 @@
+import { Box, Column, SafeEdge, sizes, Toast } from "@fms/kit";
+import { SECOND } from "@fms/tournament/time";
+import { type ReactElement, useEffect } from "react";
+import { AccessibilityInfo } from "react-native";
+import { useStore } from "zustand";
+
+import { useLocale } from "~/state/locale/store";
+import { dismissNotice, type Notice, noticeStore } from "~/state/notice";
+
+const SHOWN_FOR = 8 * SECOND;
+
+function NoticeToast({ notice }: { notice: Notice }): ReactElement {
+  const { t } = useLocale();
+  const { action } = notice;
+  const text = t(notice.text);
+  const dismiss = (): void => dismissNotice(notice.text);
+
+  useEffect(() => {
+    AccessibilityInfo.announceForAccessibility(text);
+    if (notice.lasting) return undefined;
+    const timer = setTimeout(() => dismissNotice(notice.text), SHOWN_FOR);
+    return () => clearTimeout(timer);
+  }, [notice, text]);
+
+  return (
+    <Toast
+      text={text}
+      action={
+        action && {
+          label: t(action.label),
+          onPress: () => {
+            dismiss();
+            action.run();
+          },
+        }
+      }
+      dismissLabel={t("a11y.dismiss")}
+      onDismiss={dismiss}
+    />
+  );
+}
+
+export function Notices(): ReactElement | null {
+  const notices = useStore(noticeStore);
+  if (notices.length === 0) return null;
+  return (
+    <Column position="absolute" bottom="zero" gap="sm" pointerEvents="box-none">
+      {notices.map((notice) => (
+        <NoticeToast key={notice.text} notice={notice} />
+      ))}
+      {/* Leaves the tab bar, and the strip above it, in reach. */}
+      <Box height={2 * sizes.bar} pointerEvents="none" />
+      <SafeEdge edge="bottom" pointerEvents="none" />
+    </Column>
+  );
+}

@@ -1,0 +1,29 @@
+import a11y from "./a11y.json";
+import alerts from "./alerts.json";
+import app from "./app.json";
+import calendar from "./calendar.json";
+import match from "./match.json";
+import names from "./names.json";
+import reminders from "./reminders.json";
+import schedule from "./schedule.json";
+import search from "./search.json";
+import status from "./status.json";
+import team from "./team.json";
+import welcome from "./welcome.json";
+import widget from "./widget.json";
+
+export const texts = {
+  ...app,
+  ...names,
+  ...status,
+  a11y,
+  alerts,
+  calendar,
+  match,
+  reminders,
+  schedule,
+  search,
+  team,
+  welcome,
+  widget,
+};

@@ -1,0 +1,29 @@
+import type { KeyboardEvent } from "react";
+
+import type { Direction } from "./direction";
+
+const CHOICES = ':is([role="radio"], [role="tab"], [role="button"]):not([aria-disabled="true"])';
+
+export function arrowKeyProps(direction: Direction, chooses: boolean): object {
+  const right = direction === "rtl" ? -1 : 1;
+
+  function onKeyDown(event: KeyboardEvent<HTMLElement>): void {
+    const choices = [...event.currentTarget.querySelectorAll<HTMLElement>(CHOICES)];
+    const index = choices.indexOf(event.target as HTMLElement);
+    const nextIndex = {
+      ArrowRight: index + right,
+      ArrowLeft: index - right,
+      ArrowDown: index + 1,
+      ArrowUp: index - 1,
+      Home: 0,
+      End: -1,
+    }[event.key];
+    if (nextIndex === undefined || event.altKey || event.metaKey) return;
+    event.preventDefault();
+    const next = choices.at(nextIndex % choices.length);
+    next?.focus();
+    if (chooses) next?.click();
+  }
+  // react-native-web's `Pressable` stops some key events from bubbling.
+  return { onKeyDownCapture: onKeyDown };
+}

@@ -1,0 +1,38 @@
+import type { ReactNode } from "react";
+import type { GestureResponderEvent } from "react-native";
+
+import { sizes } from "./tokens";
+
+export interface PressOptions {
+  onPress: () => void;
+  /** For a scoreboard and the like: one sentence that a screen reader says in place of its parts. */
+  summary?: string;
+  children?: ReactNode;
+}
+
+const DOUBLE_TAP_MS = 350;
+
+let lastTap: { control: unknown; at: number; x: number; y: number } | undefined;
+
+/** The first tap can put a new control under the finger, and the second was not meant for that one. */
+function isStraySecondTap(event?: GestureResponderEvent): boolean {
+  if (!event?.nativeEvent) return false;
+  const { pageX: x, pageY: y } = event.nativeEvent;
+  const tap = { control: event.currentTarget, at: performance.now(), x, y };
+  const isStray =
+    lastTap !== undefined &&
+    lastTap.control !== tap.control &&
+    tap.at - lastTap.at < DOUBLE_TAP_MS &&
+    Math.hypot(x - lastTap.x, y - lastTap.y) < sizes.touch / 2;
+  if (!isStray) lastTap = tap;
+  return isStray;
+}
+
+/** The props that make a control answer and read properly on this platform. */
+export function pressProps({ onPress, summary }: PressOptions): object {
+  return {
+    accessible: true,
+    onPress: (event?: GestureResponderEvent) => isStraySecondTap(event) || onPress(),
+    ...(summary && { "aria-label": summary }),
+  };
+}
