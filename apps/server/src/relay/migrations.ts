@@ -33,15 +33,6 @@ export const MIGRATIONS: readonly string[] = [
   -- At most one row, with the alert rule's memory.
   CREATE TABLE alert_memory (id INTEGER PRIMARY KEY, json TEXT NOT NULL) STRICT;
 
-  -- One row. The triggers keep the number of devices, since counting them reads the whole table.
-  CREATE TABLE totals (
-    devices INTEGER NOT NULL,
-    sent INTEGER NOT NULL DEFAULT 0,
-    dropped INTEGER NOT NULL DEFAULT 0
-  ) STRICT;
-  INSERT INTO totals (devices) SELECT count(*) FROM devices;
-  CREATE TRIGGER device_added AFTER INSERT ON devices
-    BEGIN UPDATE totals SET devices = devices + 1; END;
-  CREATE TRIGGER device_removed AFTER DELETE ON devices
-    BEGIN UPDATE totals SET devices = devices - 1; END;`,
+  CREATE TABLE totals (sent INTEGER NOT NULL, dropped INTEGER NOT NULL) STRICT;
+  INSERT INTO totals VALUES (0, 0);`,
 ];

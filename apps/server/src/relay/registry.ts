@@ -18,7 +18,7 @@ export interface Registry {
 const SAVE = `
   INSERT INTO devices (token, platform, language, goal, result, match_ids, channel_id, seen_at)
   SELECT :token, :platform, :language, :goal, :result, :matchIds, :channelId, :now
-  WHERE (SELECT devices FROM totals) < :capacity
+  WHERE (SELECT count(*) FROM devices) < :capacity
     OR EXISTS (SELECT 1 FROM devices WHERE token = :token)
   ON CONFLICT (token) DO UPDATE SET
     platform = :platform, language = :language, goal = :goal, result = :result,
