@@ -4,6 +4,8 @@ const scoreSchema = z.object({ home: z.number(), away: z.number() });
 export type Score = z.infer<typeof scoreSchema>;
 
 const matchMemorySchema = z.object({
+  /** The team that `home` means in the scores here. The feed can swap the sides at any time. */
+  homeTeamId: z.nullable(z.string()),
   /** What the last list showed, as text to compare, and since when. */
   state: z.string(),
   stateSince: z.number(),
@@ -15,6 +17,8 @@ const matchMemorySchema = z.object({
   alertedScore: z.nullable(scoreSchema),
   /** Each result that fans have had, the latest last. */
   results: z.array(z.string()),
+  /** The kickoff that `results` belong to, or null before any play. */
+  playedAt: z.nullable(z.number()),
   /** How often an alert was taken back. It tells two alerts of the same score apart. */
   reversals: z.number(),
 });

@@ -196,6 +196,31 @@ describe("a stray record five days early", () => {
   });
 });
 
+describe("a feed that changes its mind about the match itself", () => {
+  const swapped = { homeTeamId: "RSA", awayTeamId: "MEX" };
+
+  test("swapping the sides takes no goal back, and repeats no result", () => {
+    const lists = [
+      live(0, 0),
+      live(1, 0),
+      ...twoMinutesOf(live(0, 1, swapped)),
+      live(0, 2, swapped),
+    ];
+    expect(told([...lists, final(2, 0), ...twoMinutesOf(final(0, 2, swapped))])).toEqual([
+      "goal home 1-0",
+      "goal away 0-2",
+      "result 2-0",
+    ]);
+  });
+
+  test("a mistyped date repeats no result, but a match played again has its own", () => {
+    const later = { kickoffUtc: isoInstant(KICKOFF + 2 * DAY) };
+    expect(told([live(2, 0), final(2, 0), later, final(2, 0)])).toEqual(["result 2-0"]);
+    const again = [live(2, 0, { ...later, after: 2 * DAY }), final(2, 0, later)];
+    expect(told([live(2, 0), final(2, 0), later, ...again])).toEqual(["result 2-0", "result 2-0"]);
+  });
+});
+
 describe("after an outage", () => {
   const silentFor = (minutes) => ({ scoreStaleSince: isoInstant(NOW - minutes * MINUTE) });
   const list = { scheduleStaleSince: isoInstant(KICKOFF) };

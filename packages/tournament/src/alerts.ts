@@ -2,6 +2,7 @@ import type { AlertMemory, MatchMemory, Score } from "./alert-memory";
 import { involves, isInPlay, kickoffOf } from "./match";
 import { type Language, type Match, type Schedule, type Side, SIDES } from "./model";
 import { SILENCE_LIMIT } from "./phase";
+import { swapScore } from "./sources/sides";
 import { HOUR, MINUTE } from "./time";
 
 export interface Alert {
@@ -43,6 +44,7 @@ const RESULT_IS_FRESH = 4 * HOUR;
 /** A kickoff can be brought forward within its day before the feed says so, but not by more. */
 const EARLIEST_START = 12 * HOUR;
 
+const OPPOSITE: Record<Side, Side> = { home: "away", away: "home" };
 const NO_GOALS: Score = { home: 0, away: 0 };
 
 /** One match in a new list, beside what was known of it. */
@@ -130,7 +132,8 @@ function findResult(update: Update, wasFeedAnswering: boolean): Finding {
 
   // A feed that comes back brings every result that it missed, however old.
   const wasFollowedLive = before.wasInPlay && !followsSilence;
-  const isFresh = wasFeedAnswering || wasFollowedLive || now - kickoffOf(match) <= RESULT_IS_FRESH;
+  const kickoff = Math.max(kickoffOf(match), before.playedAt ?? 0);
+  const isFresh = wasFeedAnswering || wasFollowedLive || now - kickoff <= RESULT_IS_FRESH;
   return isFresh || !isFirst ? { results, alert } : { results };
 }
 
@@ -138,6 +141,7 @@ function findResult(update: Update, wasFeedAnswering: boolean): Finding {
 function firstMemory(match: Match, now: number): MatchMemory {
   const result = resultOf(match);
   return {
+    homeTeamId: match.homeTeamId,
     state: stateOf(match),
     stateSince: now,
     wasInPlay: isInPlay(match),
@@ -146,26 +150,42 @@ function firstMemory(match: Match, now: number): MatchMemory {
     alertedScore: null,
     // The real result may turn out the same as a stray one, and must still be alerted.
     results: result === null || isStray(match, now) ? [] : [result],
+    playedAt: result === null || isStray(match, now) ? null : kickoffOf(match),
     reversals: 0,
   };
 }
 
+/** A match that is played again on a later day starts afresh, even if it ends the same way. */
+function memoryForPlay(before: MatchMemory, match: Match): MatchMemory {
+  const playedAt = before.playedAt ?? kickoffOf(match);
+  return kickoffOf(match) - playedAt > EARLIEST_START
+    ? { ...before, results: [], playedAt: kickoffOf(match) }
+    : { ...before, playedAt };
+}
+
 function findMatchAlerts(
-  match: Match,
+  listed: Match,
   { matches, checkedAt, wasFeedAnswering, replay }: AlertMemory,
   now: number,
 ): { alerts: Alert[]; memory: MatchMemory } {
-  const before = matches[match.id];
-  if (!before) return { alerts: [], memory: firstMemory(match, now) };
+  const known = matches[listed.id];
+  if (!known) return { alerts: [], memory: firstMemory(listed, now) };
 
+  const isSwapped = known.homeTeamId !== null && known.homeTeamId === listed.awayTeamId;
+  const match = isSwapped ? swapScore(listed) : listed;
+  const homeTeamId = isSwapped ? known.homeTeamId : listed.homeTeamId;
   const state = stateOf(match);
-  const hasChanged = state !== before.state;
+  const hasChanged = state !== known.state;
   // A clock that was put back must not make a score wait for the time that it skipped.
-  const stateSince = hasChanged ? now : Math.min(before.stateSince, now);
+  const stateSince = hasChanged ? now : Math.min(known.stateSince, now);
   if (isStray(match, now) || isYetToStart(match, now)) {
-    return { alerts: [], memory: { ...firstMemory(match, now), stateSince } };
+    // The results stay, since a mistyped date can make a finished match look unplayed for a while.
+    const { results, playedAt, reversals } = known;
+    const kept = { homeTeamId, stateSince, results, playedAt, reversals };
+    return { alerts: [], memory: { ...firstMemory(match, now), ...kept } };
   }
 
+  const before = { ...memoryForPlay(known, match), homeTeamId };
   const { scoreStaleSince } = match;
   const wasAway = now - checkedAt > SILENCE_LIMIT;
   const reportedAt = before.scoreStaleSince === null ? now : Date.parse(before.scoreStaleSince);
@@ -192,7 +212,9 @@ function findMatchAlerts(
     if (!alert) continue;
     const id = [alert.kind, match.id, match.kickoffUtc, state, memory.reversals].join(" ");
     const isReplay = replay !== null;
-    alerts.push({ id, match, scorer: null, isCorrection: false, isReplay, ...alert });
+    const { kind, scorer = null, isCorrection = false } = alert;
+    const listedScorer = scorer && isSwapped ? OPPOSITE[scorer] : scorer;
+    alerts.push({ id, kind, match: listed, scorer: listedScorer, isCorrection, isReplay });
   }
   return { alerts, memory };
 }

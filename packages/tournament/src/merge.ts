@@ -5,7 +5,7 @@ import { fillSlots } from "./knockouts/fill-slots";
 import type { Match, MatchGoals } from "./model";
 import { isSame } from "./reading";
 import type { ScoreEntry, ScoreState } from "./scores/state";
-import { isReversed, swapSides } from "./sources/sides";
+import { isReversed, swapScore } from "./sources/sides";
 import { haveSameScore, weigh } from "./sources/trust";
 import { isoInstant } from "./time";
 
@@ -18,15 +18,18 @@ export interface SourceStates {
 function scoreEntryFor(fixture: Match, { feed, scores }: SourceStates): ScoreEntry | undefined {
   const score = scores[fixture.number];
   if (!score?.play || !isReversed(fixture, feed)) return score;
-  return { ...score, play: { ...score.play, value: swapSides(score.play.value) } };
+  return { ...score, play: { ...score.play, value: swapScore(score.play.value) } };
 }
 
 /** Gives `last` itself if nothing changed, and moves `updatedAt` only for a change to the match. */
 function stamp(merged: Match, last: Match, now: number): Match {
-  const match = { ...last, ...merged, updatedAt: last.updatedAt };
-  if (isSame(match, last)) return last;
-  const onlyFreshness = isSame({ ...match, scoreStaleSince: last.scoreStaleSince }, last);
-  return onlyFreshness ? match : { ...match, updatedAt: isoInstant(now) };
+  if (merged === last) return last;
+  const changed = (Object.keys(merged) as (keyof Match)[]).filter(
+    (key) => key !== "updatedAt" && merged[key] !== last[key] && !isSame(merged[key], last[key]),
+  );
+  if (changed.length === 0) return last;
+  const onlyFreshness = changed.every((key) => key === "scoreStaleSince");
+  return { ...merged, updatedAt: onlyFreshness ? last.updatedAt : isoInstant(now) };
 }
 
 /**
@@ -43,6 +46,7 @@ export function mergeMatches(
   const merged = FIXTURES.map((fixture) => {
     const feed = states.feed[fixture.number];
     const score = scoreEntryFor(fixture, states);
+    if (!feed && !score) return fixture;
     const match = { ...fixture, ...feed?.placement };
     return {
       ...match,

@@ -7,14 +7,13 @@ import type { Result } from "./result";
 
 const MAX_NAME_LENGTH = 100;
 
-const flag = z.catch(z.boolean(), false);
 const goalSchema = z.object({
   name: z.string(),
   minute: z.union([z.string(), z.int()]),
   /** The publisher's older files give stoppage time in a field of its own. */
   offset: z.nullish(z.int()),
-  penalty: flag,
-  owngoal: flag,
+  penalty: z.optional(z.unknown()),
+  owngoal: z.optional(z.unknown()),
 });
 
 function readGoal(value: unknown, side: Side): Goal | null {
@@ -27,7 +26,7 @@ function readGoal(value: unknown, side: Side): Goal | null {
     .trim()
     .normalize();
   if (!time || scorer === "" || scorer.length > MAX_NAME_LENGTH) return null;
-  const kind = row.owngoal ? "ownGoal" : row.penalty ? "penalty" : "regular";
+  const kind = row.owngoal === true ? "ownGoal" : row.penalty === true ? "penalty" : "regular";
   return { side, scorer, ...time, kind };
 }
 

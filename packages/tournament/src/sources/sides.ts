@@ -34,7 +34,8 @@ export function isReversed(fixture: Match, feed: FeedState): boolean {
   return fits("home", "away") + fits("away", "home") > fits("home", "home") + fits("away", "away");
 }
 
-export function swapSides(play: Play): Play {
+/** The same score, counted from the other side. Teams are left as they are. */
+export function swapScore<T extends Play>(play: T): T {
   const { homeScore, awayScore, penalties } = play;
   return {
     ...play,

@@ -1,5 +1,6 @@
 import { expect, it } from "vitest";
 
+import { seeded } from "../../test/random";
 import { FORMAT } from "../2026/format";
 import { FIXTURES, TEAMS } from "../facts";
 import { fillSlots } from "../knockouts/fill-slots";
@@ -14,10 +15,6 @@ import { standingOf } from "./standing";
 const GROUPS = [...new Set(TEAMS.map(({ group }) => group))];
 const PART_PLAYED = 10_000;
 
-/** The same numbers in [0, 1) on every run. */
-function seeded(seed) {
-  return () => (seed = (seed * 48271) % 2147483647) / 2147483647;
-}
 const random = seeded(2026);
 const below = (limit) => Math.floor(random() * limit);
 
