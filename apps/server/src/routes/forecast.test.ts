@@ -1,3 +1,4 @@
+import { VENUES } from "@fms/tournament/facts";
 import { HOUR, MINUTE } from "@fms/tournament/time";
 import { expect, test } from "vitest";
 
@@ -37,6 +38,28 @@ test("a crowd costs one call to the source in three hours", async () => {
   expect(weather.requests).toHaveLength(1);
   clock.now += 1;
   expect((await json(PATH)).fetchedAt).toBe("2026-06-11T22:10:00Z");
+});
+
+const askEveryVenue = (get) => Promise.all(VENUES.map(({ id }) => get(PATH.replace("miami", id))));
+
+test("the source is called one request at a time", async () => {
+  let open = 0;
+  let most = 0;
+  const { get } = await withWeather((response) => {
+    most = Math.max(most, ++open);
+    setTimeout(() => {
+      open--;
+      response.end(weatherReply("2026-06-14"));
+    }, 5);
+  });
+  expect((await askEveryVenue(get)).map(({ status }) => status)).toEqual(Array(16).fill(200));
+  expect(most).toBe(1);
+});
+
+test("calls that are already queued heed Retry-After too", async () => {
+  const { weather, get } = await withWeather(status(429, { "retry-after": "120" }));
+  await askEveryVenue(get);
+  expect(weather.requests).toHaveLength(1);
 });
 
 test("while the source fails, the last forecast is given with its true age", async () => {

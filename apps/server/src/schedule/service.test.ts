@@ -1,8 +1,9 @@
 import { MINUTE } from "@fms/tournament/time";
 import { expect, test } from "vitest";
 
-import { eventually, startBackend } from "../../test/backend";
+import { eventually, scratchFolder, startBackend } from "../../test/backend";
 import { OPENER, OPENER_LIVE, reply, startUpstream, status } from "../../test/upstream";
+import { feedReply } from "../replay/replies";
 
 const MOVED = { ...OPENER, time: "12:30 UTC-6" };
 
@@ -49,6 +50,47 @@ test("a feed that never answers gives the bundled fixtures, stale since the star
   const { json } = await startBackend({ env: { FEED_URL: feed.url } });
   const { matches, scheduleStaleSince } = await json("/matches");
   expect([matches.length, scheduleStaleSince]).toEqual([104, "2026-06-11T19:10:00Z"]);
+});
+
+test("hasFeedData is false until the feed first answers, and true from then on", async () => {
+  const feed = await startUpstream(status(503));
+  const env = { FEED_URL: feed.url, DATA_DIR: scratchFolder() };
+  const first = await startBackend({ env });
+  expect((await first.json("/matches")).hasFeedData).toBe(false);
+  feed.answer = reply(OPENER);
+  await eventually(async () => expect((await first.json("/matches")).hasFeedData).toBe(true));
+
+  await first.stop();
+  feed.answer = status(503);
+  expect((await (await startBackend({ env })).json("/matches")).hasFeedData).toBe(true);
+});
+
+test("a clock that starts weeks behind loses no result once it is put right", async () => {
+  const end = Date.parse("2026-07-21T00:00:00Z");
+  const feed = await startUpstream(feedReply(end, 0));
+  const { schedule, clock } = await startBackend({
+    env: { FEED_URL: feed.url },
+    at: "2026-06-01T00:00:00Z",
+  });
+  const results = () => schedule.current().matches.filter((match) => match.status === "finished");
+  expect(results()).toEqual([]);
+  clock.now = end;
+  await eventually(() => expect(results()).toHaveLength(104));
+});
+
+test("each impossible value is logged once", async () => {
+  const scores = await startUpstream(
+    reply(
+      { ...OPENER_LIVE, penalties: [4, 3] },
+      { number: 2, status: "scheduled", kickoffUtc: "2062-06-12T02:00:00Z" },
+    ),
+  );
+  const { log } = await startBackend({ env: { SCORES_URL: scores.url } });
+  await pollsPass(scores);
+  expect(log).toEqual([
+    expect.stringMatching(/^scores: dropped from match 1 .*penalties/),
+    expect.stringMatching(/^schedule: ignored for match 2: .*2062/),
+  ]);
 });
 
 test("a bad record is logged once", async () => {

@@ -1,5 +1,5 @@
 import { mkdirSync, readFileSync, writeFileSync } from "node:fs";
-import { join } from "node:path";
+import { dirname, join } from "node:path";
 
 import { expect, test } from "vitest";
 
@@ -15,6 +15,18 @@ test.each(["", '{"format":1', '{"format":1}'])("a file holding %j is set aside",
   expect(openStore(folder, (line) => log.push(line)).restored).toEqual(NO_STORE.restored);
   expect(readFileSync(join(folder, "last-good.json.unreadable"), "utf8")).toBe(text);
   expect(log).toHaveLength(1);
+});
+
+test("a newer release's file is left as it is, whatever is saved", () => {
+  const path = join(scratchFolder(), "last-good.json");
+  const text = JSON.stringify({ ...DATA, format: 3 });
+  writeFileSync(path, text);
+  const log = [];
+  openStore(dirname(path), (line) => log.push(line)).save(DATA);
+  expect([readFileSync(path, "utf8"), log]).toEqual([
+    text,
+    [expect.stringContaining("newer release")],
+  ]);
 });
 
 test("a failed save is logged once, and leaves the last file whole", () => {
