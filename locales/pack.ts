@@ -6,7 +6,8 @@ import type { texts as english } from "./en/texts";
 /** English is the model: it types the keys, and every other language must have them all. */
 export type Texts = typeof english;
 
-export type DayLength = "long" | "short";
+/** A `date` has no weekday. */
+export type DayLength = "long" | "short" | "date";
 
 export interface LanguagePack {
   language: Language;

@@ -7,6 +7,6 @@ export const pack: LanguagePack = {
   language: "en",
   texts,
   calendar: enUS,
-  dayPatterns: { long: "EEEE d MMMM", short: "EEE d MMM" },
-  monthFirstDayPatterns: { long: "EEEE, MMMM d", short: "EEE, MMM d" },
+  dayPatterns: { long: "EEEE d MMMM", short: "EEE d MMM", date: "d MMM" },
+  monthFirstDayPatterns: { long: "EEEE, MMMM d", short: "EEE, MMM d", date: "MMM d" },
 };

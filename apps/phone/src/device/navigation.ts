@@ -34,3 +34,11 @@ export function goBack(): void {
   if (router.canGoBack()) router.back();
   else router.replace("/");
 }
+
+export function openGroup(group: string): void {
+  router.navigate(`/groups/${group}`);
+}
+
+export function openBestThirds(): void {
+  openGroup("thirds");
+}

@@ -1,0 +1,116 @@
+import {
+  colors,
+  HostTouchable,
+  HostView,
+  Icon,
+  isolateLtr,
+  radii,
+  sizes,
+  space,
+  Text,
+  useDirection,
+} from "@fms/kit";
+import type { TableRow } from "@fms/tournament/tables/table";
+import Heart from "lucide-react-native/icons/heart";
+import type { ReactElement } from "react";
+import { StyleSheet } from "react-native";
+
+import { openTeam } from "~/device/navigation";
+import type { Locale } from "~/state/locale/create-locale";
+
+import { Flag } from "../flag/flag";
+import { sentence } from "../match/describe-match";
+import { Figures, type TableLayout } from "./figures";
+
+export interface Line extends TableRow {
+  /** Among the thirds, the teams that share this line. */
+  levelWith?: string[];
+}
+
+interface TableLineProps {
+  line: Line;
+  /** Before a table's first match, its places mean nothing. */
+  showsPlace: boolean;
+  /** The thirds come from different groups, so each names its own. */
+  isThirds: boolean;
+  followedTeamId: string | null;
+  layout: TableLayout;
+  locale: Locale;
+}
+
+const PLACE_WIDTH = { group: 18, thirds: 24 };
+
+function signed(value: number): string {
+  return value === 0 ? "0" : `${value > 0 ? "+" : "−"}${Math.abs(value)}`;
+}
+
+export function TableLine(props: TableLineProps): ReactElement {
+  const { line, showsPlace, isThirds, followedTeamId, layout, locale } = props;
+  const { t } = locale;
+  const isRtl = useDirection() === "rtl";
+  const teamIds = [line.teamId, ...(line.levelWith ?? [])];
+  const isFollowed = teamIds.some((teamId) => teamId === followedTeamId);
+  const name = teamIds.map(locale.teamName).join(" / ");
+  const difference = signed(line.goalDifference);
+  const figures = { ...line, goalDifference: isRtl ? isolateLtr(difference) : difference };
+  const size = layout.room === "wide" ? "label" : "caption";
+
+  return (
+    <HostTouchable
+      testID={`${isThirds ? "thirds" : "table"}-row-${line.teamId}`}
+      summary={sentence(
+        [
+          name,
+          isThirds && locale.stageName({ stage: "group", group: line.group }),
+          showsPlace && t(line.isLevel ? "team.table.levelPlace" : "team.table.place", figures),
+          t("team.table.figures", figures),
+          line.isPlaying && t("team.table.playing"),
+          isFollowed && t("a11y.followed"),
+        ],
+        locale,
+      )}
+      style={styles.line}
+      onPress={() => openTeam(line.teamId)}
+    >
+      <HostView style={styles.team}>
+        <HostView style={[styles.zone, showsPlace && styles[line.zone]]} />
+        <Text
+          size="micro"
+          bold
+          numeric
+          align="center"
+          style={{ width: PLACE_WIDTH[isThirds ? "thirds" : "group"] * layout.textScale }}
+        >
+          {showsPlace ? `${line.place}${line.isLevel ? "=" : ""}` : "–"}
+        </Text>
+        <Flag teamId={teamIds.length > 1 ? null : line.teamId} size={20} />
+        <Text size={size} bold={isFollowed} style={styles.name}>
+          {name}
+        </Text>
+        {isFollowed && <Icon glyph={Heart} color="accent" size="tiny" filled />}
+        {line.isPlaying && <HostView style={styles.playing} />}
+      </HostView>
+      <Figures
+        layout={layout}
+        cell={(column) => ({
+          size,
+          numeric: true,
+          bold: column === "points",
+          color: column !== "points" ? "muted" : line.isPlaying ? "live" : "text",
+          children: String(figures[column]),
+        })}
+      />
+    </HostTouchable>
+  );
+}
+
+const styles = StyleSheet.create({
+  line: { flexDirection: "row", flexWrap: "wrap", alignItems: "center", minHeight: sizes.tableRow },
+  team: { flex: 1, flexDirection: "row", alignItems: "center", gap: space.xs },
+  zone: { width: 3, height: 20, borderRadius: radii.pill },
+  through: { backgroundColor: colors.accent },
+  maybe: { backgroundColor: colors.warning },
+  out: {},
+  name: { marginStart: space.xxs },
+  playing: { width: 6, height: 6, borderRadius: radii.pill, backgroundColor: colors.live },
+});

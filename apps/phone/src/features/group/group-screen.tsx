@@ -1,0 +1,28 @@
+import { Screen, ScrollPage } from "@fms/kit";
+import { TEAMS } from "@fms/tournament/facts";
+import { useLocalSearchParams } from "expo-router";
+import type { ReactElement } from "react";
+
+import { BackButton } from "~/components/page/back-button";
+import { NotFoundScreen } from "~/components/page/dead-end";
+import { GroupTable } from "~/components/table/group-table";
+import { ThirdsTable } from "~/components/table/thirds-table";
+import { useLocale } from "~/state/locale/store";
+
+/** `/groups/C` shows a group, and `/groups/thirds` the best thirds. */
+export function GroupScreen(): ReactElement {
+  const { t, stageName } = useLocale();
+  const group = useLocalSearchParams<{ id: string }>().id.trim().toUpperCase();
+  const isThirds = group === "THIRDS";
+  if (!isThirds && !TEAMS.some((team) => team.group === group)) return <NotFoundScreen />;
+  return (
+    <Screen
+      title={isThirds ? t("team.table.thirds") : stageName({ stage: "group", group })}
+      leading={<BackButton />}
+    >
+      <ScrollPage reachesBottom>
+        {isThirds ? <ThirdsTable /> : <GroupTable group={group} />}
+      </ScrollPage>
+    </Screen>
+  );
+}
