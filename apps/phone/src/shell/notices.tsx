@@ -5,20 +5,20 @@ import { AccessibilityInfo } from "react-native";
 import { useStore } from "zustand";
 
 import { useLocale } from "~/state/locale/store";
-import { dismissNotice, type Notice, noticeStore } from "~/state/notice";
+import { dismissNotice, type Notice, noticeStore, topicOf } from "~/state/notice";
 
 const SHOWN_FOR = 8 * SECOND;
 
 function NoticeToast({ notice }: { notice: Notice }): ReactElement {
   const { t } = useLocale();
   const { action } = notice;
-  const text = t(notice.text);
-  const dismiss = (): void => dismissNotice(notice.text);
+  const text = t(notice.text, { ...notice.values });
+  const dismiss = (): void => dismissNotice(topicOf(notice));
 
   useEffect(() => {
     AccessibilityInfo.announceForAccessibility(text);
     if (notice.lasting) return undefined;
-    const timer = setTimeout(() => dismissNotice(notice.text), SHOWN_FOR);
+    const timer = setTimeout(() => dismissNotice(topicOf(notice)), SHOWN_FOR);
     return () => clearTimeout(timer);
   }, [notice, text]);
 
@@ -46,7 +46,7 @@ export function Notices(): ReactElement | null {
   return (
     <Column position="absolute" bottom="zero" gap="sm" pointerEvents="box-none">
       {notices.map((notice) => (
-        <NoticeToast key={notice.text} notice={notice} />
+        <NoticeToast key={topicOf(notice)} notice={notice} />
       ))}
       {/* Leaves the tab bar, and the strip above it, in reach. */}
       <Box height={2 * sizes.bar} pointerEvents="none" />

@@ -4,6 +4,7 @@ import { StatusBar } from "expo-status-bar";
 import { type ReactElement, useEffect, useState } from "react";
 import { Platform } from "react-native";
 
+import { PermissionPrompt } from "~/features/notifications/permission-prompt";
 import { useOpenTappedMatch } from "~/features/notifications/tapped-match";
 import { useLocale } from "~/state/locale/store";
 
@@ -54,6 +55,7 @@ function App(): ReactElement {
             screenLayout={({ children }) => <Scene>{children}</Scene>}
           />
           <Notices />
+          <PermissionPrompt />
         </ThemeProvider>
       </LocaleProvider>
     </KitProvider>

@@ -4,6 +4,10 @@ import { createStore, type StoreApi } from "zustand";
 /** A short message over whichever screen is open. */
 export interface Notice {
   text: TextKey;
+  /** Fills the blanks in the text. */
+  values?: Record<string, string | number>;
+  /** A notice replaces an earlier one on the same topic. Without one, its text is its topic. */
+  topic?: string;
   action?: { label: TextKey; run: () => void };
   /** Stays until it is dismissed, for what the fan must not miss. */
   lasting?: boolean;
@@ -11,11 +15,15 @@ export interface Notice {
 
 export const noticeStore: StoreApi<Notice[]> = createStore<Notice[]>(() => []);
 
-/** Replaces an earlier notice with the same text. */
-export function showNotice(notice: Notice): void {
-  noticeStore.setState((all) => [...all.filter(({ text }) => text !== notice.text), notice], true);
+export function topicOf({ topic, text }: Notice): string {
+  return topic ?? text;
 }
 
-export function dismissNotice(text: TextKey): void {
-  noticeStore.setState((all) => all.filter((notice) => notice.text !== text), true);
+export function showNotice(notice: Notice): void {
+  const topic = topicOf(notice);
+  noticeStore.setState((all) => [...all.filter((one) => topicOf(one) !== topic), notice], true);
+}
+
+export function dismissNotice(topic: string): void {
+  noticeStore.setState((all) => all.filter((notice) => topicOf(notice) !== topic), true);
 }

@@ -84,7 +84,7 @@ describe("on Match Detail", () => {
     expect(pending()).toEqual(["m33 2026-06-20T19:45:00Z"]);
     await press("match-reminder-none");
     expect(pending()).toEqual([]);
-    expect(readSaved("reminders")).toEqual({ m33: null });
+    expect(readSaved("reminders")).toEqual({});
   });
 
   test("a later offset after a reminder has fired reminds once more", async () => {

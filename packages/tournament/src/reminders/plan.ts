@@ -1,7 +1,7 @@
 import { kickoffOf, matchesAhead } from "../match";
 import type { Match, ReminderOffset } from "../model";
 import { isoInstant } from "../time";
-import { offsetFor, reminderTime, type ReminderWishes } from "./offset";
+import { offsetFor, reminderTime, type ReminderPreferences } from "./offset";
 
 export interface Reminder {
   matchId: string;
@@ -41,7 +41,7 @@ export function reminderId(matchId: string): string {
 
 export function planReminders(
   matches: readonly Match[],
-  wishes: ReminderWishes,
+  wishes: ReminderPreferences,
   history: ReminderHistory,
   now: number,
 ): ReminderPlan {

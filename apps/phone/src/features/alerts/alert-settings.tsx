@@ -3,8 +3,8 @@ import Goal from "lucide-react-native/icons/goal";
 import type { ReactElement } from "react";
 
 import { PermissionBanner } from "~/features/notifications/permission-banner";
-import { usePermissionPrompt } from "~/features/notifications/use-permission-prompt";
 import { useLocale } from "~/state/locale/store";
+import { promptForPermission } from "~/state/permission-prompt";
 import { changeSettings, useSetting } from "~/state/saved/settings";
 
 import { alertsReachClosedApp } from "./service";
@@ -12,7 +12,6 @@ import { alertsReachClosedApp } from "./service";
 export function AlertSettings(): ReactElement {
   const { t } = useLocale();
   const isOn = { goal: useSetting("goalAlerts"), result: useSetting("resultAlerts") };
-  const { askIfNeeded, prompt } = usePermissionPrompt("alerts");
 
   return (
     <Panel glyph={Goal} title={t("alerts.settings.title")}>
@@ -25,7 +24,7 @@ export function AlertSettings(): ReactElement {
             value={isOn[kind]}
             onChange={(value) => {
               changeSettings({ [`${kind}Alerts`]: value });
-              if (value) askIfNeeded();
+              if (value) void promptForPermission("alerts");
             }}
           />
         ))}
@@ -38,7 +37,6 @@ export function AlertSettings(): ReactElement {
       <Text size="label" color="muted">
         {t(alertsReachClosedApp ? "alerts.settings.viaRelay" : "alerts.settings.needsOpenApp")}
       </Text>
-      {prompt}
     </Panel>
   );
 }

@@ -4,9 +4,9 @@ import type { ReactElement, ReactNode } from "react";
 
 import { notifier } from "~/device/notifications";
 import { PermissionBanner } from "~/features/notifications/permission-banner";
-import { usePermissionPrompt } from "~/features/notifications/use-permission-prompt";
 import { useLocale } from "~/state/locale/store";
 import { usePermission } from "~/state/permission";
+import { promptForPermission, useIsPrompting } from "~/state/permission-prompt";
 
 interface OffsetSelectorProps {
   screen: "match" | "settings";
@@ -29,19 +29,20 @@ export function OffsetSelector({
 }: OffsetSelectorProps): ReactElement {
   const { t } = useLocale();
   const permission = usePermission("reminders");
-  const { askIfNeeded, prompt } = usePermissionPrompt("reminders");
-  const blocked = permission !== null && permission !== "granted";
+  const isPrompting = useIsPrompting();
+  const isBlocked = permission !== null && permission !== "granted";
+  const isWanted = value !== null && !disabled.includes(value);
 
   function choose(offsetMin: ReminderOffset | null): void {
     onChange(offsetMin);
-    if (offsetMin !== null) askIfNeeded();
+    if (offsetMin !== null) void promptForPermission("reminders");
   }
 
   return (
     <>
       <SegmentedControl
-        // Green would promise a reminder.
-        variant={blocked && value !== null ? "quiet" : "accent"}
+        // Green only when a reminder will come.
+        variant={isWanted && !isBlocked ? "accent" : "quiet"}
         label={label}
         options={[null, ...REMINDER_OFFSETS].map((offsetMin) => ({
           value: offsetMin,
@@ -55,7 +56,7 @@ export function OffsetSelector({
       {children}
       <PermissionBanner
         channel="reminders"
-        wanted={value !== null && !disabled.includes(value) && !prompt}
+        wanted={isWanted && !isPrompting}
         testID={`${screen}-reminder-denied`}
       />
       {!notifier.worksWhileClosed && permission !== "unsupported" && (
@@ -63,7 +64,6 @@ export function OffsetSelector({
           {t("reminders.whileOpen")}
         </Text>
       )}
-      {prompt}
     </>
   );
 }

@@ -1,6 +1,6 @@
 import { kickoffOf } from "@fms/tournament/match";
 import type { Match, Schedule } from "@fms/tournament/model";
-import type { ReminderWishes } from "@fms/tournament/reminders/offset";
+import type { ReminderPreferences } from "@fms/tournament/reminders/offset";
 import { planReminders, type Reminder } from "@fms/tournament/reminders/plan";
 import { isoInstant } from "@fms/tournament/time";
 
@@ -20,7 +20,7 @@ export interface Situation {
   schedule: Schedule;
   /** When the schedule was fetched, or 0 for the bundled one. */
   listedAt: number;
-  wishes: ReminderWishes;
+  wishes: ReminderPreferences;
   /** Whether the system lets reminders show. */
   allowed: boolean;
   locale: Locale;
@@ -118,6 +118,7 @@ async function reconcile(
     .map(({ matchId, scheduledFor }) => [matchId, Date.parse(scheduledFor)] as const);
   return {
     coming: Object.fromEntries(coming),
+    waiting: {},
     refused,
     unannounced,
     unfinished: guessed || !stored || refused.length > 0,

@@ -29,7 +29,7 @@ export function ReminderPanel({ match }: { match: Match }): ReactElement | null 
         label={t("reminders.title")}
         value={offsetMin}
         disabled={closed}
-        onChange={(choice) => chooseReminder(match.id, choice)}
+        onChange={(choice) => chooseReminder(match, choice)}
       >
         <ReminderStatus match={match} offsetMin={offsetMin} closed={closed} />
       </OffsetSelector>

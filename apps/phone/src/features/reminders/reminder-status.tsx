@@ -1,16 +1,15 @@
 import { Banner, Button, Text } from "@fms/kit";
 import { type Match, REMINDER_OFFSETS, type ReminderOffset } from "@fms/tournament/model";
-import { wallClock } from "@fms/tournament/time";
 import BellOff from "lucide-react-native/icons/bell-off";
 import { type ReactElement, useEffect, useRef } from "react";
 import { AccessibilityInfo } from "react-native";
 import { useStore } from "zustand";
 
 import { useClock } from "~/state/clock";
-import type { Locale } from "~/state/locale/create-locale";
 import { useLocale } from "~/state/locale/store";
 import { usePermission } from "~/state/permission";
 import { outcomeStore } from "~/state/reminders/outcome";
+import { ringTime } from "~/state/reminders/ring-time";
 
 import { syncReminders } from "./service";
 
@@ -26,15 +25,6 @@ function Line({ text }: { text: string }): ReactElement {
       {text}
     </Text>
   );
-}
-
-function comingText(match: Match, at: number, today: string, locale: Locale): string {
-  const { t, zoneOf, showsVenueTime, formatTime, dayAndTime, withZoneNote } = locale;
-  const zone = zoneOf(match);
-  // A venue's today need not be the fan's, so venue times always name their day.
-  const isToday = today === wallClock(at, zone).day && !showsVenueTime;
-  const when = withZoneNote(isToday ? formatTime(at, zone) : dayAndTime(at, zone), match);
-  return t(isToday ? "reminders.state.today" : "reminders.state.later", { when });
 }
 
 interface ReminderStatusProps {
@@ -65,7 +55,10 @@ export function ReminderStatus({
   if (closed.includes(offsetMin)) return <Line text={t("reminders.state.passed")} />;
   // The permission banner speaks instead.
   if (!granted) return null;
-  if (at !== undefined) return <Line text={comingText(match, at, today, locale)} />;
+  if (at !== undefined) {
+    const { day, when } = ringTime(match, at, today, locale);
+    return <Line text={t(`reminders.state.${day}`, { when })} />;
+  }
   if (!refused) return <Line text={t("reminders.state.none")} />;
   return (
     <Banner

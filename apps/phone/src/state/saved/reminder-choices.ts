@@ -1,11 +1,17 @@
 import { type Match, REMINDER_OFFSETS, type ReminderOffset } from "@fms/tournament/model";
-import { offsetFor, type ReminderChoices } from "@fms/tournament/reminders/offset";
+import {
+  choiceForNone,
+  offsetFor,
+  type ReminderChoice,
+  type ReminderChoices,
+  type ReminderPreferences,
+} from "@fms/tournament/reminders/offset";
 import { matchIdSchema } from "@fms/tournament/schemas";
 import * as z from "zod/mini";
 import { useStore } from "zustand";
 
 import { createSavedRecord, type SavedRecord } from "./record";
-import { useSetting } from "./settings";
+import { settings, useSetting } from "./settings";
 
 const choiceSchema = z.tuple([matchIdSchema, z.nullable(z.literal(REMINDER_OFFSETS))]);
 
@@ -15,8 +21,19 @@ export const choices: SavedRecord<ReminderChoices> = createSavedRecord("reminder
   ),
 );
 
-export function chooseReminder(matchId: string, offsetMin: ReminderOffset | null): void {
-  void choices.update((all) => ({ ...all, [matchId]: offsetMin }));
+export function readReminderPreferences(): ReminderPreferences {
+  const { followedTeamId, defaultOffsetMin } = settings.store.getState();
+  return { choices: choices.store.getState(), followedTeamId, defaultOffsetMin };
+}
+
+export function saveChoice(matchId: string, choice: ReminderChoice): void {
+  void choices.update(({ [matchId]: _old, ...others }) =>
+    choice === undefined ? others : { ...others, [matchId]: choice },
+  );
+}
+
+export function chooseReminder(match: Match, offsetMin: ReminderOffset | null): void {
+  saveChoice(match.id, offsetMin ?? choiceForNone(match, readReminderPreferences()));
 }
 
 /** The match's own choice, or else the default that covers it. */
