@@ -31,6 +31,10 @@ export type WebTwins = [
   Twins<typeof import("./src/shell/boot"), typeof import("./src/shell/boot.web")>,
   Twins<typeof import("./src/shell/scene-frame"), typeof import("./src/shell/scene-frame.web")>,
   Twins<
+    typeof import("./src/state/schedule/goals-source"),
+    typeof import("./src/state/schedule/goals-source.web")
+  >,
+  Twins<
     typeof import("./src/state/schedule/source"),
     typeof import("./src/state/schedule/source.web")
   >,

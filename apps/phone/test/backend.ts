@@ -1,4 +1,4 @@
-import type { Match, Schedule } from "@fms/tournament/model";
+import type { Match, MatchGoals, Schedule } from "@fms/tournament/model";
 import { fixturesWith } from "@fms/tournament/testing";
 
 export const BACKEND_URL = "http://127.0.0.1:1";
@@ -14,6 +14,8 @@ type Route = (url: URL, init?: RequestInit) => Answer | Promise<Answer>;
 export const backend = {
   online: true,
   schedule: {} as Schedule,
+  /** By match id. */
+  goals: {} as Record<string, MatchGoals>,
   /** By the path's first segment. */
   routes: {} as Record<string, Route>,
   requests: [] as string[],
@@ -32,10 +34,18 @@ export function serveMatches(
   };
 }
 
+const matchesRoute: Route = ({ pathname }) => {
+  const matchId = /^\/matches\/(\w+)\/goals$/.exec(pathname)?.[1];
+  if (!matchId) return { json: backend.schedule };
+  const json = backend.goals[matchId];
+  return json ? { json } : { status: 404, json: { error: "no scorers" } };
+};
+
 export function resetBackend() {
   backend.online = true;
   backend.requests = [];
-  backend.routes = { matches: () => ({ json: backend.schedule }) };
+  backend.goals = {};
+  backend.routes = { matches: matchesRoute };
   serveMatches();
 }
 

@@ -26,16 +26,15 @@ export function reply(...matches: unknown[]): string {
   return JSON.stringify({ matches });
 }
 
-const REAL_FEED = new URL("../../../../shared/data/feed/", import.meta.url);
-
 /** The reason to give when a test is skipped for want of the real revisions. */
 export const NO_REAL_FEED = "../shared/data/feed is absent";
 
 /** The published file at ten moments, where a folder of them lies beside the repository. */
 export function realRevisions() {
-  if (!existsSync(REAL_FEED)) return [];
-  const read = (path: string) => readFileSync(new URL(path, REAL_FEED), "utf8");
-  return readdirSync(new URL("revisions", REAL_FEED))
+  const folder = new URL("../../../../shared/data/feed/", import.meta.url);
+  if (!existsSync(folder)) return [];
+  const read = (path: string) => readFileSync(new URL(path, folder), "utf8");
+  return readdirSync(new URL("revisions", folder))
     .sort()
     .map((name) => ({
       name,
