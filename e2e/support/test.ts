@@ -1,5 +1,5 @@
 import type { Schedule } from "@fms/tournament/model";
-import { test as base, expect, type Page } from "@playwright/test";
+import { test as base, type Clock, expect, type Page } from "@playwright/test";
 
 import { startBackend } from "./backend.mjs";
 import { startSources } from "./sources";
@@ -7,15 +7,18 @@ import { startSources } from "./sources";
 export { expect };
 
 interface OpenOptions {
-  /** The browser's time. It runs on from there, unless `paused`. */
+  /** Sets the backend's clock and the page's. Without it, the page takes the backend's time. */
   now?: string | number;
+  /** Stops the page's clock. */
   paused?: boolean;
+  /** How many ms the page's clock is ahead of the backend's. */
+  clockError?: number;
   /** What a returning fan has saved, by record. Null is a fresh install. */
   saved?: { settings?: object; [record: string]: unknown } | null;
 }
 
 interface Fixtures {
-  /** A moment of the replay to serve. Without one, the backend reads `sources`. */
+  /** Serves the replay from this moment. Without it, the backend reads `sources`, mid-tournament. */
   replayAt: string | undefined;
   sources: Awaited<ReturnType<typeof startSources>>;
   backend: Awaited<ReturnType<typeof startBackend>>;
@@ -30,7 +33,24 @@ async function servedSchedule(backend: { url: string }) {
   return (await (await fetch(`${backend.url}/matches`)).json()) as Schedule;
 }
 
-/** Every test gets its own real backend, and fails on an uncaught error or an outside request. */
+/**
+ * Time that passes in the page passes for the backend too, and first, so that the page's next poll
+ * finds it there. `setSystemTime` is left alone: it stands for a device whose clock is changed.
+ */
+function moveClocksTogether(clock: Clock, backend: Fixtures["backend"]) {
+  for (const method of ["fastForward", "runFor", "pauseAt"] as const) {
+    const movePage = clock[method].bind(clock);
+    clock[method] = async (time: number) => {
+      await backend.setTime(method === "pauseAt" ? time : backend.now() + time);
+      await movePage(time);
+    };
+  }
+}
+
+/**
+ * Every test gets its own real backend, on a clock that the machine's date does not affect. It
+ * fails on an uncaught error or an outside request.
+ */
 export const test = base.extend<Fixtures>({
   replayAt: [undefined, { option: true }],
 
@@ -42,8 +62,11 @@ export const test = base.extend<Fixtures>({
   },
 
   backend: async ({ replayAt, sources }, provide) => {
-    const env = replayAt ? { REPLAY_AT: replayAt } : sources.env;
-    const backend = await startBackend({ replay: Boolean(replayAt), env });
+    const backend = await startBackend(
+      replayAt
+        ? { replay: true, at: replayAt, env: { SCORES_POLL_SECONDS: "0.5" } }
+        : { at: MID_TOURNAMENT, env: sources.env },
+    );
     await provide(backend);
     await backend.remove();
   },
@@ -62,17 +85,18 @@ export const test = base.extend<Fixtures>({
     }),
 
   open: async ({ page, context, backend }, provide) => {
+    moveClocksTogether(context.clock, backend);
     const faults: string[] = [];
     context.on("weberror", (fault) => faults.push(String(fault.error())));
     context.on("request", (request) => {
       if (!request.url().startsWith(backend.url)) faults.push(`Asked for ${request.url()}`);
     });
 
-    await provide(async (path = "/", { now, paused, saved = {} } = {}) => {
-      if (now !== undefined) {
-        if (paused) await page.clock.pauseAt(now);
-        else await page.clock.install({ time: now });
-      }
+    await provide(async (path = "/", { now, paused, clockError = 0, saved = {} } = {}) => {
+      const time = new Date(now ?? backend.now()).getTime();
+      if (paused) await page.clock.pauseAt(time + clockError);
+      else await page.clock.install({ time: time + clockError });
+      await backend.setTime(time);
       if (saved) {
         await context.addInitScript(
           (records) => {
