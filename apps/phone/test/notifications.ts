@@ -238,7 +238,10 @@ const calls = {
     return { type: platform, data: system.pushToken };
   },
 
-  addPushTokenListener: (listener) => subscribe(app.tokenListeners, listener),
+  addPushTokenListener(listener) {
+    if (system.pushToken === "throws") throw new Error("Push was removed from Expo Go");
+    return subscribe(app.tokenListeners, listener);
+  },
 } satisfies Partial<typeof Library>;
 
 /** The library as a new process loads it: the system remembers, and the listeners are gone. */

@@ -6,7 +6,7 @@ import { Platform } from "react-native";
 /** The system never answers while the phone is offline. */
 const TOKEN_WAIT = 10 * SECOND;
 
-/** Apple's or Google's own push, with no service between. */
+/** Push notifications straight from Apple or Google, with no other service in between. */
 export interface RemotePush {
   platform: PushPlatform;
   /** Rejects where the system has no token to give, as in Expo Go on Android. */
@@ -16,7 +16,7 @@ export interface RemotePush {
   onMessage: (listener: (content: Notifications.NotificationContent) => void) => void;
 }
 
-// Asking for the token also fires the token listener, so each process asks until it has one.
+// Kept, because asking for it fires the token listener, which would ask again without end.
 let token: string | undefined;
 
 function askForToken(): Promise<string> {
@@ -34,10 +34,15 @@ export const remotePush: RemotePush | null = {
   readToken: async () => (token ??= await askForToken()),
 
   onNewToken(listener) {
-    Notifications.addPushTokenListener(({ data }) => {
-      token = String(data);
-      listener();
-    });
+    try {
+      Notifications.addPushTokenListener(({ data }) => {
+        token = String(data);
+        listener();
+      });
+    } catch (error) {
+      // Expo Go on Android has no push, and throws here. The rest of the app still works.
+      console.warn("Could not listen for a push token", error);
+    }
   },
 
   onMessage(listener) {

@@ -74,6 +74,37 @@ test("a long absence releases nothing, in the background or closed", async () =>
   expect(await shown()).toEqual(["Goal: South Africa | Mexico 2, South Africa 1"]);
 });
 
+test("a disallowed goal and two restarts: goal, no goal, goal, each with its own id", async () => {
+  await launch({ now, settings });
+  await refreshTo({ 1: live(1, 0) });
+  await refreshTo({ 1: live(0, 0) });
+  await launch({ now: Date.now() + 2 * MINUTE });
+  await wait(5000);
+  serveMatches({ 1: live(1, 0) });
+  await launch();
+  await wait(5000);
+
+  const goal = "Goal: Mexico | Mexico 1, South Africa 0";
+  expect(await shown()).toEqual([goal, "No goal: Mexico | Mexico 0, South Africa 0", goal]);
+  expect(new Set(system.shown.map(({ id }) => id)).size).toBe(3);
+});
+
+test("a score that wavers across a restart is one goal, and a false full time is put right", async () => {
+  await launch({ now, settings });
+  await refreshTo({ 1: live(1, 0) });
+  await refreshTo({ 1: live(0, 0) });
+  await launch();
+  // Match 2 stays in play, which keeps the refreshes five seconds apart.
+  for (const state of [live(1, 0), final(1, 0), final(2, 0)]) {
+    await refreshTo({ 1: state, 2: live(0, 0) });
+  }
+  expect(await shown()).toEqual([
+    "Goal: Mexico | Mexico 1, South Africa 0",
+    "Full time | Mexico 1, South Africa 0",
+    "Full time (corrected) | Mexico 2, South Africa 0",
+  ]);
+});
+
 test("a first launch offline does not take the first real list for news", async () => {
   backend.online = false;
   await launch({ now: "2026-06-11T21:00:00Z", settings });

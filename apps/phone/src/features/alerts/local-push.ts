@@ -1,59 +1,50 @@
 import { alertText } from "@fms/locales/alert-text";
-import {
-  type Alert,
-  type AlertMemory,
-  type AlertPrefs,
-  findAlerts,
-  isWanted,
-} from "@fms/tournament/alerts";
+import { alertMemorySchema } from "@fms/tournament/alert-memory";
+import { type Alert, type AlertPrefs, findAlerts, isWanted } from "@fms/tournament/alerts";
 import { SLOW_POLL } from "@fms/tournament/polling";
+import { isSame } from "@fms/tournament/reading";
+import { MINUTE } from "@fms/tournament/time";
 
+import { readCache, writeCache } from "~/device/cache";
 import { localeStore } from "~/state/locale/store";
 import { type ScheduleState, scheduleStore } from "~/state/schedule/store";
 
-import type { PushMessage, PushService } from "./push-service";
+import type { PushService } from "./push-service";
 
-/** After a longer gap between two lists, what changed is history. */
-const LONGEST_ABSENCE = 2 * SLOW_POLL;
+/** After a longer gap, what changed is old news. The memory's time is rounded down to a minute. */
+const LONGEST_ABSENCE = 2 * SLOW_POLL + MINUTE;
 
-/** Calls the listener with each goal and result that a refresh brings. */
-function followSchedule(listener: (alert: Alert) => void): void {
-  let memory: AlertMemory | null = null;
-  let comparedAt = -Infinity;
+/** Calls the listener with each alert that a refresh brings, carrying on from the last launch. */
+async function watchForAlerts(listener: (alert: Alert) => void): Promise<void> {
+  let memory = alertMemorySchema.safeParse(await readCache("alerts")).data ?? null;
 
-  function compare({ schedule, refreshedAt }: ScheduleState): void {
-    // The bundled fixtures say nothing of how a match stands.
+  function check({ schedule, refreshedAt }: ScheduleState): void {
+    // Until a source has answered, the list is the bundled one, which has no scores.
     if (!schedule || refreshedAt === null) return;
-    if (refreshedAt - comparedAt > LONGEST_ABSENCE) memory = null;
-    comparedAt = refreshedAt;
+    const wasAway = memory === null || Date.now() - memory.checkedAt > LONGEST_ABSENCE;
     const found = findAlerts(memory, schedule, refreshedAt);
+    if (!isSame(found.memory, memory)) void writeCache("alerts", found.memory);
     memory = found.memory;
-    found.alerts.forEach(listener);
+    if (!wasAway) found.alerts.forEach(listener);
   }
 
-  compare(scheduleStore.getState());
-  scheduleStore.subscribe(compare);
+  check(scheduleStore.getState());
+  scheduleStore.subscribe(check);
 }
 
 /** Raises alerts from the refreshed list while the app is open, and sends nothing anywhere. */
 export function createLocalPush(): PushService {
   let prefs: AlertPrefs = { goal: false, result: false, matchIds: [] };
-  const timesRaised = new Map<string, number>();
-
-  function toMessage(alert: Alert): PushMessage {
-    const { id: matchId, kickoffUtc, homeScore, awayScore } = alert.match;
-    // The same in every browser tab, and new when a goal taken back is scored again.
-    const event = [alert.kind, matchId, kickoffUtc, homeScore, awayScore].join("-");
-    const times = (timesRaised.get(event) ?? 0) + 1;
-    timesRaised.set(event, times);
-    const text = alertText(alert, localeStore.getState());
-    return { ...text, id: `${event}-${times}`, matchId, isRemote: false };
-  }
 
   return {
     register: async () => null,
-    onMessage: (handler) =>
-      followSchedule((alert) => isWanted(alert, prefs) && handler(toMessage(alert))),
+    onMessage(handler) {
+      void watchForAlerts((alert) => {
+        if (!isWanted(alert, prefs)) return;
+        const text = alertText(alert, localeStore.getState());
+        handler({ ...text, id: alert.id, matchId: alert.match.id, isRemote: false });
+      });
+    },
     async setAlertPrefs(goal, result, matchIds) {
       prefs = { goal, result, matchIds };
     },

@@ -1,14 +1,15 @@
 import { deleteDevice, putDevice } from "@fms/client/devices";
 import type { AlertPrefs, Registration } from "@fms/tournament/alerts";
+import { CHANNEL_IDS } from "@fms/tournament/app-ids";
 import { DAY, MINUTE } from "@fms/tournament/time";
 import * as z from "zod/mini";
 
 import { readCache, writeCache } from "~/device/cache";
 import type { RemotePush } from "~/device/push-token";
 import { localeStore } from "~/state/locale/store";
-import { permissionStore, syncPermission } from "~/state/permission";
 import { serially } from "~/state/serial";
 
+import { mayAlert } from "./may-alert";
 import type { PushService } from "./push-service";
 
 /** The relay forgets a device that it has not heard from for long. */
@@ -18,19 +19,19 @@ const RETRY_AFTER = MINUTE;
 /** What the relay was last sent. `body` is null until it has acknowledged it. */
 const sentSchema = z.object({ token: z.string(), body: z.nullable(z.string()), at: z.number() });
 
-/** A request can arrive although its answer is lost, so until the answer nothing is assumed. */
-async function markInDoubt(token: string): Promise<void> {
+/** Call it before a request: if the answer is lost, the relay may or may not have the change. */
+async function markUnconfirmed(token: string): Promise<void> {
   await writeCache("registration", { token, body: null, at: Date.now() });
 }
 
 async function withdraw(backendUrl: string, token: string): Promise<void> {
-  await markInDoubt(token);
+  await markUnconfirmed(token);
   await deleteDevice(backendUrl, token);
   await writeCache("registration", null);
 }
 
 /** Sends only what the relay does not have yet. With no registration, the relay forgets the device. */
-async function tellRelay(
+async function updateRelay(
   backendUrl: string,
   remote: RemotePush,
   registration: Registration | null,
@@ -44,29 +45,30 @@ async function tellRelay(
   if (sent && sent.token !== token) await withdraw(backendUrl, sent.token);
   else if (sent?.body === body && at - sent.at < RENEW_AFTER) return;
 
-  await markInDoubt(token);
+  await markUnconfirmed(token);
   await putDevice(backendUrl, token, registration);
   await writeCache("registration", { token, body, at });
 }
 
 /** Keeps the device registered with the relay for as long as there is an alert that it could show. */
 export function createRelayPush(backendUrl: string, remote: RemotePush): PushService {
+  const { platform } = remote;
+  const device =
+    platform === "android" ? { platform, channelId: CHANNEL_IDS.alerts } : { platform };
   let prefs: AlertPrefs | undefined;
   let failure: { body: string; at: number } | undefined;
 
   const sync = serially(async () => {
-    // Background work starts with the permission unread.
-    const permission = permissionStore.getState().alerts ?? (await syncPermission()).alerts;
-    if (!prefs || permission === null) return;
-    const isWanted =
-      permission === "granted" && (prefs.goal || prefs.result) && prefs.matchIds.length > 0;
+    const isAllowed = await mayAlert();
+    if (!prefs || isAllowed === null) return;
+    const isWanted = isAllowed && (prefs.goal || prefs.result) && prefs.matchIds.length > 0;
     const { language } = localeStore.getState();
-    const wanted = isWanted ? { platform: remote.platform, language, ...prefs } : null;
+    const wanted = isWanted ? { ...device, language, ...prefs } : null;
 
     const body = JSON.stringify(wanted);
     if (failure?.body === body && Date.now() - failure.at < RETRY_AFTER) return;
     try {
-      await tellRelay(backendUrl, remote, wanted);
+      await updateRelay(backendUrl, remote, wanted);
       failure = undefined;
     } catch (error) {
       failure = { body, at: Date.now() };

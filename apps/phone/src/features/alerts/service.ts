@@ -2,6 +2,7 @@ import { BACKEND_URL } from "~/device/backend-url";
 import { notifier } from "~/device/notifications";
 import { remotePush } from "~/device/push-token";
 import { localeStore } from "~/state/locale/store";
+import { once } from "~/state/once";
 import { permissionStore } from "~/state/permission";
 import { favorites } from "~/state/saved/favorites";
 import { changeSettings, settings } from "~/state/saved/settings";
@@ -10,52 +11,52 @@ import { scheduleStore } from "~/state/schedule/store";
 import { watch } from "~/state/watch";
 
 import { createLocalPush } from "./local-push";
+import { mayAlert } from "./may-alert";
 import { readAlertPrefs } from "./prefs";
-import type { PushMessage, PushService } from "./push-service";
+import type { PushMessage } from "./push-service";
 import { createRelayPush } from "./relay-push";
 
-const relayPush: PushService | null =
-  process.env.EXPO_PUBLIC_PUSH?.trim().toLowerCase() === "relay" && BACKEND_URL && remotePush
-    ? createRelayPush(BACKEND_URL, remotePush)
-    : null;
+const wantsRelay = process.env.EXPO_PUBLIC_PUSH?.trim().toLowerCase() === "relay";
+const relay =
+  wantsRelay && BACKEND_URL && remotePush ? { backendUrl: BACKEND_URL, remotePush } : null;
+
+export const alertsReachClosedApp: boolean = relay !== null;
 
 // One or the other, so that no alert comes twice.
-const push: PushService = relayPush ?? createLocalPush();
-
-export const alertsReachClosedApp: boolean = relayPush !== null;
+const pushService = once(() =>
+  relay ? createRelayPush(relay.backendUrl, relay.remotePush) : createLocalPush(),
+);
 
 /** Tells the push service what the fan wants now. */
 export async function syncAlerts(): Promise<void> {
   const { schedule } = scheduleStore.getState();
   if (!schedule) return;
   const { goal, result, matchIds } = readAlertPrefs(schedule.matches);
-  await push.setAlertPrefs(goal, result, matchIds);
+  await pushService().setAlertPrefs(goal, result, matchIds);
 }
 
 /** Asking for a token contacts Apple or Google, so it waits for the fan's permission. */
 async function register(): Promise<void> {
   if (permissionStore.getState().alerts !== "granted") return;
-  const pushToken = await push.register();
+  const pushToken = await pushService().register();
   if (pushToken !== settings.store.getState().pushToken) changeSettings({ pushToken });
 }
 
-function receive({ isRemote, ...notification }: PushMessage): void {
+async function receive({ isRemote, ...notification }: PushMessage): Promise<void> {
   // The score on screen should not lag behind the alert over it.
-  if (isRemote) void refreshSchedule();
-  else if (permissionStore.getState().alerts === "granted") {
-    notifier.showNow(notification, "alerts").catch(console.warn);
-  }
+  if (isRemote) await refreshSchedule();
+  else if (await mayAlert()) await notifier.showNow(notification, "alerts");
 }
 
 export function startAlerts(): void {
   watch(
     settings.store,
-    (now) => [now.goalAlerts, now.resultAlerts, now.followedTeamId],
+    (saved) => [saved.goalAlerts, saved.resultAlerts, saved.followedTeamId],
     syncAlerts,
   );
   watch(favorites.store, (all) => all, syncAlerts);
   watch(localeStore, ({ language }) => language, syncAlerts);
-  // Every refresh counts, changed or not, since it is also the next try after a failure.
+  // Even a refresh that changes nothing, since it retries a registration that failed.
   watch(scheduleStore, (state) => state, syncAlerts);
   watch(
     permissionStore,
@@ -64,6 +65,6 @@ export function startAlerts(): void {
   );
   void register();
   void syncAlerts();
-  // Last, so that a list's alerts meet preferences that already follow that list.
-  push.onMessage(receive);
+  // Last, so that the preferences are updated from a new list before its alerts are checked.
+  pushService().onMessage((message) => void receive(message).catch(console.warn));
 }
