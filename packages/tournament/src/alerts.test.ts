@@ -2,8 +2,7 @@ import { describe, expect, test } from "vitest";
 
 import { fixture, fixturesWith } from "../test/testing";
 import { alertMemorySchema } from "./alert-memory";
-import { alertedMatchIds, isWanted } from "./alert-prefs";
-import { findAlerts } from "./alerts";
+import { alertedMatchIds, findAlerts, isWanted } from "./alerts";
 import { kickoffOf } from "./match";
 import { DAY, HOUR, isoInstant, MINUTE, SECOND } from "./time";
 

@@ -13,7 +13,7 @@ export interface Slot {
   of: string;
 }
 
-/** Each kind's English text, and the folded codes and phrases that mean it. */
+/** Each kind's English text, and a pattern for the ways to write it, after `fold`. */
 const FORMS: Record<Slot["kind"], { text: string; pattern: RegExp }> = {
   groupWinner: { text: "Winner Group #", pattern: /^(?:1|winners?group)([a-l])$/ },
   runnerUp: { text: "Runner-up Group #", pattern: /^(?:2|runners?upgroup)([a-l])$/ },

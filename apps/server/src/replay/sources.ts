@@ -6,7 +6,7 @@ import { feedReply, scoresReply, weatherReply } from "./replies";
 
 /**
  * The real tournament, moved by whole hours so that `replayAt` is now. It answers in the real
- * sources' formats, so everything after the download is the code that runs on real data.
+ * sources' formats, so that it goes through the same readers and merge as real data.
  */
 export function replaySources({ replayAt, scoresPollMs }: Settings, now: () => number): Sources {
   const hours = Math.round((now() - replayAt) / HOUR);

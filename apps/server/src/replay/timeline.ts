@@ -20,7 +20,7 @@ export interface Played {
   penalties: number[] | null;
 }
 
-/** `added` is the least stoppage time, and `rest` the break that follows if play goes on. */
+/** `added` is the shortest stoppage time, and `rest` the break before the next period. */
 const PERIODS = [
   { from: 1, to: 45, added: 2, rest: 15 },
   { from: 46, to: 90, added: 4, rest: 5 },

@@ -3,7 +3,7 @@ import { complaintsOf, type Reading } from "@fms/tournament/reading";
 import { type Download, retryAfterOf } from "./download";
 import type { Monitor } from "./health";
 
-/** In poll intervals. With the time limit of the request, a retry comes within ten. */
+/** The longest wait after a failure, in poll intervals. With the request's own time it stays under ten. */
 const LONGEST_BACKOFF = 8;
 
 export interface PolledSource {

@@ -17,7 +17,7 @@ function byTeams(fixtures: Match[], entrants: Entrant[]): Match | undefined {
   );
 }
 
-/** A slot leads to one match only, so a single open side is enough. */
+/** Each slot appears in only one match, so one open side is enough to tell which. */
 function bySlots(fixtures: Match[], entrants: Entrant[]): Match | undefined {
   const slots = entrants.flatMap(({ placeholder }) => placeholder ?? []);
   if (slots.length === 0) return undefined;

@@ -11,9 +11,9 @@ const daySchema = z.iso.date().check(z.startsWith("2"));
 const TIME =
   /^([01]?\d|2[0-3]):([0-5]\d)(?::00)?(?:(utc|gmt)(?:([+-])(0?\d|1[0-4])(?::?([0-5]\d))?)?)?$/;
 
-/** A time with no offset is the venue's. */
+/** The kickoff in UTC. A time with no offset is read in the venue's zone. */
 export function readKickoff(date: string, time: string, venue: Venue): string {
-  const day = daySchema.safeParse(date.trim()).data;
+  const day = daySchema.safeParse(date.trim().replace(/[/.]/g, "-")).data;
   if (!day) throw new Unreadable(`the date ${quote(date)} is not a day written as 2026-06-11`);
 
   const parts = TIME.exec(time.toLowerCase().replace(/\s/g, "").replace(/[−–]/g, "-"));

@@ -4,7 +4,7 @@ import type { Stage, Venue } from "../model";
 import { quote, Unreadable } from "../reading";
 import { parseSlot, slotText } from "../slots";
 
-/** One side of a match: exactly one of the two is set. */
+/** One side of a match as the feed lists it. Exactly one of the two fields is set. */
 export interface Entrant {
   teamId: string | null;
   placeholder: string | null;

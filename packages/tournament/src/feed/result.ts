@@ -23,7 +23,7 @@ export const feedScoreSchema = z.pipe(
   z.transform((score): FeedScore => (Array.isArray(score) ? { ft: score } : (score ?? {}))),
 );
 
-/** `et` is the running total, and `p` the shoot-out alone, which is no result by itself. */
+/** `et` includes the goals in `ft`. `p` counts only the shoot-out, so alone it is not a result. */
 export function readResult({ ft, et, p }: FeedScore): Result | null {
   const goals = et ?? ft;
   if (!goals) return null;
@@ -33,6 +33,7 @@ export function readResult({ ft, et, p }: FeedScore): Result | null {
   return { homeScore: goals[0], awayScore: goals[1], extraTime: !!et, penalties: p ?? null };
 }
 
+/** What the organisers decided, if a match was not simply played. */
 export type Ruling = "none" | "postponed" | "awarded";
 
 export function readRuling(status: string): Ruling {

@@ -30,6 +30,15 @@ test("reads every field, with the kickoff in UTC", () => {
   ]);
 });
 
+test.each(["2026-06-20 21:00:00Z", "2026-06-20T17:00-0400", " 2026-06-20 23:00:00+02 "])(
+  "the kickoff %j is 21:00 UTC",
+  (kickoffUtc) => {
+    expect(readScores(reply({ ...LIVE, kickoffUtc })).records[0].kickoffUtc).toBe(
+      "2026-06-20T21:00:00Z",
+    );
+  },
+);
+
 test("an empty list is a healthy answer", () => {
   expect(readScores(reply())).toEqual({ records: [], skipped: [], dropped: [] });
 });
@@ -75,6 +84,7 @@ test.each([
   [{ awayScore: null }, "half a score"],
   [{ status: "finished", homeScore: null, awayScore: null }, "no score"],
   [{ kickoffUtc: "2026-06-20T17:00:00" }, '"kickoffUtc"'],
+  [{ kickoffUtc: "2026-06-31T17:00:00Z" }, '"kickoffUtc"'],
 ])("skips %j alone", (change, reason) => {
   const { records, skipped } = readScores(reply({ ...LIVE, ...change }, { ...LIVE, number: 34 }));
   expect(records.map(({ number }) => number)).toEqual([34]);

@@ -1,3 +1,4 @@
+import { parseISO } from "date-fns/parseISO";
 import * as z from "zod/mini";
 
 import { FIXTURES } from "../facts";
@@ -14,12 +15,12 @@ import {
   Unreadable,
   whole,
 } from "../reading";
-import { instantSchema, matchSchema } from "../schemas";
+import { matchSchema } from "../schemas";
 import { withoutImpossibleEnding } from "../sources/ending";
 import { readMinute } from "../sources/minute";
 import { isoInstant } from "../time";
 
-/** How a match stands on the pitch. */
+/** A match's status, score and minute. */
 export const playSchema = z.pick(matchSchema, {
   status: true,
   homeScore: true,
@@ -48,6 +49,15 @@ export interface ScoreRecord extends Pick<Match, "number" | "externalEventId"> {
   kickoffUtc: string | null;
 }
 
+/** Any ISO 8601 time with an offset. Without one, it would be read in the server's own zone. */
+const kickoffSchema = z.pipe(
+  z.pipe(
+    z.string().check(z.trim(), z.regex(/^2[\d-]+[T ][\d:.]+(?:Z|[+-]\d\d(?::?\d\d)?)$/)),
+    z.transform((text) => parseISO(text).getTime()),
+  ),
+  z.number(),
+);
+
 const rowSchema = z.object({
   number: whole(z.int()),
   status: z.pipe(z.pipe(z.string(), z.transform(fold)), z.enum(STATUSES)),
@@ -57,7 +67,7 @@ const rowSchema = z.object({
   minute: z.optional(z.unknown()),
   extraTime: z.nullish(z.boolean()),
   penalties: z.nullish(sourcePairSchema),
-  kickoffUtc: z.nullish(instantSchema.check(z.startsWith("2"))),
+  kickoffUtc: z.nullish(kickoffSchema),
   externalEventId: z.nullish(z.union([z.string().check(z.maxLength(100)), z.int()])),
 });
 
@@ -78,7 +88,7 @@ function readRecord(value: unknown, onDrop: OnDrop): ScoreRecord {
   return {
     number: row.number,
     play: withoutImpossibleEnding(readPlay(row), fixture.stage, onDrop),
-    kickoffUtc: row.kickoffUtc ? isoInstant(Date.parse(row.kickoffUtc)) : null,
+    kickoffUtc: row.kickoffUtc ? isoInstant(row.kickoffUtc) : null,
     externalEventId: row.externalEventId?.toString() ?? null,
   };
 }
