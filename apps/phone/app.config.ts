@@ -3,15 +3,16 @@ import "tsx/cjs";
 import type { ExpoConfig } from "expo/config";
 
 import { colors } from "@fms/kit/tokens";
-import { APP_ID } from "@fms/tournament/app-ids";
+import { APP_ID, APP_SCHEME } from "@fms/tournament/app-ids";
 import { version } from "../../package.json";
+import { withCalendar } from "./config/calendar";
 import { withNotifications } from "./config/notifications";
 import { withWidgets } from "./config/widgets";
 
 const config: ExpoConfig = {
   name: "Football Match Schedule",
   slug: "football-match-schedule",
-  scheme: "footballmatchschedule",
+  scheme: APP_SCHEME,
   version,
   orientation: "portrait",
   icon: "./assets/icon.png",
@@ -41,4 +42,4 @@ const config: ExpoConfig = {
   experiments: { reactCompiler: true },
 };
 
-export default withWidgets(withNotifications(config));
+export default withWidgets(withNotifications(withCalendar(config)));

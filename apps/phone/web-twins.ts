@@ -15,6 +15,7 @@ export type WebTwins = [
     typeof import("./src/components/list/virtual-list.web")
   >,
   Twins<typeof import("./src/device/background"), typeof import("./src/device/background.web")>,
+  Twins<typeof import("./src/device/calendar"), typeof import("./src/device/calendar.web")>,
   Twins<typeof import("./src/device/fonts"), typeof import("./src/device/fonts.web")>,
   Twins<
     typeof import("./src/device/notifications"),

@@ -12,6 +12,7 @@ import { createApp } from "./http/app";
 import { listen } from "./http/listen";
 import { type Relay, startRelay } from "./relay/start";
 import { replaySources } from "./replay/sources";
+import { calendarRoute } from "./routes/calendar";
 import { devicesRoute } from "./routes/devices";
 import { forecastRoute } from "./routes/forecast";
 import { goalsRoute } from "./routes/goals";
@@ -56,6 +57,7 @@ async function assemble(
   const routes = [
     healthRoute(schedule, forecasts, relay),
     goalsRoute(schedule),
+    calendarRoute(schedule),
     forecastRoute(forecasts, runtime.now),
     devicesRoute(relay?.registry ?? null, runtime.now),
   ];

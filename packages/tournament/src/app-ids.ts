@@ -1,6 +1,9 @@
 /** The iOS bundle id and the Android package. Apple delivers a push only if this is its topic. */
 export const APP_ID = "app.footballmatchschedule";
 
+/** Links that start with this open the phone app. */
+export const APP_SCHEME = "footballmatchschedule";
+
 /**
  * The ids of the app's Android notification channels. A channel's sound and vibration are fixed
  * once it is installed, so changing them takes a new id.

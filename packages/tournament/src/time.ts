@@ -28,6 +28,16 @@ export function wallClock(instant: number, zone: Zone): WallClock {
   };
 }
 
+/** Such as `UTC-4` or `UTC+5:30`. */
+export function utcOffsetName(instant: number, zone: Zone): string {
+  const { day, hours, minutes } = wallClock(instant, zone);
+  const offset = Date.parse(day) / MINUTE + hours * 60 + minutes - Math.floor(instant / MINUTE);
+  if (offset === 0) return "UTC";
+  const size = Math.abs(offset);
+  const pastTheHour = size % 60 === 0 ? "" : `:${twoDigits(size % 60)}`;
+  return `UTC${offset < 0 ? "-" : "+"}${Math.floor(size / 60)}${pastTheHour}`;
+}
+
 /** Calendar days from one `yyyy-MM-dd` to another. */
 export function daysBetween(from: string, to: string): number {
   return (Date.parse(to) - Date.parse(from)) / DAY;

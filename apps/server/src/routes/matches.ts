@@ -4,6 +4,7 @@ import { brotliCompressSync, constants, gzipSync } from "node:zlib";
 
 import type { Schedule } from "@fms/tournament/model";
 
+import { acceptsBrotli, acceptsGzip } from "../http/encoding";
 import type { ScheduleService } from "../schedule/service";
 
 const ENCODERS = {
@@ -47,12 +48,9 @@ function prepare(schedule: Schedule): Prepared {
   return { schedule, tag, cacheHeaders, replies };
 }
 
-const ACCEPTS_BROTLI = /\bbr\b(?!\s*;\s*q=0(?:\.0*)?\s*(?:,|$))/i;
-const ACCEPTS_GZIP = /\bgzip\b(?!\s*;\s*q=0(?:\.0*)?\s*(?:,|$))/i;
-
 function encodingFor(accepted = ""): Encoding {
-  if (ACCEPTS_BROTLI.test(accepted)) return "br";
-  return ACCEPTS_GZIP.test(accepted) ? "gzip" : "identity";
+  if (acceptsBrotli(accepted)) return "br";
+  return acceptsGzip(accepted) ? "gzip" : "identity";
 }
 
 /**
