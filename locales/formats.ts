@@ -11,11 +11,13 @@ export interface Region {
 }
 
 export interface Formats {
-  /** Names a `yyyy-MM-dd` day. */
-  formatDay: (day: string, length: DayLength) => string;
+  /** Names a `yyyy-MM-dd` day. A long or short one has its year, unless that is this year. */
+  formatDay: (day: string, length: DayLength | keyof typeof PART_PATTERNS) => string;
   formatTime: (instant: number, zone: Zone) => string;
   formatNumber: (value: number) => string;
 }
+
+const PART_PATTERNS = { weekday: "EEE", month: "MMM" };
 
 const MONTH_FIRST_REGIONS = new Set([null, "US", "CA", "PH"]);
 
@@ -29,14 +31,19 @@ export function createFormats(pack: LanguagePack, region: Region): Formats {
   const numberTag =
     pack.language === "ar" ? "en" : [pack.language, region.code].filter(Boolean).join("-");
 
+  const dayText = memoize((day: string, pattern: string) =>
+    format(new Date(`${day}T12:00`), pattern, options),
+  );
   const clockText = memoize((hours: number, minutes: number) =>
     format(new Date(2000, 0, 1, hours, minutes), timePattern, options),
   );
 
   return {
-    formatDay: memoize((day: string, length: DayLength) =>
-      format(new Date(`${day}T12:00`), dayPatterns[length], options),
-    ),
+    formatDay: (day, length) => {
+      if (length === "weekday" || length === "month") return dayText(day, PART_PATTERNS[length]);
+      const needsYear = length !== "date" && !day.startsWith(String(new Date().getFullYear()));
+      return dayText(day, dayPatterns[length] + (needsYear ? dayPatterns.year : ""));
+    },
     formatTime: (instant, zone) => {
       const { hours, minutes } = wallClock(instant, zone);
       return clockText(hours, minutes);

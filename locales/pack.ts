@@ -9,14 +9,17 @@ export type Texts = typeof english;
 /** A `date` has no weekday. */
 export type DayLength = "long" | "short" | "date";
 
+/** `year` is added to the end of a day that is not in this year. */
+type DayPatterns = Record<DayLength | "year", string>;
+
 export interface LanguagePack {
   language: Language;
   texts: Texts;
   /** Month and weekday names. */
   calendar: Locale;
-  dayPatterns: Record<DayLength, string>;
+  dayPatterns: DayPatterns;
   /** For the regions that write this language with the month before the day. */
-  monthFirstDayPatterns?: Record<DayLength, string>;
+  monthFirstDayPatterns?: DayPatterns;
 }
 
 declare module "i18next" {

@@ -33,5 +33,5 @@ export const pack: LanguagePack = {
     widget,
   },
   calendar: ar,
-  dayPatterns: { long: "EEEE، d MMMM", short: "EEEE، d MMMM", date: "d MMMM" },
+  dayPatterns: { long: "EEEE، d MMMM", short: "EEEE، d MMMM", date: "d MMMM", year: " yyyy" },
 };

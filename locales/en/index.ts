@@ -7,6 +7,11 @@ export const pack: LanguagePack = {
   language: "en",
   texts,
   calendar: enUS,
-  dayPatterns: { long: "EEEE d MMMM", short: "EEE d MMM", date: "d MMM" },
-  monthFirstDayPatterns: { long: "EEEE, MMMM d", short: "EEE, MMM d", date: "MMM d" },
+  dayPatterns: { long: "EEEE d MMMM", short: "EEE d MMM", date: "d MMM", year: " yyyy" },
+  monthFirstDayPatterns: {
+    long: "EEEE, MMMM d",
+    short: "EEE, MMM d",
+    date: "MMM d",
+    year: ", yyyy",
+  },
 };

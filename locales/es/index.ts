@@ -33,5 +33,5 @@ export const pack: LanguagePack = {
     widget,
   },
   calendar: es,
-  dayPatterns: { long: "EEEE, d 'de' MMMM", short: "EEE d MMM", date: "d MMM" },
+  dayPatterns: { long: "EEEE, d 'de' MMMM", short: "EEE d MMM", date: "d MMM", year: " 'de' yyyy" },
 };

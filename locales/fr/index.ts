@@ -33,5 +33,5 @@ export const pack: LanguagePack = {
     widget,
   },
   calendar: fr,
-  dayPatterns: { long: "EEEE d MMMM", short: "EEE d MMM", date: "d MMM" },
+  dayPatterns: { long: "EEEE d MMMM", short: "EEE d MMM", date: "d MMM", year: " yyyy" },
 };

@@ -33,5 +33,10 @@ export const pack: LanguagePack = {
     widget,
   },
   calendar: ptBR,
-  dayPatterns: { long: "EEEE, d 'de' MMMM", short: "EEE, d MMM", date: "d MMM" },
+  dayPatterns: {
+    long: "EEEE, d 'de' MMMM",
+    short: "EEE, d MMM",
+    date: "d MMM",
+    year: " 'de' yyyy",
+  },
 };

@@ -6,6 +6,8 @@ import { Text } from "./text";
 import { type Tint, tints } from "./tokens";
 
 const Frame = styled(Row, {
+  flexWrap: "wrap",
+  justifyContent: "center",
   maxWidth: "100%",
   borderRadius: "small",
   variants: {
@@ -22,12 +24,15 @@ interface BadgeProps {
   large?: boolean;
   /** Drawn before the label. */
   children?: ReactNode;
+  /** Drawn after it. */
+  trailing?: ReactNode;
 }
 
 export function Badge({
   label,
   tint = "neutral",
   large = false,
+  trailing,
   children,
 }: BadgeProps): ReactElement {
   return (
@@ -36,6 +41,7 @@ export function Badge({
       <Text size={large ? "body" : "micro"} color={tints[tint].text} bold align="center">
         {label}
       </Text>
+      {trailing}
     </Frame>
   );
 }

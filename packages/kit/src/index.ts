@@ -1,6 +1,7 @@
 export { Badge } from "./badge";
 export { Banner } from "./banner";
 export { Button, IconButton } from "./button";
+export { CellRow } from "./cell-row";
 export { Chips } from "./chips";
 export { ChoiceGroup, radioProps } from "./choice";
 export { Dialog } from "./dialog";
@@ -24,5 +25,5 @@ export { SegmentedControl } from "./segmented-control";
 export { Heading, Text, type TextProps } from "./text";
 export { useTextScale } from "./text-platform";
 export { Toast } from "./toast";
-export { type Color, colors, radii, sizes, space, type Tint } from "./tokens";
+export { type Color, colors, radii, sizes, space, type Tint, tints } from "./tokens";
 export { HostTouchable, Touchable } from "./touchable";

@@ -24,10 +24,11 @@ export function Screen({ title, leading, label, actions, children }: ScreenProps
     <Box role="main" flex={1} backgroundColor="ground">
       <SafeEdge edge="top" />
       <Column>
-        <Row wraps minHeight="bar" paddingVertical="xs" alignContent="center">
+        <Row wraps minHeight="bar" alignContent="center">
           {leading}
           <Box
             flexGrow={1}
+            paddingStart={leading ? "zero" : "xs"}
             flexShrink={1}
             flexDirection={room === "cramped" ? "row" : "column"}
             flexWrap="wrap"

@@ -9,6 +9,7 @@ export const colors = {
   finishedCard: "#171E25",
   cardTop: "#3B516D",
   followedCard: "#1B3226",
+  divider: "#3B4757",
   text: "#F9F8F6",
   muted: "#C3BDAC",
   mutedOnCard: "#B7C6D7",
@@ -57,6 +58,8 @@ export const space = { zero: 0, xxs: 2, xs: 4, sm: 8, md: 12, lg: 16, xl: 24 } a
 export const sizes = {
   /** A switch's knob. */
   knob: 20,
+  /** One team's line in a match row. */
+  teamLine: 26,
   tableRow: 32,
   /** A chip or a pill, drawn smaller than the target around it. */
   control: 32,
@@ -65,11 +68,12 @@ export const sizes = {
   /** The title bar and the tab bar. */
   bar: 56,
   matchRow: 62,
+  matchCard: 146,
   message: 400,
   /** Wider screens keep one readable column. */
   column: 640,
 } as const;
 
-export const iconSizes = { tiny: 12, small: 16, medium: 20, large: 24, huge: 32 } as const;
+export const iconSizes = { dot: 8, tiny: 12, small: 16, medium: 20, large: 24, huge: 32 } as const;
 
 export const radii = { small: 8, control: 12, card: 16, sheet: 28, pill: 999 } as const;

@@ -1,6 +1,12 @@
 import { createStyledHOC, type GetProps, styled, View } from "@tamagui/core";
 import type { ReactElement } from "react";
-import { Pressable, type PressableProps, type StyleProp, type ViewStyle } from "react-native";
+import {
+  Platform,
+  Pressable,
+  type PressableProps,
+  type StyleProp,
+  type ViewStyle,
+} from "react-native";
 
 import { type PressOptions, pressProps } from "./press";
 
@@ -39,15 +45,24 @@ export type TouchableProps = GetProps<typeof Touchable>;
 interface HostTouchableProps
   extends PressOptions, Pick<PressableProps, "testID" | "aria-label" | "tabIndex" | "onLayout"> {
   style?: StyleProp<ViewStyle>;
+  /** Tells a screen reader that this is the place being shown. */
+  isCurrent?: boolean;
 }
 
+const CURRENT = Platform.OS === "web" ? { "aria-current": true } : { "aria-selected": true };
 const PRESSED: ViewStyle = { opacity: PRESSED_OPACITY, transform: [{ scale: PRESSED_SCALE }] };
 
 /** The same as a bare view, for list rows. Its style must give it its size. */
-export function HostTouchable({ style, summary, ...props }: HostTouchableProps): ReactElement {
+export function HostTouchable({
+  style,
+  summary,
+  isCurrent,
+  ...props
+}: HostTouchableProps): ReactElement {
   return (
     <Pressable
       role="button"
+      {...(isCurrent && CURRENT)}
       style={({ pressed }) => [style, pressed && PRESSED]}
       {...props}
       {...pressProps({ summary, ...props })}

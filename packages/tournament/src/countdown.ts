@@ -17,3 +17,9 @@ export function countdownTo(kickoff: number, now: number): Countdown {
     seconds: millisecondsToSeconds(left) % 60,
   };
 }
+
+/** The units that a one-line countdown shows: from the first that is not zero, and at most `most`. */
+export function leadingUnits(left: Countdown, most: number): CountdownUnit[] {
+  const first = COUNTDOWN_UNITS.findIndex((unit) => left[unit] > 0 || unit === "seconds");
+  return COUNTDOWN_UNITS.slice(first, first + most);
+}

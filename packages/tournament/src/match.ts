@@ -1,4 +1,5 @@
 import type { Match, Side } from "./model";
+import { DAY } from "./time";
 
 export function kickoffOf(match: Pick<Match, "kickoffUtc">): number {
   return Date.parse(match.kickoffUtc);
@@ -6,6 +7,10 @@ export function kickoffOf(match: Pick<Match, "kickoffUtc">): number {
 
 export function isInPlay({ status }: Pick<Match, "status">): boolean {
   return status === "live" || status === "halftime";
+}
+
+export function isShootOut(match: Match): boolean {
+  return isInPlay(match) && match.penalties !== null;
 }
 
 export function involves(match: Match, teamId: string | null): boolean {
@@ -28,6 +33,13 @@ export function championOf(matches: readonly Match[]): string | null {
   const final = matches.find((match) => match.stage === "final");
   const winner = final && winnerOf(final);
   return winner ? final[`${winner}TeamId`] : null;
+}
+
+/** Once the final has a result, or a day after its kickoff when no source has given one. */
+export function isTournamentOver(matches: readonly Match[], now: number): boolean {
+  const final = matches.find((match) => match.stage === "final");
+  if (!final || final.status === "postponed") return false;
+  return final.status === "finished" || now - kickoffOf(final) > DAY;
 }
 
 /** The scheduled matches that have yet to kick off, soonest first. */

@@ -1,12 +1,15 @@
 import { isInPlay, kickoffOf } from "./match";
 import type { Match, Status } from "./model";
-import { MINUTE } from "./time";
+import { HOUR, MINUTE } from "./time";
 
 /** What a match shows: its status, unless the clock says that the status cannot be trusted. */
 export type Phase = Exclude<Status, "scheduled"> | "countdown" | "kickoff" | "unavailable";
 
 /** How long a kickoff or a live score stands without word from a source. */
 export const SILENCE_LIMIT = 15 * MINUTE;
+
+/** From kickoff to the end of a shoot-out. */
+export const LONGEST_MATCH = 3 * HOUR;
 
 /** `refreshedAt` is when the viewer last heard from its source, or null if it never has. */
 export function phaseOf(match: Match, now: number, refreshedAt: number | null): Phase {

@@ -1,8 +1,8 @@
 import { byKickoff, involves } from "./match";
 import { type Match, STAGES, type Status } from "./model";
 
-export const VIEWS = ["date", "group", "team"] as const;
-export type View = (typeof VIEWS)[number];
+export const GROUPINGS = ["date", "group", "team"] as const;
+export type Grouping = (typeof GROUPINGS)[number];
 
 export const FILTERS = ["all", "live", "upcoming", "finished"] as const;
 export type Filter = (typeof FILTERS)[number];
@@ -21,7 +21,7 @@ export function filterMatches(matches: readonly Match[], filter: Filter): readon
 }
 
 export interface Section {
-  /** A `yyyy-MM-dd` day, a group or round, or a team id, by view. */
+  /** A `yyyy-MM-dd` day, a group or round, or a team id, by grouping. */
   key: string;
   matches: [Match, ...Match[]];
 }
@@ -30,7 +30,7 @@ export interface Section {
 export const UNDECIDED = "undecided";
 
 /** Within each section, the followed team's matches come first and the rest go by kickoff. */
-function gather(
+function intoSections(
   matches: readonly Match[],
   followedTeamId: string | null,
   keysOf: (match: Match) => string[],
@@ -54,7 +54,7 @@ export function sectionsByDate(
   followedTeamId: string | null,
   dayOf: (match: Match) => string,
 ): Section[] {
-  return gather(matches, followedTeamId, (match) => [dayOf(match)]).sort(byKey);
+  return intoSections(matches, followedTeamId, (match) => [dayOf(match)]).sort(byKey);
 }
 
 /** The groups in order, then the knockout rounds. */
@@ -63,7 +63,7 @@ export function sectionsByGroup(
   followedTeamId: string | null,
 ): Section[] {
   const round = (section: Section): number => STAGES.indexOf(section.matches[0].stage);
-  return gather(matches, followedTeamId, (match) => [match.group ?? match.stage]).sort(
+  return intoSections(matches, followedTeamId, (match) => [match.group ?? match.stage]).sort(
     (a, b) => round(a) - round(b) || byKey(a, b),
   );
 }
@@ -75,13 +75,8 @@ export function sectionsByTeam(
   teamOrder: readonly string[],
 ): Section[] {
   const order = [followedTeamId, ...teamOrder, UNDECIDED];
-  return gather(matches, followedTeamId, (match) => {
+  return intoSections(matches, followedTeamId, (match) => {
     const known = [match.homeTeamId, match.awayTeamId].filter((id) => id !== null);
     return known.length > 0 ? known : [UNDECIDED];
   }).sort((a, b) => order.indexOf(a.key) - order.indexOf(b.key));
-}
-
-/** Where By Date opens: today, else the next match day, else the last one. */
-export function openingDay(sections: readonly Section[], today: string): string | undefined {
-  return (sections.find((section) => section.key >= today) ?? sections.at(-1))?.key;
 }

@@ -1,11 +1,12 @@
-import { type Color, HostView, Text, type TextProps } from "@fms/kit";
-import { COUNTDOWN_UNITS } from "@fms/tournament/countdown";
+import { type Color, HostView, space, Text, type TextProps } from "@fms/kit";
+import { COUNTDOWN_UNITS, countdownTo } from "@fms/tournament/countdown";
+import { twoDigits } from "@fms/tournament/time";
 import { Fragment, type ReactElement } from "react";
 import { StyleSheet } from "react-native";
 
 import { useLocale } from "~/state/locale/store";
 
-import { Digits } from "./digits";
+import { Ticking } from "./ticking";
 
 interface CountdownProps {
   kickoff: number;
@@ -16,10 +17,11 @@ interface CountdownProps {
   testID?: string;
 }
 
+/** DD:HH:MM:SS. Each unit is its own view, so that Arabic puts the days on the right. */
 export function Countdown({ kickoff, size, labels, color, testID }: CountdownProps): ReactElement {
   const { t } = useLocale();
   return (
-    <HostView style={[styles.units, labels === "long" && styles.spaced]}>
+    <HostView style={styles.units}>
       {COUNTDOWN_UNITS.map((unit, index) => (
         <Fragment key={unit}>
           {index > 0 && (
@@ -28,14 +30,20 @@ export function Countdown({ kickoff, size, labels, color, testID }: CountdownPro
             </Text>
           )}
           <HostView>
-            <Digits
-              kickoff={kickoff}
-              unit={unit}
+            <Ticking
+              read={(now) => twoDigits(countdownTo(kickoff, now)[unit])}
               size={size}
               color={color}
+              bold
+              numeric
+              align="center"
               testID={testID && `${testID}-${unit}`}
             />
-            <Text size={labels === "long" ? "caption" : "micro"} color="mutedOnCard" align="center">
+            <Text
+              size={size === "display" ? "caption" : "micro"}
+              color="mutedOnCard"
+              align="center"
+            >
               {t(`countdown.${labels}.${unit}`)}
             </Text>
           </HostView>
@@ -46,6 +54,5 @@ export function Countdown({ kickoff, size, labels, color, testID }: CountdownPro
 }
 
 const styles = StyleSheet.create({
-  units: { flexDirection: "row", justifyContent: "center" },
-  spaced: { columnGap: 3 },
+  units: { flexDirection: "row", justifyContent: "center", columnGap: space.xs },
 });

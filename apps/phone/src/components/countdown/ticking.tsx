@@ -1,13 +1,14 @@
-import type { ReactNode } from "react";
+import { Text, type TextProps } from "@fms/kit";
+import type { ReactElement } from "react";
 
 import { useClock } from "~/state/clock";
 
-export interface TickingProps {
-  /** The digits to show at a time. */
+export interface TickingProps extends TextProps {
+  /** The text to show at a time. */
   read: (now: number) => string;
 }
 
-/** Bare text, so that a tick redraws nothing but the digits that changed. */
-export function Ticking({ read }: TickingProps): ReactNode {
-  return useClock(read);
+/** A text that follows the clock, so that a tick renders this and nothing around it. */
+export function Ticking({ read, ...text }: TickingProps): ReactElement {
+  return <Text {...text}>{useClock(read)}</Text>;
 }

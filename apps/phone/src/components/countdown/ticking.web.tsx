@@ -1,41 +1,32 @@
-import { type CSSProperties, type ReactElement, use, useLayoutEffect, useRef } from "react";
+import { Text } from "@fms/kit";
+import { type ReactElement, use, useLayoutEffect, useRef } from "react";
 
 import { readClock } from "~/device/clock";
 import { TicksContext } from "~/state/clock";
 
 import type { TickingProps } from "./ticking";
 
-/** Montserrat Bold's tabular digits, in ems. */
-const DIGIT_WIDTH = 0.7;
-
-// A box of a fixed size, so that new digits lay out nothing around them.
-const BOX: CSSProperties = {
-  display: "block",
-  height: "1lh",
-  margin: "auto",
-  whiteSpace: "nowrap",
-  contain: "size layout",
-};
-
-/** Writes the digits straight into the page: a React render each second costs more than the paint. */
-export function Ticking({ read }: TickingProps): ReactElement {
-  const box = useRef<HTMLSpanElement>(null);
+/** Writes the text straight into the page, since a React render each second costs more than the paint. */
+export function Ticking({ read, ...text }: TickingProps): ReactElement {
+  const span = useRef<HTMLSpanElement>(null);
   const subscribe = use(TicksContext);
 
   useLayoutEffect(() => {
-    const text = new Text();
-    const style = box.current?.style;
-    box.current?.replaceChildren(text);
+    const node = document.createTextNode("");
     function draw(): void {
-      const digits = read(readClock());
-      if (digits === text.data) return;
-      if (digits.length !== text.length)
-        style?.setProperty("width", `${digits.length * DIGIT_WIDTH}em`);
-      text.data = digits;
+      const value = read(readClock());
+      if (value === node.data) return;
+      node.data = value;
+      // A browser's translator swaps text nodes for its own, so ours may have to be put back.
+      if (node.parentNode !== span.current) span.current?.replaceChildren(node);
     }
     draw();
     return subscribe(draw);
   }, [read, subscribe]);
 
-  return <span ref={box} style={BOX} />;
+  return (
+    <Text {...text}>
+      <span ref={span} translate="no" />
+    </Text>
+  );
 }

@@ -1,10 +1,17 @@
-import { columnStyle, HostView } from "@fms/kit";
+import { columnStyle, HostView, space } from "@fms/kit";
 import type { ReactElement, ReactNode } from "react";
 import { StyleSheet } from "react-native";
 
-/** A row's place in a list: the page's column, and the gap to the next row. */
-export function ListSlot({ children }: { children: ReactNode }): ReactElement {
-  return <HostView style={styles.slot}>{children}</HostView>;
+export const ROW_GAP = space.sm;
+
+interface ListSlotProps {
+  hasGap?: boolean;
+  children: ReactNode;
 }
 
-const styles = StyleSheet.create({ slot: { ...columnStyle, paddingBottom: 8 } });
+/** An item's place in a list: the page's column, and the gap to the next item. */
+export function ListSlot({ hasGap = true, children }: ListSlotProps): ReactElement {
+  return <HostView style={[styles.column, hasGap && styles.gap]}>{children}</HostView>;
+}
+
+const styles = StyleSheet.create({ column: columnStyle, gap: { paddingBottom: ROW_GAP } });

@@ -1,21 +1,17 @@
-import type { ReactElement, Ref } from "react";
-
-/** Room under the last row for a floating button or a notice. */
-export const END_PADDING = 72;
-
-export interface VirtualListHandle {
-  scrollToIndex: (index: number) => void;
-}
+import type { ReactElement } from "react";
 
 export interface VirtualListProps<Item> {
   items: readonly Item[];
   keyOf: (item: Item) => string;
+  /** Items of a kind are alike in size. A `header` stays at the top while its section is in view. */
+  kindOf: (item: Item) => string;
+  /** About how tall the item is, with the gap under it. It is better too low than too high. */
+  heightOf: (item: Item) => number;
+  /** About how tall the list itself is. */
+  height: number;
   renderItem: (item: Item) => ReactElement;
-  /** Headers stick to the top while their section is in view. */
-  isHeader?: (item: Item) => boolean;
-  /** The item that the list opens on. Only its first value counts. */
+  /** The item to open on, just under its header. To open on another, give the list a new key. */
   initialIndex?: number;
-  /** Told the first and last index in view. */
-  onRangeChange?: (first: number, last: number) => void;
-  ref?: Ref<VirtualListHandle>;
+  /** Told the first item in view that is not a header, as the fan scrolls. */
+  onScrollTo?: (index: number) => void;
 }

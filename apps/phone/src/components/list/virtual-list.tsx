@@ -1,53 +1,62 @@
 import { HostView } from "@fms/kit";
-import { FlashList, type FlashListRef } from "@shopify/flash-list";
-import { type ReactElement, useImperativeHandle, useRef, useState } from "react";
+import { FlashList, type ViewToken } from "@shopify/flash-list";
+import { type ReactElement, useState } from "react";
 
+import { ListSlot } from "./list-slot";
+import { openingLayout } from "./opening-layout";
 import { PullToRefresh } from "./pull-to-refresh";
-import { END_PADDING, type VirtualListProps } from "./virtual-list-props";
-
-const CONTENT = { paddingBottom: END_PADDING };
+import type { VirtualListProps } from "./virtual-list-props";
 
 // The row in view stays put when rows above it change, but at the very top a new first row shows.
 const ANCHORING = { autoscrollToTopThreshold: 1 };
+const HALF_IN_VIEW = { itemVisiblePercentThreshold: 50, minimumViewTime: 0 };
 
-export function VirtualList<Item>({
-  items,
-  keyOf,
-  renderItem,
-  isHeader,
-  initialIndex,
-  onRangeChange,
-  ref,
-}: VirtualListProps<Item>): ReactElement {
-  const list = useRef<FlashListRef<Item>>(null);
-  const [initialScrollIndex] = useState(initialIndex);
-  useImperativeHandle(ref, () => ({
-    scrollToIndex: (index) => void list.current?.scrollToIndex({ index }),
-  }));
+/**
+ * The current section's header is drawn above the list. FlashList's own sticky header would cover
+ * the row that the list opens on, and is the wrong one when the list is too short to scroll.
+ */
+export function VirtualList<Item>(props: VirtualListProps<Item>): ReactElement {
+  const { items, keyOf, kindOf, renderItem, onScrollTo } = props;
+  const isHeader = (item?: Item): boolean => item !== undefined && kindOf(item) === "header";
+  // The first header never scrolls, so it is left out of the list.
+  const skipped = Number(isHeader(items[0]));
+  const [opening] = useState(() => openingLayout(props));
+  const [topIndex, setTopIndex] = useState(Math.max(opening.index, skipped));
+  const header = items.slice(0, Math.max(topIndex, skipped)).filter(isHeader).at(-1);
+
+  function followScroll({ viewableItems }: { viewableItems: ViewToken<Item>[] }): void {
+    if (viewableItems.length === 0) return;
+    const index = Math.min(...viewableItems.map((token) => token.index ?? Infinity)) + skipped;
+    setTopIndex(index);
+    onScrollTo?.(isHeader(items[index]) ? index + 1 : index);
+  }
+
+  const draw = (item: Item): ReactElement => (
+    <ListSlot hasGap={!isHeader(item)}>{renderItem(item)}</ListSlot>
+  );
 
   return (
-    <FlashList
-      ref={list}
-      data={items}
-      keyExtractor={keyOf}
-      renderItem={({ item, target }) =>
-        // The header that sticks is a copy, which a screen reader should not meet twice.
-        target === "StickyHeader" ? (
-          <HostView aria-hidden>{renderItem(item)}</HostView>
-        ) : (
-          renderItem(item)
-        )
-      }
-      getItemType={(item) => (isHeader?.(item) ? "header" : "row")}
-      stickyHeaderIndices={items.flatMap((item, index) => (isHeader?.(item) ? index : []))}
-      initialScrollIndex={initialScrollIndex}
-      onViewableItemsChanged={({ viewableItems }) => {
-        const indexes = viewableItems.flatMap((token) => token.index ?? []);
-        if (indexes.length > 0) onRangeChange?.(Math.min(...indexes), Math.max(...indexes));
-      }}
-      maintainVisibleContentPosition={ANCHORING}
-      contentContainerStyle={CONTENT}
-      refreshControl={<PullToRefresh />}
-    />
+    <>
+      {header !== undefined && (
+        // Any other header is in the list too, and a screen reader should meet it only once.
+        <HostView testID="list-header" aria-hidden={header !== items[0]}>
+          {draw(header)}
+        </HostView>
+      )}
+      <FlashList
+        data={items.slice(skipped)}
+        keyExtractor={keyOf}
+        getItemType={kindOf}
+        renderItem={({ item }) => draw(item)}
+        initialScrollIndex={opening.index > skipped ? opening.index - skipped : undefined}
+        viewabilityConfig={HALF_IN_VIEW}
+        onViewableItemsChanged={followScroll}
+        maintainVisibleContentPosition={ANCHORING}
+        contentContainerStyle={{ paddingBottom: opening.padding }}
+        keyboardShouldPersistTaps="handled"
+        keyboardDismissMode="on-drag"
+        refreshControl={<PullToRefresh />}
+      />
+    </>
   );
 }

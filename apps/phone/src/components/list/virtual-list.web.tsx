@@ -1,70 +1,67 @@
+import { colors, sizes, space } from "@fms/kit";
 import { defaultRangeExtractor, type Range, useVirtualizer } from "@tanstack/react-virtual";
 import {
   type CSSProperties,
   memo,
   type ReactElement,
+  type UIEvent,
   useCallback,
   useDeferredValue,
-  useEffect,
-  useImperativeHandle,
-  useLayoutEffect,
   useRef,
   useState,
 } from "react";
 
-import { END_PADDING, type VirtualListProps } from "./virtual-list-props";
+import { ROW_GAP } from "./list-slot";
+import { openingLayout } from "./opening-layout";
+import type { VirtualListProps } from "./virtual-list-props";
 
 // In a browser FlashList needs several layouts to draw one screen, and its recycled rows leave the
 // document out of order for the keyboard and for screen readers. This list keeps rows in the flow.
-
-const USUAL_HEIGHT = { header: 40, row: 100 };
-
-/** The usual height of the title, the controls and the tab bar. */
-const AROUND_THE_LIST = 225;
 
 const SCROLLER: CSSProperties = {
   flex: "1 1 0",
   overflow: "hidden auto",
   overflowAnchor: "none",
-  scrollPaddingTop: USUAL_HEIGHT.header,
+  // Keeps a row that the keyboard moves to from hiding under the header.
+  scrollPaddingTop: sizes.touch,
   contain: "strict",
 };
-const STUCK: CSSProperties = { position: "sticky", top: 0, zIndex: 1 };
+const COLUMN: CSSProperties = {
+  display: "flow-root",
+  boxSizing: "border-box",
+  maxWidth: sizes.column,
+  margin: "auto",
+  paddingInline: space.md,
+};
+const HEADER: CSSProperties = { position: "sticky", top: 0, zIndex: 1, background: colors.ground };
+const ROW: CSSProperties = { paddingBottom: ROW_GAP };
 
-/** Scrolling redraws the list on every step, and this keeps that from reaching the items. */
-const Content = memo(function Content<Item>({
-  item,
-  renderItem,
-}: {
+interface ContentProps<Item> {
   item: Item;
   renderItem: (item: Item) => ReactElement;
-}) {
-  return renderItem(item);
-}) as <Item>(props: { item: Item; renderItem: (item: Item) => ReactElement }) => ReactElement;
+}
 
-export function VirtualList<Item>({
-  items,
-  keyOf,
-  renderItem,
-  isHeader,
-  initialIndex = 0,
-  onRangeChange,
-  ref,
-}: VirtualListProps<Item>): ReactElement {
+/** Scrolling renders the list at every step, and this keeps that from reaching the items. */
+const Content = memo(function Content<Item>({ item, renderItem }: ContentProps<Item>) {
+  return renderItem(item);
+}) as <Item>(props: ContentProps<Item>) => ReactElement;
+
+export function VirtualList<Item>(props: VirtualListProps<Item>): ReactElement {
   "use no memo";
+  const { items, keyOf, kindOf, heightOf, height, renderItem, onScrollTo } = props;
   const scroller = useRef<HTMLDivElement>(null);
-  const [openingIndex] = useState(initialIndex);
+  const [opening] = useState(() => openingLayout(props));
   // The rows just out of view wait until the first ones are painted.
-  const overscan = useDeferredValue(2, 0);
-  const itemAt = (index: number): Item => items[index] as Item;
+  const overscan = useDeferredValue(1, 0);
   const getItemKey = useCallback((index: number) => keyOf(items[index] as Item), [items, keyOf]);
-  const sticks = (index: number): boolean => isHeader?.(itemAt(index)) ?? false;
-  const estimateSize = (index: number): number => USUAL_HEIGHT[sticks(index) ? "header" : "row"];
+  const isHeader = (index: number): boolean => kindOf(items[index] as Item) === "header";
+  const estimateSize = (index: number): number => heightOf(items[index] as Item);
+  const headerHeight = isHeader(0) ? estimateSize(0) : 0;
 
   function withStuckHeader(range: Range): number[] {
     const indexes = defaultRangeExtractor(range);
     let header = range.startIndex;
-    while (header >= 0 && !sticks(header)) header--;
+    while (header >= 0 && !isHeader(header)) header--;
     return header < 0 || indexes.includes(header) ? indexes : [header, ...indexes];
   }
 
@@ -79,39 +76,43 @@ export function VirtualList<Item>({
     scrollEndThreshold: -1,
     estimateSize,
     rangeExtractor: withStuckHeader,
-    initialOffset: () =>
-      items.slice(0, openingIndex).reduce((top: number, _, index) => top + estimateSize(index), 0),
-    // A guess that lets the first draw hold the rows, before the list has been measured.
-    initialRect: { width: 0, height: innerHeight - AROUND_THE_LIST },
+    initialOffset: () => {
+      const above = items.slice(0, opening.index);
+      return Math.max(
+        0,
+        above.reduce((top: number, item) => top + heightOf(item), -headerHeight),
+      );
+    },
+    // With this guess the first render already holds the rows, before the list has been measured.
+    initialRect: { width: 0, height },
     overscan,
-    paddingEnd: END_PADDING,
+    paddingEnd: opening.padding,
     useFlushSync: false,
   });
 
-  const scrollToIndex = (index: number): void =>
-    virtualizer.scrollToIndex(index, { align: "start" });
-  useImperativeHandle(ref, () => ({ scrollToIndex }));
-  useLayoutEffect(() => {
-    if (openingIndex > 0) virtualizer.scrollToIndex(openingIndex, { align: "start" });
-  }, [virtualizer, openingIndex]);
+  function followScroll({ currentTarget }: UIEvent): void {
+    const top = currentTarget.scrollTop + headerHeight;
+    const first = virtualizer.measurementsCache.find(
+      ({ index, start, size }) => start + size / 2 > top && !isHeader(index),
+    );
+    if (first) onScrollTo?.(first.index);
+  }
 
   const drawn = virtualizer.getVirtualItems();
-  const { startIndex, endIndex } = virtualizer.range ?? {};
-  useEffect(() => {
-    if (startIndex !== undefined && endIndex !== undefined) onRangeChange?.(startIndex, endIndex);
-  }, [startIndex, endIndex, onRangeChange]);
-
   return (
-    <div ref={scroller} style={SCROLLER}>
-      <div style={{ display: "flow-root", height: virtualizer.getTotalSize() }}>
+    <div ref={scroller} style={SCROLLER} onScroll={followScroll}>
+      <div style={{ ...COLUMN, height: virtualizer.getTotalSize() }}>
         {drawn.map(({ key, index, start }, place) => (
           <div
             key={key}
             ref={virtualizer.measureElement}
             data-index={index}
-            style={{ marginTop: start - (drawn[place - 1]?.end ?? 0), ...(sticks(index) && STUCK) }}
+            style={{
+              marginTop: start - (drawn[place - 1]?.end ?? 0),
+              ...(isHeader(index) ? HEADER : ROW),
+            }}
           >
-            <Content item={itemAt(index)} renderItem={renderItem} />
+            <Content item={items[index] as Item} renderItem={renderItem} />
           </div>
         ))}
       </div>

@@ -1,4 +1,5 @@
-import { kickoffOf, winnerOf } from "@fms/tournament/match";
+import { isolateLtr, type Tint } from "@fms/kit";
+import { isShootOut, kickoffOf, winnerOf } from "@fms/tournament/match";
 import type { Match } from "@fms/tournament/model";
 import type { Phase } from "@fms/tournament/phase";
 
@@ -9,12 +10,34 @@ export function showsScore(match: Match, phase: Phase): boolean {
   return started && match.homeScore !== null && match.awayScore !== null;
 }
 
-export function statusText(
+function statusText(match: Match, phase: Exclude<Phase, "countdown">, { t }: Locale): string {
+  return phase === "finished" && match.extraTime ? t("status.extraTime") : t(`status.${phase}`);
+}
+
+/** "52" or "90+4". */
+function minuteOf({ minute, stoppage }: Match): string | null {
+  if (minute === null) return null;
+  return stoppage ? `${minute}+${stoppage}` : String(minute);
+}
+
+export const PHASE_TINTS: Record<Exclude<Phase, "countdown">, Tint> = {
+  kickoff: "notice",
+  live: "live",
+  halftime: "live",
+  finished: "neutral",
+  postponed: "warning",
+  unavailable: "warning",
+};
+
+/** The state of play in a word or two: the minute, "Half-time", "Penalties" and so on. */
+export function playLabel(
   match: Match,
   phase: Exclude<Phase, "countdown">,
-  { t }: Locale,
+  locale: Locale,
 ): string {
-  return phase === "finished" && match.extraTime ? t("status.extraTime") : t(`status.${phase}`);
+  if (match.penalties && showsScore(match, phase)) return locale.t("status.shootOut");
+  const minute = phase === "live" && minuteOf(match);
+  return minute ? isolateLtr(`${minute}′`) : statusText(match, phase, locale);
 }
 
 /** The phrases that are there, as one sentence for a screen reader. */
@@ -22,7 +45,7 @@ export function sentence(phrases: (string | false | null)[], { t }: Locale): str
   return phrases.filter(Boolean).join(`${t("a11y.separator")} `);
 }
 
-/** The teams and the state of play. It holds no countdown, so it does not change each second. */
+/** The teams and the state of play. It leaves the countdown out, so that it does not change each second. */
 export function describePlay(match: Match, phase: Phase, locale: Locale): string {
   const { t } = locale;
   const names = locale.sideNames(match);
@@ -30,11 +53,12 @@ export function describePlay(match: Match, phase: Phase, locale: Locale): string
     t("a11y.score", { ...names, homeGoals, awayGoals });
   const scored = showsScore(match, phase);
   const winner = winnerOf(match);
+  const minute = phase === "live" && !isShootOut(match) && minuteOf(match);
   return sentence(
     [
       scored ? score(match.homeScore, match.awayScore) : t("a11y.versus", names),
       phase !== "countdown" && statusText(match, phase, locale),
-      phase === "live" && match.minute !== null && t("a11y.minute", { minute: match.minute }),
+      minute && t("a11y.minute", { minute }),
       scored && match.penalties && t("a11y.penalties", { score: score(...match.penalties) }),
       winner && t("a11y.winner", { team: names[winner] }),
     ],

@@ -1,33 +1,46 @@
-import { HostView, Text, type TextProps } from "@fms/kit";
+import { HostView, space, Text, type TextProps } from "@fms/kit";
 import type { Side } from "@fms/tournament/model";
 import type { ReactElement } from "react";
+import { StyleSheet } from "react-native";
 
 interface ScoreProps {
   home: number | null;
   away: number | null;
   size: TextProps["size"];
-  gap: number;
+  gap?: keyof typeof space;
   /** The loser's number is dimmed. */
   winner?: Side | null;
+  /** The side that has just scored. Its number is green. */
+  scorer?: Side | null;
   /** Each number gets this id with its side appended. */
   testID?: string;
 }
 
 /** Each number is its own view, so that it stays beside its team in either direction. */
-export function Score({ size, gap, winner, testID, ...goals }: ScoreProps): ReactElement {
-  const number = (side: Side): ReactElement => (
-    <Text
-      size={size}
-      color={winner && winner !== side ? "mutedOnCard" : "text"}
-      bold
-      numeric
-      testID={testID && `${testID}-${side}`}
-    >
-      {String(goals[side])}
-    </Text>
-  );
+export function Score({
+  size,
+  gap = "xxs",
+  winner,
+  scorer,
+  testID,
+  ...goals
+}: ScoreProps): ReactElement {
+  function number(side: Side): ReactElement {
+    const color = winner && winner !== side ? "mutedOnCard" : "text";
+    return (
+      <Text
+        size={size}
+        color={scorer === side ? "accent" : color}
+        bold
+        numeric
+        testID={testID && `${testID}-${side}`}
+      >
+        {String(goals[side])}
+      </Text>
+    );
+  }
   return (
-    <HostView style={{ flexDirection: "row", gap }}>
+    <HostView style={[styles.score, { gap: space[gap] }]}>
       {number("home")}
       <Text size={size} numeric>
         –
@@ -36,3 +49,5 @@ export function Score({ size, gap, winner, testID, ...goals }: ScoreProps): Reac
     </HostView>
   );
 }
+
+const styles = StyleSheet.create({ score: { flexDirection: "row" } });

@@ -1,19 +1,19 @@
 import { Box, DirectionView, Icon, IconButton, Row, useDirection } from "@fms/kit";
-import type { Match } from "@fms/tournament/model";
 import Trash from "lucide-react-native/icons/trash";
 import { type ReactElement, useRef } from "react";
 import { Platform } from "react-native";
 import Swipeable from "react-native-gesture-handler/Swipeable";
 
-import { ListSlot } from "~/components/list/list-slot";
 import { MatchRow } from "~/components/match/match-row";
+import type { RowProps } from "~/components/match/use-row-props";
 import { openMatch } from "~/device/navigation";
-import { useLocale } from "~/state/locale/store";
 import { noticeStore, showNotice } from "~/state/notice";
 import { setFavorite } from "~/state/saved/favorites";
 
 /** How far a row must be dragged to go. */
 const SWIPE_DISTANCE = 96;
+
+const ROOM_BESIDE_BUTTON = { wide: "narrow", narrow: "cramped", cramped: "cramped" } as const;
 
 /** Undo brings back every match removed while the notice has been showing. */
 function removeWithUndo(matchId: string): void {
@@ -41,47 +41,47 @@ function renderBin(justifyContent: "flex-start" | "flex-end"): ReactElement {
   );
 }
 
-export function FavoriteRow({ match }: { match: Match }): ReactElement {
-  const { t, sideNames } = useLocale();
+export function FavoriteRow(row: RowProps): ReactElement {
+  const { match, room } = row;
+  const { t, sideNames } = row.locale;
   const direction = useDirection();
   // In a browser, the end of a mouse swipe is also a click on the row.
   const swiping = useRef(false);
   const remove = (): void => removeWithUndo(match.id);
 
+  // Swipeable reads the direction once, at load, so it stays left-to-right and takes both swipes.
   return (
-    <ListSlot>
-      {/* Swipeable reads the direction once, at load, so it stays left-to-right and takes both swipes. */}
-      <DirectionView direction="ltr">
-        <Swipeable
-          useNativeAnimations={Platform.OS !== "web"}
-          leftThreshold={SWIPE_DISTANCE}
-          rightThreshold={SWIPE_DISTANCE}
-          renderLeftActions={() => renderBin("flex-start")}
-          renderRightActions={() => renderBin("flex-end")}
-          onSwipeableOpenStartDrag={() => (swiping.current = true)}
-          onSwipeableClose={() => (swiping.current = false)}
-          onSwipeableOpen={remove}
-        >
-          <DirectionView direction={direction}>
-            <MatchRow
-              match={match}
-              screen="favorites"
-              showsDay
-              onPress={() => swiping.current || openMatch(match.id)}
-            />
-            <Box position="absolute" top="zero" end="zero">
-              <IconButton
-                testID={`favorites-remove-${match.id}`}
-                label={t("a11y.removeFavorite", { match: t("a11y.versus", sideNames(match)) })}
-                glyph={Trash}
-                size="small"
-                color="mutedOnCard"
-                onPress={remove}
+    <DirectionView direction="ltr">
+      <Swipeable
+        useNativeAnimations={Platform.OS !== "web"}
+        leftThreshold={SWIPE_DISTANCE}
+        rightThreshold={SWIPE_DISTANCE}
+        renderLeftActions={() => renderBin("flex-start")}
+        renderRightActions={() => renderBin("flex-end")}
+        onSwipeableOpenStartDrag={() => (swiping.current = true)}
+        onSwipeableClose={() => (swiping.current = false)}
+        onSwipeableOpen={remove}
+      >
+        <DirectionView direction={direction}>
+          <Row backgroundColor="ground">
+            <Box flex={1}>
+              <MatchRow
+                {...row}
+                room={ROOM_BESIDE_BUTTON[room]}
+                showsDay
+                onPress={() => swiping.current || openMatch(match.id)}
               />
             </Box>
-          </DirectionView>
-        </Swipeable>
-      </DirectionView>
-    </ListSlot>
+            <IconButton
+              testID={`favorites-remove-${match.id}`}
+              label={t("a11y.removeFavorite", { match: t("a11y.versus", sideNames(match)) })}
+              glyph={Trash}
+              color="muted"
+              onPress={remove}
+            />
+          </Row>
+        </DirectionView>
+      </Swipeable>
+    </DirectionView>
   );
 }

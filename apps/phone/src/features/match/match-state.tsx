@@ -59,7 +59,7 @@ export function MatchState({ match }: { match: Match }): ReactElement {
           home={match.homeScore}
           away={match.awayScore}
           size="display"
-          gap={16}
+          gap="lg"
           winner={winnerOf(match)}
           testID="match-score"
         />

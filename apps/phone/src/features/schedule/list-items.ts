@@ -1,35 +1,67 @@
 import type { Match } from "@fms/tournament/model";
 import {
+  type Grouping,
   type Section,
   sectionsByDate,
   sectionsByGroup,
   sectionsByTeam,
-  type View,
 } from "@fms/tournament/sections";
 
 import type { Locale } from "~/state/locale/create-locale";
 
-/** A section's header, or with `match` one of its rows. */
-export interface ListItem {
-  key: string;
-  section: Section;
-  match?: Match;
-}
+/** The key of By Group's section for the best third-placed teams, which has a table and no matches. */
+export const THIRDS = "thirds";
+
+export type ListItem = { key: string; sectionKey: string } & (
+  | { kind: "header"; matches: Match[] }
+  | { kind: "row" | "card"; match: Match }
+  | { kind: "table" | "thirds" | "ending" }
+);
+
+export type HeaderItem = Extract<ListItem, { kind: "header" }>;
 
 export function arrange(
   matches: readonly Match[],
-  view: View,
+  grouping: Grouping,
   followedTeamId: string | null,
-  locale: Locale,
+  { dayOf, teamOrder }: Pick<Locale, "dayOf" | "teamOrder">,
 ): Section[] {
-  if (view === "date") return sectionsByDate(matches, followedTeamId, locale.dayOf);
-  if (view === "group") return sectionsByGroup(matches, followedTeamId);
-  return sectionsByTeam(matches, followedTeamId, locale.teamOrder());
+  if (grouping === "date") return sectionsByDate(matches, followedTeamId, dayOf);
+  if (grouping === "group") return sectionsByGroup(matches, followedTeamId);
+  return sectionsByTeam(matches, followedTeamId, teamOrder());
 }
 
-export function listItems(sections: Section[]): ListItem[] {
-  return sections.flatMap((section) => [
-    { key: section.key, section },
-    ...section.matches.map((match) => ({ key: `${section.key}/${match.id}`, section, match })),
-  ]);
+interface ListOptions {
+  grouping: Grouping;
+  featuredId: string | undefined;
+  showsThirds: boolean;
+  isOver: boolean;
+}
+
+export function listItems(
+  sections: Section[],
+  { grouping, featuredId, showsThirds, isOver }: ListOptions,
+): ListItem[] {
+  const hasTable = (section?: Section): boolean =>
+    grouping === "group" && section?.matches[0].stage === "group";
+
+  return sections.flatMap((section, index) => {
+    const { key: sectionKey, matches } = section;
+    const items: ListItem[] = [{ kind: "header", key: sectionKey, sectionKey, matches }];
+    if (hasTable(section)) items.push({ kind: "table", key: `${sectionKey}/table`, sectionKey });
+    for (const match of matches) {
+      const isCard = grouping === "date" && match.id === featuredId;
+      // Only By Team lists a match twice. Elsewhere its key must survive a change of time zone.
+      const key = grouping === "team" ? `${sectionKey}/${match.id}` : match.id;
+      items.push({ kind: isCard ? "card" : "row", key, sectionKey, match });
+      if (isCard && isOver) items.push({ kind: "ending", key: "ending", sectionKey });
+    }
+    if (showsThirds && hasTable(section) && !hasTable(sections[index + 1])) {
+      items.push(
+        { kind: "header", key: THIRDS, sectionKey: THIRDS, matches: [] },
+        { kind: "thirds", key: `${THIRDS}/table`, sectionKey: THIRDS },
+      );
+    }
+    return items;
+  });
 }

@@ -1,47 +1,56 @@
-import { Banner, Chips, SegmentedControl, OneLine } from "@fms/kit";
-import { championOf } from "@fms/tournament/match";
-import { type Filter, filterMatches, FILTERS, type View, VIEWS } from "@fms/tournament/sections";
-import Trophy from "lucide-react-native/icons/trophy";
+import { Box, Chips, OneLine, Row, SegmentedControl } from "@fms/kit";
+import { phaseOf } from "@fms/tournament/phase";
+import {
+  type Filter,
+  filterMatches,
+  FILTERS,
+  type Grouping,
+  GROUPINGS,
+} from "@fms/tournament/sections";
 import type { ReactElement } from "react";
 
-import { shownPhase, useClock } from "~/state/clock";
+import { RefreshButton } from "~/components/page/refresh-button";
 import { useLocale } from "~/state/locale/store";
+import { useMoment } from "~/state/moment";
 import { useMatches } from "~/state/schedule/store";
 
 interface ScheduleControlsProps {
-  view: View;
+  grouping: Grouping;
   filter: Filter;
-  onView: (view: View) => void;
+  onGrouping: (grouping: Grouping) => void;
   onFilter: (filter: Filter) => void;
 }
 
 export function ScheduleControls({
-  view,
+  grouping,
   filter,
-  onView,
+  onGrouping,
   onFilter,
 }: ScheduleControlsProps): ReactElement {
-  const { t, teamName } = useLocale();
-  const matches = useMatches() ?? [];
-  const inPlay = filterMatches(matches, "live");
-  const liveCount = useClock(
-    (now) => inPlay.filter((match) => shownPhase(match, now) !== "unavailable").length,
-  );
-  const champion = championOf(matches);
+  const { t } = useLocale();
+  const { now, refreshedAt } = useMoment();
+  const liveCount = filterMatches(useMatches() ?? [], "live").filter(
+    (match) => phaseOf(match, now, refreshedAt) !== "unavailable",
+  ).length;
   return (
-    <>
-      <OneLine>
-        <SegmentedControl
-          label={t("a11y.views")}
-          options={VIEWS.map((value) => ({
-            value,
-            label: t(`schedule.view.${value}`),
-            testID: `schedule-view-${value}`,
-          }))}
-          value={view}
-          onChange={onView}
-        />
-      </OneLine>
+    <Box>
+      <Row>
+        <Box flex={1}>
+          <OneLine>
+            <SegmentedControl
+              label={t("a11y.views")}
+              options={GROUPINGS.map((value) => ({
+                value,
+                label: t(`schedule.view.${value}`),
+                testID: `schedule-view-${value}`,
+              }))}
+              value={grouping}
+              onChange={onGrouping}
+            />
+          </OneLine>
+        </Box>
+        <RefreshButton />
+      </Row>
       <OneLine>
         <Chips
           label={t("a11y.filters")}
@@ -55,13 +64,6 @@ export function ScheduleControls({
           onChange={onFilter}
         />
       </OneLine>
-      {champion && (
-        <Banner
-          glyph={Trophy}
-          tint="accent"
-          text={t("schedule.champion", { team: teamName(champion) })}
-        />
-      )}
-    </>
+    </Box>
   );
 }

@@ -1,84 +1,122 @@
-import { Box, Button, type Glyph } from "@fms/kit";
-import { openingDay, type Section, type View } from "@fms/tournament/sections";
-import ArrowDown from "lucide-react-native/icons/arrow-down";
-import ArrowUp from "lucide-react-native/icons/arrow-up";
-import { type ReactElement, useRef, useState } from "react";
+import { sizes, useRoom, useTextScale } from "@fms/kit";
+import { featuredMatch } from "@fms/tournament/focus";
+import { isTournamentOver } from "@fms/tournament/match";
+import type { Match } from "@fms/tournament/model";
+import { type Filter, filterMatches, type Grouping } from "@fms/tournament/sections";
+import type { ReactElement } from "react";
 
-import { ListSlot } from "~/components/list/list-slot";
+import { useListHeight } from "~/components/list/use-list-height";
 import { VirtualList } from "~/components/list/virtual-list";
-import type { VirtualListHandle } from "~/components/list/virtual-list-props";
+import { MatchCard } from "~/components/match/match-card";
 import { MatchRow } from "~/components/match/match-row";
-import { useClock } from "~/state/clock";
+import { useRowProps } from "~/components/match/use-row-props";
+import { GroupTable } from "~/components/table/group-table";
+import { ThirdsTable } from "~/components/table/thirds-table";
 import { useLocale } from "~/state/locale/store";
+import { useMoment } from "~/state/moment";
+import { useSetting } from "~/state/saved/settings";
 
-import { type ListItem, listItems } from "./list-items";
+import { EmptyFilter } from "./empty-filter";
+import { Ending } from "./ending";
+import { itemHeights } from "./item-heights";
+import { JumpStrip } from "./jump-strip";
+import { arrange, type ListItem, listItems } from "./list-items";
 import { SectionHeader } from "./section-header";
+import { usePlace } from "./use-place";
 
 interface ScheduleListProps {
-  sections: Section[];
-  view: View;
+  matches: Match[];
+  grouping: Grouping;
+  filter: Filter;
+  onShowAll: () => void;
 }
 
-function homeLabel(day: string, today: string): "today" | "nextMatchDay" | "latest" {
-  if (day === today) return "today";
-  return day > today ? "nextMatchDay" : "latest";
-}
+/** The segmented control, the chips and the strip. */
+const CONTROLS_HEIGHT = 2 * sizes.touch + sizes.bar;
 
-/** The arrow toward a section's header, or null while some of that section is in view. */
-function findWayHome(
-  items: ListItem[],
-  homeIndex: number,
-  [first, last]: [number, number],
-): Glyph | null {
-  if (last < homeIndex) return ArrowDown;
-  return first > homeIndex && items[first]?.section !== items[homeIndex]?.section ? ArrowUp : null;
-}
+const keyOf = (item: ListItem): string => item.key;
+const kindOf = (item: ListItem): string => item.kind;
 
-/** It chooses where to open when it mounts, so a refresh keeps the scroll position. */
-export function ScheduleList({ sections, view }: ScheduleListProps): ReactElement {
+export function ScheduleList({
+  matches,
+  grouping,
+  filter,
+  onShowAll,
+}: ScheduleListProps): ReactElement {
   const locale = useLocale();
-  const today = useClock(locale.today);
-  const list = useRef<VirtualListHandle>(null);
-  const [inView, setInView] = useState<[first: number, last: number]>();
-  const items = listItems(sections);
-  const homeDay = view === "date" ? openingDay(sections, today) : undefined;
-  const homeIndex = Math.max(
-    0,
-    items.findIndex((item) => item.key === homeDay),
-  );
+  const moment = useMoment();
+  const followedTeamId = useSetting("followedTeamId");
+  const rowProps = useRowProps("schedule");
+  const heights = itemHeights(grouping, useRoom(), useTextScale());
+  const listHeight = useListHeight(CONTROLS_HEIGHT);
+  const today = locale.today(moment.now);
+  const featuredId = featuredMatch(matches, followedTeamId, moment)?.id;
 
-  const wayHome = inView && findWayHome(items, homeIndex, inView);
+  const shown = filterMatches(matches, filter);
+  const items = listItems(arrange(shown, grouping, followedTeamId, locale), {
+    grouping,
+    featuredId,
+    showsThirds: filter !== "live",
+    isOver: isTournamentOver(matches, moment.now),
+  });
+  const place = usePlace({
+    items,
+    grouping,
+    filter,
+    matches: shown,
+    followedTeamId,
+    moment,
+    heights,
+    listHeight,
+  });
 
-  const renderItem = ({ section, match }: ListItem): ReactElement =>
-    match ? (
-      <ListSlot>
-        <MatchRow match={match} screen="schedule" showsDay={view !== "date"} />
-      </ListSlot>
-    ) : (
-      <SectionHeader section={section} view={view} today={today} />
-    );
-
-  return (
-    <Box flex={1}>
-      <VirtualList
-        ref={list}
-        items={items}
-        keyOf={(item) => item.key}
-        isHeader={(item) => !item.match}
-        renderItem={renderItem}
-        initialIndex={homeIndex}
-        onRangeChange={view === "date" ? (first, last) => setInView([first, last]) : undefined}
-      />
-      {homeDay && wayHome && (
-        <Box position="absolute" bottom="md" alignSelf="center">
-          <Button
-            testID="schedule-today"
-            glyph={wayHome}
-            label={locale.t(`schedule.${homeLabel(homeDay, today)}`)}
-            onPress={() => list.current?.scrollToIndex(homeIndex)}
+  function renderItem(item: ListItem): ReactElement {
+    switch (item.kind) {
+      case "header":
+        return <SectionHeader header={item} grouping={grouping} today={today} />;
+      case "row":
+        return (
+          <MatchRow
+            {...rowProps(item.match)}
+            showsDay={grouping !== "date"}
+            isFeatured={item.match.id === featuredId}
           />
-        </Box>
-      )}
-    </Box>
+        );
+      case "card":
+        return <MatchCard {...rowProps(item.match)} />;
+      case "table":
+        return <GroupTable group={item.sectionKey} />;
+      case "thirds":
+        return <ThirdsTable />;
+      case "ending":
+        return <Ending matches={matches} />;
+    }
+  }
+
+  if (items.length === 0 && filter !== "all") {
+    return <EmptyFilter matches={matches} filter={filter} onShowAll={onShowAll} />;
+  }
+  return (
+    <>
+      <VirtualList
+        key={place.listKey}
+        items={items}
+        keyOf={keyOf}
+        kindOf={kindOf}
+        heightOf={(item) => heights[item.kind]}
+        height={listHeight}
+        renderItem={renderItem}
+        initialIndex={place.initialIndex}
+        onScrollTo={place.onScrollTo}
+      />
+      <JumpStrip
+        key={grouping}
+        grouping={grouping}
+        headers={items.filter((item) => item.kind === "header")}
+        today={today}
+        currentKey={place.sectionKey}
+        onJump={place.jumpTo}
+      />
+    </>
   );
 }

@@ -1,43 +1,58 @@
-import { colors, columnStyle, Heading, HostView, Text } from "@fms/kit";
-import { type Section, UNDECIDED, type View } from "@fms/tournament/sections";
-import { daysBetween } from "@fms/tournament/time";
+import {
+  Heading,
+  HostTouchable,
+  HostView,
+  Icon,
+  space,
+  Text,
+  useRoom,
+  useTextScale,
+} from "@fms/kit";
+import { type Grouping, UNDECIDED } from "@fms/tournament/sections";
+import ChevronRight from "lucide-react-native/icons/chevron-right";
 import type { ReactElement } from "react";
 import { StyleSheet } from "react-native";
 
 import { Flag } from "~/components/flag/flag";
-import type { Locale } from "~/state/locale/create-locale";
+import { openTeam } from "~/device/navigation";
 import { useLocale } from "~/state/locale/store";
 
+import { headerHeight } from "./item-heights";
+import type { HeaderItem } from "./list-items";
+import { sectionTitle } from "./section-title";
+
 interface SectionHeaderProps {
-  section: Section;
-  view: View;
+  header: HeaderItem;
+  grouping: Grouping;
   today: string;
 }
 
-function titles({ section, view, today }: SectionHeaderProps, locale: Locale): [string, string?] {
-  const { t } = locale;
-  if (view === "group") return [locale.stageName(section.matches[0])];
-  if (view === "team")
-    return [section.key === UNDECIDED ? t("schedule.undecided") : locale.teamName(section.key)];
+const capitalize = (text: string): string => text.charAt(0).toUpperCase() + text.slice(1);
 
-  const date = locale.formatDay(section.key, "long");
-  const daysAhead = daysBetween(today, section.key);
-  if (daysAhead === 0) return [t("schedule.today"), date];
-  if (daysAhead === 1) return [t("schedule.tomorrow"), date];
-  return [date.charAt(0).toUpperCase() + date.slice(1)];
-}
+export function SectionHeader({ header, grouping, today }: SectionHeaderProps): ReactElement {
+  const locale = useLocale();
+  const { key } = header;
+  const style = [styles.header, { minHeight: headerHeight(grouping, useTextScale()) }];
+  const isShortDate = useRoom() === "cramped" && grouping === "date";
+  const title = isShortDate
+    ? locale.formatDay(key, "short")
+    : sectionTitle(header, grouping, locale);
+  const nearDay = grouping === "date" && locale.nearDayName(key, today);
 
-export function SectionHeader(props: SectionHeaderProps): ReactElement {
-  const { section, view } = props;
-  const [title, subtitle] = titles(props, useLocale());
+  if (grouping === "team" && key !== UNDECIDED) {
+    return (
+      <HostTouchable testID={`schedule-team-${key}`} style={style} onPress={() => openTeam(key)}>
+        <Flag teamId={key} size={22} />
+        <Heading level={2}>{title}</Heading>
+        <Icon glyph={ChevronRight} color="muted" size="small" mirrors />
+      </HostTouchable>
+    );
+  }
   return (
-    <HostView style={styles.header}>
-      {view === "team" && (
-        <Flag teamId={section.key === UNDECIDED ? null : section.key} size={22} />
-      )}
+    <HostView style={style}>
       <Heading level={2} fill>
-        {title}
-        {subtitle && <Text size="label" color="muted">{`  ${subtitle}`}</Text>}
+        {nearDay || capitalize(title)}
+        {nearDay && <Text size="label" color="muted">{`  ${title}`}</Text>}
       </Heading>
     </HostView>
   );
@@ -45,12 +60,9 @@ export function SectionHeader(props: SectionHeaderProps): ReactElement {
 
 const styles = StyleSheet.create({
   header: {
-    ...columnStyle,
     flexDirection: "row",
     alignItems: "center",
-    gap: 8,
-    minHeight: 40,
-    paddingVertical: 6,
-    backgroundColor: colors.ground,
+    gap: space.sm,
+    paddingHorizontal: space.xs,
   },
 });

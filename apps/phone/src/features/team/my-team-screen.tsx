@@ -9,6 +9,7 @@ import { Flag } from "~/components/flag/flag";
 import { ListSlot } from "~/components/list/list-slot";
 import { PullToRefresh } from "~/components/list/pull-to-refresh";
 import { MatchRow } from "~/components/match/match-row";
+import { useRowProps } from "~/components/match/use-row-props";
 import { MatchesScreen } from "~/components/page/matches-screen";
 import { openTeamPicker } from "~/device/navigation";
 import { useLocale } from "~/state/locale/store";
@@ -41,6 +42,7 @@ function TeamHeader({ teamId }: { teamId: string }): ReactElement {
 
 export function MyTeamScreen(): ReactElement {
   const { t } = useLocale();
+  const rowProps = useRowProps("team");
   const teamId = useSetting("followedTeamId");
   return (
     <MatchesScreen title={t("tabs.team")}>
@@ -53,7 +55,7 @@ export function MyTeamScreen(): ReactElement {
               .sort(byKickoff)
               .map((match) => (
                 <ListSlot key={match.id}>
-                  <MatchRow match={match} screen="team" showsDay />
+                  <MatchRow {...rowProps(match)} showsDay />
                 </ListSlot>
               ))}
           </ScrollView>

@@ -5,7 +5,7 @@ import { createWording, type Wording } from "@fms/locales/wording";
 import { TEAMS, venueOf, VENUES } from "@fms/tournament/facts";
 import { kickoffOf } from "@fms/tournament/match";
 import type { Match } from "@fms/tournament/model";
-import { MINUTE, wallClock, type Zone } from "@fms/tournament/time";
+import { daysBetween, MINUTE, wallClock, type Zone } from "@fms/tournament/time";
 
 import type { DevicePreferences } from "~/device/preferences";
 
@@ -20,6 +20,10 @@ export interface Locale extends Wording, Formats {
   /** The `yyyy-MM-dd` day that the match is listed under. */
   dayOf: (match: Match) => string;
   today: (now: number) => string;
+  /** "Yesterday", "Today" or "Tomorrow", or undefined for any other day. */
+  nearDayName: (day: string, today: string) => string | undefined;
+  /** That, or else the short date. */
+  dayName: (day: string, today: string) => string;
   kickoffTime: (match: Match) => string;
   /** A time, or a day and time, followed in venue mode by whose time it is. */
   withZoneNote: (text: string, match: Match) => string;
@@ -28,6 +32,8 @@ export interface Locale extends Wording, Formats {
   /** The 48 team ids, in the language's alphabetical order. */
   teamOrder: () => string[];
 }
+
+const NEAR_DAYS = ["yesterday", "today", "tomorrow"] as const;
 
 // In venue mode a day is over only when it is over at every venue.
 const LAST_VENUE_ZONE = VENUES.reduce((a, b) => (a.lon < b.lon ? a : b)).timeZone;
@@ -46,6 +52,11 @@ export function createLocale(
   const days = new WeakMap<Match, string>();
   let today = { minute: NaN, day: "" };
   let teamOrder: string[] | undefined;
+
+  function nearDayName(day: string, from: string): string | undefined {
+    const name = NEAR_DAYS[daysBetween(from, day) + 1];
+    return name && t(`schedule.${name}`);
+  }
 
   return {
     ...wording,
@@ -67,6 +78,8 @@ export function createLocale(
       }
       return today.day;
     },
+    nearDayName,
+    dayName: (day, from) => nearDayName(day, from) ?? formats.formatDay(day, "short"),
     kickoffTime: (match) => formats.formatTime(kickoffOf(match), zoneOf(match)),
     withZoneNote: (text, match) =>
       showsVenueTime

@@ -1,0 +1,114 @@
+import { colors, HostView, Icon, space, Text, tints } from "@fms/kit";
+import { kickoffOf, winnerOf } from "@fms/tournament/match";
+import Star from "lucide-react-native/icons/star";
+import type { ReactElement } from "react";
+import { StyleSheet } from "react-native";
+
+import { CountdownLine } from "../countdown/countdown-line";
+import { PHASE_TINTS, playLabel } from "./describe-match";
+import { LiveDot } from "./live-dot";
+import { hasBell } from "./match-frame";
+import type { RowProps } from "./use-row-props";
+
+export interface RowOptions {
+  /** For lists whose headers do not give the day. It takes the place of the stage. */
+  showsDay?: boolean;
+  /** A finished match then reads Won, Drew or Lost for this team. */
+  resultFor?: string;
+  /** Drawn in green, where the list has no large card. */
+  isFeatured?: boolean;
+}
+
+/** Keeps the scores of neighbouring rows in one column. */
+const STATE_WIDTH = 92;
+
+function resultLabel({ match, locale }: RowProps, teamId: string): string {
+  const winner = winnerOf(match);
+  if (!winner) return locale.t("status.drew");
+  return locale.t(match[`${winner}TeamId`] === teamId ? "status.won" : "status.lost");
+}
+
+/** The three lines at a row's end: which match it is, how it stands, and when. */
+export function RowState({ row }: { row: RowProps & RowOptions }): ReactElement {
+  const { match, phase, locale, room, today, showsDay, resultFor } = row;
+  const isStacked = room === "cramped";
+  const besideTeams = hasBell(row) ? "end" : "center";
+  const align = isStacked ? "start" : besideTeams;
+  const stage = locale.stageName(match);
+  const time = locale.kickoffTime(match);
+  const note = (text: string): ReactElement => (
+    <Text size="micro" color="mutedOnCard" align={align}>
+      {text}
+    </Text>
+  );
+
+  const title = note(showsDay ? locale.dayName(locale.dayOf(match), today) : stage);
+  const heading =
+    row.isStarred && row.screen !== "favorites" ? (
+      <HostView style={styles.line}>
+        <Icon glyph={Star} color="warning" size="tiny" filled />
+        {title}
+      </HostView>
+    ) : (
+      title
+    );
+
+  if (phase === "countdown") {
+    return (
+      <HostView style={styles[align]}>
+        {heading}
+        <Text size="label" bold>
+          {time}
+        </Text>
+        <CountdownLine
+          kickoff={kickoffOf(match)}
+          locale={locale}
+          size="caption"
+          color={row.isFeatured ? "accent" : "text"}
+          bold={row.isFeatured}
+        />
+      </HostView>
+    );
+  }
+
+  const result = phase === "finished" && resultFor && resultLabel(row, resultFor);
+  const status = (
+    <Text
+      size={phase === "live" ? "label" : "caption"}
+      color={row.isUpdating ? "text" : tints[PHASE_TINTS[phase]].text}
+      bold
+      align={align}
+    >
+      {row.isUpdating ? locale.t("status.updating") : result || playLabel(match, phase, locale)}
+    </Text>
+  );
+  return (
+    <HostView style={styles[align]}>
+      {heading}
+      {phase === "live" ? (
+        <HostView style={styles.line}>
+          <LiveDot />
+          {status}
+        </HostView>
+      ) : (
+        status
+      )}
+      {note(result ? stage : time)}
+    </HostView>
+  );
+}
+
+const styles = StyleSheet.create({
+  start: { alignItems: "flex-start" },
+  end: { alignItems: "flex-end" },
+  center: {
+    alignItems: "center",
+    minWidth: STATE_WIDTH,
+    maxWidth: "42%",
+    paddingStart: space.sm,
+    marginStart: space.xs,
+    borderStartWidth: 1,
+    borderColor: colors.divider,
+  },
+  line: { flexDirection: "row", alignItems: "center", gap: space.xs, maxWidth: "100%" },
+});

@@ -1,0 +1,72 @@
+import { colors, HostTouchable, HostView, Icon, radii, sizes, space, Text } from "@fms/kit";
+import Heart from "lucide-react-native/icons/heart";
+import { memo, type ReactElement } from "react";
+import { StyleSheet } from "react-native";
+
+import { Flag } from "~/components/flag/flag";
+
+/** What a cell of the strip shows. */
+export interface CellFace {
+  label: string;
+  /** A small line over the label. */
+  caption?: string;
+  /** A flag over the label. */
+  teamId?: string | null;
+}
+
+interface JumpCellProps extends CellFace {
+  sectionKey: string;
+  /** The section's full name, for a screen reader. */
+  summary: string;
+  width: number;
+  isCurrent: boolean;
+  /** Whether the followed team plays in the section. */
+  isMarked: boolean;
+  onJump: (sectionKey: string) => void;
+}
+
+export const JumpCell = memo(function JumpCell(cell: JumpCellProps): ReactElement {
+  const { sectionKey, label, isCurrent } = cell;
+  return (
+    <HostTouchable
+      testID={`schedule-jump-${sectionKey}`}
+      summary={cell.summary}
+      isCurrent={isCurrent}
+      // Tab stops once in the strip, and the arrow keys move along it.
+      tabIndex={isCurrent ? 0 : -1}
+      style={[styles.cell, isCurrent && styles.current, { width: cell.width }]}
+      onPress={() => cell.onJump(sectionKey)}
+    >
+      {cell.teamId !== undefined && <Flag teamId={cell.teamId} size={20} />}
+      {cell.caption && (
+        <Text size="micro" color={isCurrent ? "ground" : "muted"}>
+          {cell.caption}
+        </Text>
+      )}
+      <Text
+        size={label.length > 2 ? "micro" : "body"}
+        color={isCurrent ? "ground" : "text"}
+        bold
+        numeric={cell.caption !== undefined}
+      >
+        {label}
+      </Text>
+      {cell.isMarked && (
+        <HostView style={styles.mark}>
+          <Icon glyph={Heart} color={isCurrent ? "ground" : "accent"} size="dot" filled />
+        </HostView>
+      )}
+    </HostTouchable>
+  );
+});
+
+const styles = StyleSheet.create({
+  cell: {
+    alignItems: "center",
+    justifyContent: "center",
+    minHeight: sizes.touch,
+    borderRadius: radii.control,
+  },
+  current: { backgroundColor: colors.accent },
+  mark: { position: "absolute", bottom: space.xs, end: space.xs },
+});

@@ -1,0 +1,99 @@
+import { Row, Text, type Tint, tints, Touchable, useRoom } from "@fms/kit";
+import { headlineMatchOf } from "@fms/tournament/focus";
+import { kickoffOf } from "@fms/tournament/match";
+import type { Match } from "@fms/tournament/model";
+import { type Phase, phaseOf } from "@fms/tournament/phase";
+import type { ReactElement } from "react";
+
+import { CountdownLine } from "~/components/countdown/countdown-line";
+import { Flag } from "~/components/flag/flag";
+import {
+  describeNextMatch,
+  describePlay,
+  PHASE_TINTS,
+  showsScore,
+} from "~/components/match/describe-match";
+import { LiveDot } from "~/components/match/live-dot";
+import { Score } from "~/components/match/score";
+import { openMatch } from "~/device/navigation";
+import { useLocale } from "~/state/locale/store";
+import { useMoment } from "~/state/moment";
+import { useSetting } from "~/state/saved/settings";
+import { useMatches } from "~/state/schedule/store";
+
+const FLAG_SIZE = 20;
+
+interface PillContentProps {
+  match: Match;
+  phase: Phase;
+  teamId: string | null;
+  tint: Tint;
+}
+
+function PillContent({ match, phase, teamId, tint }: PillContentProps): ReactElement {
+  const locale = useLocale();
+  const size = useRoom() === "wide" ? "label" : "caption";
+  const color = tints[tint].text;
+  if (showsScore(match, phase)) {
+    return (
+      <>
+        {phase === "live" && <LiveDot />}
+        <Flag teamId={match.homeTeamId} size={FLAG_SIZE} />
+        <Score home={match.homeScore} away={match.awayScore} size={size} />
+        <Flag teamId={match.awayTeamId} size={FLAG_SIZE} />
+      </>
+    );
+  }
+  return (
+    <>
+      <Flag teamId={teamId} size={FLAG_SIZE} />
+      {phase === "countdown" ? (
+        <CountdownLine
+          kickoff={kickoffOf(match)}
+          locale={locale}
+          units={2}
+          size={size}
+          color={color}
+          bold
+        />
+      ) : (
+        <Text size="caption" color={color} bold>
+          {locale.t(phase === "unavailable" ? "schedule.noScore" : `status.${phase}`)}
+        </Text>
+      )}
+    </>
+  );
+}
+
+/** The followed team's state, always in view: its countdown, its live score, then its result. */
+export function TeamPill(): ReactElement | null {
+  const locale = useLocale();
+  const moment = useMoment();
+  const teamId = useSetting("followedTeamId");
+  const match = headlineMatchOf(useMatches() ?? [], teamId, moment);
+  if (!match) return null;
+
+  const phase = phaseOf(match, moment.now, moment.refreshedAt);
+  const tint = phase === "countdown" ? "accent" : PHASE_TINTS[phase];
+  return (
+    <Touchable
+      testID="schedule-pill"
+      summary={
+        phase === "countdown"
+          ? describeNextMatch(match, locale)
+          : describePlay(match, phase, locale)
+      }
+      onPress={() => openMatch(match.id)}
+    >
+      <Row
+        gap="xs"
+        minHeight="control"
+        paddingHorizontal="sm"
+        borderRadius="pill"
+        backgroundColor={tints[tint].ground}
+      >
+        <PillContent match={match} phase={phase} teamId={teamId} tint={tint} />
+      </Row>
+    </Touchable>
+  );
+}

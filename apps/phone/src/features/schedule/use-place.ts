@@ -1,0 +1,83 @@
+import { MINUTE } from "@fms/tournament/time";
+import { useEffect, useState } from "react";
+
+import { onAppStateChange } from "~/device/foreground";
+import { useLocale } from "~/state/locale/store";
+import { useReplay } from "~/state/schedule/store";
+
+import { indexOfPlace, openingIndex, type OpeningOptions, type Place } from "./opening-place";
+
+/** After this long away, the fan wants what is on now and not where they left off. */
+const LONG_ABSENCE = 30 * MINUTE;
+
+function useLongAbsences(): number {
+  const [count, setCount] = useState(0);
+  useEffect(() => {
+    let leftAt = Infinity;
+    return onAppStateChange((isForeground) => {
+      if (isForeground && Date.now() - leftAt >= LONG_ABSENCE) setCount((before) => before + 1);
+      leftAt = isForeground ? Infinity : Date.now();
+    });
+  }, []);
+  return count;
+}
+
+interface ListPlace {
+  /** Changes whenever the list must open afresh. */
+  listKey: string;
+  initialIndex: number;
+  /** The section at the top of the screen. */
+  sectionKey: string | undefined;
+  onScrollTo: (index: number) => void;
+  /** Goes to a section, or with none back to where the list first opened. */
+  jumpTo: (sectionKey?: string) => void;
+}
+
+/** Chooses where each list opens, and remembers where the fan left it. */
+export function usePlace(options: OpeningOptions): ListPlace {
+  const { items, grouping, filter, followedTeamId } = options;
+  const { language, showsVenueTime, deviceZone } = useLocale();
+  const absences = useLongAbsences();
+  const [places] = useState(() => new Map<string, Place>());
+  const [jumps, setJumps] = useState(0);
+
+  // A group or a team is worth keeping across filters. A day is not, since each filter has its own days.
+  const placeKey = [
+    useReplay(),
+    followedTeamId,
+    grouping,
+    (grouping === "date" || filter === "live") && [filter, absences],
+  ].join();
+  const listKey = [
+    placeKey,
+    filter,
+    items.length > 0,
+    language,
+    showsVenueTime,
+    deviceZone,
+    jumps,
+  ].join();
+
+  function open(): Pick<ListPlace, "listKey" | "initialIndex" | "sectionKey"> {
+    const place = places.get(placeKey);
+    const initialIndex = (place && indexOfPlace(items, place)) ?? openingIndex(options);
+    return { listKey, initialIndex, sectionKey: items[initialIndex]?.sectionKey };
+  }
+  const [opened, setOpened] = useState(open);
+  if (opened.listKey !== listKey) setOpened(open());
+
+  return {
+    ...opened,
+    onScrollTo(index) {
+      const { key: itemKey, sectionKey } = items[index] ?? {};
+      if (sectionKey === undefined) return;
+      places.set(placeKey, { sectionKey, itemKey });
+      setOpened((last) => (last.sectionKey === sectionKey ? last : { ...last, sectionKey }));
+    },
+    jumpTo(sectionKey) {
+      if (sectionKey === undefined) places.delete(placeKey);
+      else places.set(placeKey, { sectionKey });
+      setJumps((before) => before + 1);
+    },
+  };
+}
