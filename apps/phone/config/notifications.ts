@@ -1,4 +1,5 @@
 import { colors } from "@fms/kit/tokens";
+import { CHANNEL_IDS } from "@fms/tournament/app-ids";
 import type { ExpoConfig } from "expo/config";
 
 // Without one of these, Android 12 and later deliver a reminder up to an hour late. The first is
@@ -42,7 +43,11 @@ export function withNotifications(config: ExpoConfig): ExpoConfig {
       [
         "expo-notifications",
         // The default channel is where a pushed goal or result lands.
-        { icon: "./assets/notification-icon.png", color: colors.accent, defaultChannel: "alerts" },
+        {
+          icon: "./assets/notification-icon.png",
+          color: colors.accent,
+          defaultChannel: CHANNEL_IDS.alerts,
+        },
       ],
       "expo-background-task",
     ],

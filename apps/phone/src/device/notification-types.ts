@@ -23,6 +23,7 @@ export interface TimedNotification extends MatchNotification {
 export interface Notifier {
   /** Whether a scheduled notification comes while the app is closed. */
   worksWhileClosed: boolean;
+  /** Creates Android's channels, or renames them. */
   nameChannels: (names: Record<Channel, string>) => Promise<void>;
   readPermission: (channel: Channel) => Promise<Permission>;
   requestPermission: () => Promise<void>;
@@ -34,6 +35,11 @@ export interface Notifier {
   showNow: (notification: MatchNotification, channel: Channel) => Promise<void>;
   /** Goes on the reminders channel, and replaces a pending notification with the same id. */
   schedule: (notification: TimedNotification) => Promise<void>;
+  /**
+   * A browser awaits the check before it shows a scheduled notification, which the check may cancel.
+   * A phone's system shows them by itself.
+   */
+  beforeShowing: (check: (dueAt: number) => Promise<void>) => void;
   cancel: (id: string) => Promise<void>;
   listScheduled: () => Promise<TimedNotification[]>;
   /** Lets notifications show over the open app, and reports taps, the one that launched it too. */

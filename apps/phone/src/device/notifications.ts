@@ -1,10 +1,11 @@
 import { colors } from "@fms/kit/tokens";
+import { CHANNEL_IDS, FIRST_CHANNEL_IDS } from "@fms/tournament/app-ids";
 import { SECOND } from "@fms/tournament/time";
 import * as Notifications from "expo-notifications";
 import { Linking, Platform } from "react-native";
 
 import { onForeground } from "./foreground";
-import { CHANNELS, type Notifier } from "./notification-types";
+import { type Channel, CHANNELS, type Notifier } from "./notification-types";
 
 /** A date that is past when the system reads it is dropped on Android and refused on iOS. */
 const DATE_MARGIN = 2 * SECOND;
@@ -14,18 +15,24 @@ const isAndroid = Platform.OS === "android";
 // Android would prompt once more after a refusal. The app offers its settings instead.
 let prompted = false;
 
+/** Replaces the first release's channel, and keeps it as quiet as the fan had made it. */
+async function setChannel(channel: Channel, name: string): Promise<void> {
+  const old = await Notifications.getNotificationChannelAsync(FIRST_CHANNEL_IDS[channel]);
+  await Notifications.setNotificationChannelAsync(CHANNEL_IDS[channel], {
+    name,
+    importance: old?.importance ?? Notifications.AndroidImportance.HIGH,
+    enableVibrate: true,
+    lightColor: colors.accent,
+  });
+  if (old) await Notifications.deleteNotificationChannelAsync(FIRST_CHANNEL_IDS[channel]);
+}
+
 export const notifier: Notifier = {
   worksWhileClosed: true,
 
   async nameChannels(names) {
     if (!isAndroid) return;
-    for (const channel of CHANNELS) {
-      await Notifications.setNotificationChannelAsync(channel, {
-        name: names[channel],
-        importance: Notifications.AndroidImportance.HIGH,
-        lightColor: colors.accent,
-      });
-    }
+    for (const channel of CHANNELS) await setChannel(channel, names[channel]);
   },
 
   async readPermission(channel) {
@@ -33,7 +40,9 @@ export const notifier: Notifier = {
     // A fresh Android 13 install reads `denied` before any prompt, so only `canAskAgain` tells.
     if (!granted) return canAskAgain && !prompted ? "askable" : "denied";
     if (status === Notifications.PermissionStatus.DENIED) return "denied";
-    const settings = isAndroid ? await Notifications.getNotificationChannelAsync(channel) : null;
+    const settings = isAndroid
+      ? await Notifications.getNotificationChannelAsync(CHANNEL_IDS[channel])
+      : null;
     return settings?.importance === Notifications.AndroidImportance.NONE ? "denied" : "granted";
   },
 
@@ -50,7 +59,7 @@ export const notifier: Notifier = {
     await Notifications.scheduleNotificationAsync({
       identifier: id,
       content: { title, body, sound: true, data: { matchId } },
-      trigger: isAndroid ? { channelId: channel } : null,
+      trigger: isAndroid ? { channelId: CHANNEL_IDS[channel] } : null,
     });
   },
 
@@ -62,10 +71,12 @@ export const notifier: Notifier = {
       trigger: {
         type: Notifications.SchedulableTriggerInputTypes.DATE,
         date: Math.max(at, Date.now() + DATE_MARGIN),
-        channelId: "reminders",
+        channelId: CHANNEL_IDS.reminders,
       },
     });
   },
+
+  beforeShowing: () => {},
 
   cancel: (id) => Notifications.cancelScheduledNotificationAsync(id),
 

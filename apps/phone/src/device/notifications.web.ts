@@ -2,7 +2,7 @@ import { MINUTE } from "@fms/tournament/time";
 
 import { onForeground } from "./foreground";
 import type { MatchNotification, Notifier, TimedNotification } from "./notification-types";
-import { onceAcrossTabs } from "./once-across-tabs";
+import { allowAgain, onceAcrossTabs } from "./once-across-tabs";
 
 const PERMISSIONS = { granted: "granted", default: "askable", denied: "denied" } as const;
 
@@ -11,6 +11,8 @@ const isSupported = (): boolean => isSecureContext && "Notification" in window;
 
 const pending = new Map<string, TimedNotification>();
 let timer: ReturnType<typeof setTimeout> | undefined;
+let isShowing = false;
+let checkBeforeShowing: (dueAt: number) => Promise<void> = async () => {};
 let reportTap: (matchId: unknown) => void = () => {};
 
 async function show({ id, title, body, matchId }: MatchNotification): Promise<void> {
@@ -27,20 +29,33 @@ async function show({ id, title, body, matchId }: MatchNotification): Promise<vo
   };
 }
 
+/** A browser silently replaces a notification with the same tag, so each time has its own. */
+const tagOf = ({ id, kickoff, at }: TimedNotification): string => `${id}-${kickoff}-${at}`;
+
+const soonestTime = (): number => Math.min(...[...pending.values()].map(({ at }) => at));
+
 /** Timers stand still while the computer sleeps, so this reads the clock at least once a minute. */
-function showDue(): void {
+function setTimer(): void {
   clearTimeout(timer);
+  if (pending.size === 0 || isShowing) return;
+  timer = setTimeout(showDue, Math.min(MINUTE, soonestTime() - Date.now()));
+}
+
+async function showDue(): Promise<void> {
+  if (soonestTime() > Date.now()) return setTimer();
+  isShowing = true;
+  await checkBeforeShowing(soonestTime()).catch(console.warn);
+  isShowing = false;
+
   const now = Date.now();
   for (const notification of pending.values()) {
     if (notification.at > now) continue;
     pending.delete(notification.id);
     if (now >= notification.kickoff) continue;
-    // A browser replaces a notification with the same tag in silence.
-    const id = `${notification.id}-${notification.kickoff}-${notification.at}`;
+    const id = tagOf(notification);
     onceAcrossTabs(id, () => show({ ...notification, id })).catch(console.warn);
   }
-  const waits = [...pending.values()].map(({ at }) => at - now);
-  if (waits.length > 0) timer = setTimeout(showDue, Math.min(MINUTE, ...waits));
+  setTimer();
 }
 
 export const notifier: Notifier = {
@@ -69,7 +84,13 @@ export const notifier: Notifier = {
 
   async schedule(notification) {
     pending.set(notification.id, notification);
-    showDue();
+    setTimer();
+    // It may have been shown once already, while the clock was wrong.
+    await allowAgain(tagOf(notification));
+  },
+
+  beforeShowing(check) {
+    checkBeforeShowing = check;
   },
 
   async cancel(id) {

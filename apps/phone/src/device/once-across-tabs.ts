@@ -27,3 +27,9 @@ export function onceAcrossTabs(key: string, task: () => Promise<void>): Promise<
       .catch(reject);
   });
 }
+
+export async function allowAgain(key: string): Promise<void> {
+  const done = await readDone();
+  const others = done.filter((other) => other !== key);
+  if (others.length < done.length) await writeCache("shown", others);
+}

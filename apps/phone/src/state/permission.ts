@@ -4,6 +4,7 @@ import type { Channel, Permission } from "~/device/notification-types";
 import { notifier } from "~/device/notifications";
 
 import { localeStore } from "./locale/store";
+import { once } from "./once";
 import { serially } from "./serial";
 
 /** Null until the system has answered. */
@@ -14,8 +15,12 @@ export const permissionStore: StoreApi<Permissions> = createStore<Permissions>((
   alerts: null,
 }));
 
+// Background work needs the channels too: without one, Android files a notification under "Miscellaneous".
+const createChannels = once(nameChannels);
+
 /** Asks the system again. Never rejects: if the system does not answer, the last answer stands. */
 export const syncPermission: () => Promise<Permissions> = serially(async () => {
+  await createChannels();
   try {
     const [reminders, alerts] = await Promise.all([
       notifier.readPermission("reminders"),

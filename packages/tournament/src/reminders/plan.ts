@@ -1,7 +1,7 @@
-import { kickoffOf, matchesAhead } from "../match";
+import { kickoffOf } from "../match";
 import type { Match, ReminderOffset } from "../model";
 import { isoInstant } from "../time";
-import { offsetFor, reminderTime, type ReminderPreferences } from "./offset";
+import { offsetFor, type ReminderPreferences, reminderTime } from "./offset";
 
 export interface Reminder {
   matchId: string;
@@ -10,74 +10,109 @@ export interface Reminder {
   scheduledFor: string;
 }
 
-/** A notification, at a time, of a kickoff. */
-export interface Telling {
+/** When a notification comes, and the kickoff that it names. */
+export interface NotificationTimes {
   kickoff: number;
   at: number;
 }
 
-/** What the rule needs to remember, by match id. */
+/** What the rule needs to remember about the matches that have a reminder. */
 export interface ReminderHistory {
-  /** The kickoff that each wanted reminder last went by. */
+  /** The kickoff that each reminder was last planned for, by match id. */
   kickoffs: Record<string, number>;
-  /** The last thing that the fan was told. */
-  told: Record<string, Telling>;
+  /** The ids of the matches that were postponed at the last look. */
+  postponed: string[];
+  /** The last kickoff that the fan was notified of, by match id. */
+  told: Record<string, NotificationTimes>;
 }
 
-export interface ReminderPlan {
+/** A change that no coming reminder will tell the fan of, so they must be told at once. */
+export interface News {
+  kind: "moved" | "postponed" | "reinstated";
+  match: Match;
+}
+
+/** `kickoffs` and `postponed` are the next history's. They ignore news until `afterNews` is applied. */
+export interface ReminderPlan extends Omit<ReminderHistory, "told"> {
   /** The reminders that should exist, soonest first. */
   reminders: Reminder[];
   /** Their time has come. One that the system still holds may fire, but none is set again. */
   overdue: Reminder[];
-  /** Matches whose move put the reminder in the past: the fan must hear of them at once. */
-  moved: Match[];
-  /** The next `history.kickoffs`. A moved match keeps its old one until the fan has been told. */
-  kickoffs: Record<string, number>;
+  news: News[];
 }
 
 export function reminderId(matchId: string): string {
   return `reminder-${matchId}`;
 }
 
+/** What one match with a reminder calls for now. */
+function stepFor(
+  match: Match,
+  offsetMin: ReminderOffset,
+  history: ReminderHistory,
+  now: number,
+): "reminders" | "overdue" | News["kind"] | null {
+  const told = history.told[match.id];
+  if (match.status === "postponed") return told ? "postponed" : null;
+
+  const kickoff = kickoffOf(match);
+  const at = reminderTime(match, offsetMin);
+  if (match.status !== "scheduled" || kickoff <= now) return null;
+  if (told?.kickoff === kickoff && at <= told.at) return null;
+  if (at > now) return "reminders";
+  if (told?.kickoff === kickoff) return "overdue";
+  if (history.postponed.includes(match.id)) return "reinstated";
+  return (history.kickoffs[match.id] ?? kickoff) === kickoff ? "overdue" : "moved";
+}
+
 export function planReminders(
   matches: readonly Match[],
-  wishes: ReminderPreferences,
+  preferences: ReminderPreferences,
   history: ReminderHistory,
   now: number,
 ): ReminderPlan {
-  const plan: ReminderPlan = { reminders: [], overdue: [], moved: [], kickoffs: {} };
+  const plan: ReminderPlan = { reminders: [], overdue: [], news: [], kickoffs: {}, postponed: [] };
 
   for (const match of matches) {
-    if (match.status === "finished" || offsetFor(match, wishes) === null) continue;
-    const known = match.status === "scheduled" ? undefined : history.kickoffs[match.id];
-    plan.kickoffs[match.id] = known ?? kickoffOf(match);
-  }
+    const { id, status } = match;
+    const offsetMin = offsetFor(match, preferences);
+    if (offsetMin === null || status === "finished") continue;
+    const step = stepFor(match, offsetMin, history, now);
 
-  for (const match of matchesAhead(matches, now)) {
-    const offsetMin = offsetFor(match, wishes);
-    if (offsetMin === null) continue;
-    const kickoff = kickoffOf(match);
-    const at = reminderTime(match, offsetMin);
-    const told = history.told[match.id];
-    if (told?.kickoff === kickoff && at <= told.at) continue;
+    const keepsOldKickoff = status !== "scheduled" || step === "moved" || step === "reinstated";
+    plan.kickoffs[id] = (keepsOldKickoff ? history.kickoffs[id] : undefined) ?? kickoffOf(match);
+    if (status === "postponed" || step === "reinstated") plan.postponed.push(id);
 
-    const known = history.kickoffs[match.id] ?? kickoff;
-    const reminder = {
-      matchId: match.id,
-      offsetMin,
-      localNotificationId: reminderId(match.id),
-      scheduledFor: isoInstant(at),
-    };
-    if (at > now) {
-      plan.reminders.push(reminder);
-    } else if (known === kickoff || told?.kickoff === kickoff) {
-      plan.overdue.push(reminder);
-    } else {
-      plan.moved.push(match);
-      plan.kickoffs[match.id] = known;
+    if (step === "reminders" || step === "overdue") {
+      const scheduledFor = isoInstant(reminderTime(match, offsetMin));
+      plan[step].push({
+        matchId: id,
+        offsetMin,
+        localNotificationId: reminderId(id),
+        scheduledFor,
+      });
+    } else if (step) {
+      plan.news.push({ kind: step, match });
     }
   }
 
   plan.reminders.sort((a, b) => Date.parse(a.scheduledFor) - Date.parse(b.scheduledFor));
   return plan;
+}
+
+/** The history once the news is dealt with. `toldAt` is null if the fan could not be notified. */
+export function afterNews(
+  { kickoffs, postponed, told }: ReminderHistory,
+  { kind, match }: News,
+  toldAt: number | null,
+): ReminderHistory {
+  const { [match.id]: _outdated, ...toldOfOthers } = told;
+  if (kind === "postponed") return { kickoffs, postponed, told: toldOfOthers };
+
+  const kickoff = kickoffOf(match);
+  return {
+    kickoffs: { ...kickoffs, [match.id]: kickoff },
+    postponed: postponed.filter((id) => id !== match.id),
+    told: toldAt === null ? told : { ...told, [match.id]: { kickoff, at: toldAt } },
+  };
 }

@@ -13,7 +13,6 @@ export function startNotifications(): void {
     if (matchId) tappedMatchStore.setState(matchId, true);
   });
 
-  void nameChannels();
   watch(localeStore, ({ language }) => language, nameChannels);
 
   void syncPermission();

@@ -1,60 +1,66 @@
-import type { ReminderHistory, Telling } from "@fms/tournament/reminders/plan";
+import type { NotificationTimes, ReminderHistory } from "@fms/tournament/reminders/plan";
 import AsyncStorage from "@react-native-async-storage/async-storage";
 import * as z from "zod/mini";
 
 import { cacheKey, readCache, writeCache } from "~/device/cache";
 import type { TimedNotification } from "~/device/notification-types";
 
-/** The app's own notes on reminders. Losing them repeats nothing: a past reminder is never set. */
+/** The app's own record of its reminders. Losing it repeats nothing: a past reminder is never set. */
 export interface Ledger extends ReminderHistory {
-  /** The replay that these notes are about, or null for the real tournament. */
+  /** The replay that it is about, or null for the real tournament. */
   replay: string | null;
-  /** When the list behind `kickoffs` was fetched. */
+  /** When the schedule behind `kickoffs` and `postponed` was fetched. */
   listedAt: number;
-  /** What the system was holding at the end of the last run, by match id. */
-  handed: Record<string, Telling>;
+  /** What the clock said at the last run. */
+  ranAt: number;
+  /** What the system had scheduled at the end of the last run, by match id. */
+  handed: Record<string, NotificationTimes>;
 }
 
 const LEDGER_NAME = "reminders";
 
-const tellingsSchema = z.record(z.string(), z.object({ kickoff: z.number(), at: z.number() }));
+const timesSchema = z.record(z.string(), z.object({ kickoff: z.number(), at: z.number() }));
 
 const ledgerSchema = z.object({
   replay: z.nullable(z.string()),
   listedAt: z.number(),
   kickoffs: z.record(z.string(), z.number()),
-  handed: tellingsSchema,
-  told: tellingsSchema,
+  handed: timesSchema,
+  told: timesSchema,
+  // The first release stored neither of these.
+  ranAt: z.catch(z.number(), 0),
+  postponed: z.catch(z.array(z.string()), []),
 });
 
 export function emptyLedger(replay: string | null): Ledger {
-  return { replay, listedAt: 0, kickoffs: {}, handed: {}, told: {} };
+  return { replay, listedAt: 0, ranAt: 0, kickoffs: {}, postponed: [], handed: {}, told: {} };
 }
 
-let storedKickoffs: Ledger["kickoffs"] = {};
+/** What the next launch would read. */
+let stored: Pick<Ledger, "kickoffs" | "postponed"> = { kickoffs: {}, postponed: [] };
 
 export async function readLedger(): Promise<Ledger> {
   const ledger = ledgerSchema.safeParse(await readCache(LEDGER_NAME)).data ?? emptyLedger(null);
-  storedKickoffs = { ...ledger.kickoffs };
+  stored = { ...ledger };
   return ledger;
 }
 
-/** Resolves to whether it was stored. Old notes are worse than none, so a failure removes them. */
+/** Resolves to whether it was stored. An outdated ledger is worse than none, so a failure removes it. */
 export async function writeLedger(ledger: Ledger): Promise<boolean> {
   if (await writeCache(LEDGER_NAME, ledger)) {
-    storedKickoffs = { ...ledger.kickoffs };
+    stored = { ...ledger };
     return true;
   }
   try {
     await AsyncStorage.removeItem(cacheKey(LEDGER_NAME));
-    storedKickoffs = {};
+    stored = emptyLedger(null);
   } catch (error) {
-    console.warn("Could not remove the old notes on reminders", error);
+    console.warn("Could not remove the outdated record of reminders", error);
   }
   return false;
 }
 
-/** Whether the next launch, reading the stored notes, would take this kickoff for news. */
-export function isUnrecordedMove({ matchId, kickoff }: TimedNotification): boolean {
-  return (storedKickoffs[matchId] ?? kickoff) !== kickoff;
+/** Whether a launch after this reminder has fired would take its kickoff for news, and repeat it. */
+export function isUnrecordedChange({ matchId, kickoff }: TimedNotification): boolean {
+  return (stored.kickoffs[matchId] ?? kickoff) !== kickoff || stored.postponed.includes(matchId);
 }

@@ -1,4 +1,4 @@
-import { reminderId, type Telling } from "@fms/tournament/reminders/plan";
+import { type NotificationTimes, reminderId } from "@fms/tournament/reminders/plan";
 import { SECOND } from "@fms/tournament/time";
 import { shallow } from "zustand/shallow";
 
@@ -21,14 +21,14 @@ export async function succeeds(call: Promise<void>): Promise<boolean> {
   }
 }
 
-/** If the system will not say, what it was last handed is the best guess, and `guessed` is set. */
+/** If the system will not say, what the last run left there is the best guess. */
 export async function readPending(
-  handed: Record<string, Telling>,
-): Promise<{ pending: Pending; guessed: boolean }> {
+  lastScheduled: Record<string, NotificationTimes>,
+): Promise<{ pending: Pending; isGuess: boolean }> {
   const listed = await notifier.listScheduled().catch(() => null);
   const all =
     listed?.filter(({ id, matchId }) => id === reminderId(matchId)) ??
-    Object.entries(handed)
+    Object.entries(lastScheduled)
       .filter(([, { at }]) => at > Date.now())
       .map(([matchId, times]) => ({
         ...times,
@@ -37,23 +37,23 @@ export async function readPending(
         title: "",
         body: "",
       }));
-  return { pending: new Map(all.map((one) => [one.matchId, one])), guessed: listed === null };
+  return { pending: new Map(all.map((one) => [one.matchId, one])), isGuess: listed === null };
 }
 
 /** Whether two notifications announce the same kickoff at the same time, in whatever words. */
-function sameTimes(a: Telling | undefined, b: Telling): boolean {
+function sameTimes(a: NotificationTimes | undefined, b: NotificationTimes): boolean {
   return a?.at === b.at && a.kickoff === b.kickoff;
 }
 
 /**
  * Makes the system hold `wanted`, and keeps `pending` in step. Gives the ids of the matches for
- * which a call failed. `trusted` holds the matches that this process has scheduled itself: Android
- * goes on listing alarms that it cancelled when the app was stopped.
+ * which a call failed. Only the matches in `scheduledHere`, which this process scheduled, are
+ * trusted to fire: Android goes on listing alarms that it cancelled when the app was stopped.
  */
-export async function handOver(
+export async function updatePending(
   wanted: readonly TimedNotification[],
   pending: Pending,
-  trusted: Set<string>,
+  scheduledHere: Set<string>,
 ): Promise<string[]> {
   const failed = new Set<string>();
 
@@ -67,13 +67,13 @@ export async function handOver(
   for (const notification of wanted) {
     const { matchId, at } = notification;
     const held = pending.get(matchId);
-    if (trusted.has(matchId) && shallow(held, notification)) continue;
+    if (scheduledHere.has(matchId) && shallow(held, notification)) continue;
     // The clock is read again, as the app may have been suspended since the plan was made.
     if (at - Date.now() <= (sameTimes(held, notification) ? ABOUT_TO_FIRE : 0)) continue;
 
     if (await succeeds(notifier.schedule(notification))) {
       pending.set(matchId, notification);
-      trusted.add(matchId);
+      scheduledHere.add(matchId);
       failed.delete(matchId);
     } else {
       failed.add(matchId);

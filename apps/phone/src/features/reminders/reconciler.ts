@@ -1,139 +1,147 @@
 import { kickoffOf } from "@fms/tournament/match";
 import type { Match, Schedule } from "@fms/tournament/model";
 import type { ReminderPreferences } from "@fms/tournament/reminders/offset";
-import { planReminders, type Reminder } from "@fms/tournament/reminders/plan";
-import { isoInstant } from "@fms/tournament/time";
+import {
+  afterNews,
+  type News,
+  planReminders,
+  type Reminder,
+  type ReminderPlan,
+} from "@fms/tournament/reminders/plan";
 
 import type { TimedNotification } from "~/device/notification-types";
-import { notifier } from "~/device/notifications";
 import type { Locale } from "~/state/locale/create-locale";
 import type { Outcome } from "~/state/reminders/outcome";
 
+import { announce } from "./announce";
+import { catchUp, withNewestTimes } from "./catch-up";
 import { describeReminder } from "./describe";
-import { emptyLedger, isUnrecordedMove, type Ledger, readLedger, writeLedger } from "./ledger";
-import { handOver, type Pending, readPending, succeeds } from "./pending";
+import { emptyLedger, isUnrecordedChange, type Ledger, readLedger, writeLedger } from "./ledger";
+import { type Pending, readPending, updatePending } from "./pending";
 
-/** iOS keeps 64 pending notifications and drops the rest in silence. */
+/** iOS keeps 64 pending notifications and silently drops the rest. */
 const MOST_PENDING = 60;
 
-export interface Situation {
+export interface Inputs {
   schedule: Schedule;
   /** When the schedule was fetched, or 0 for the bundled one. */
-  listedAt: number;
-  wishes: ReminderPreferences;
+  fetchedAt: number;
+  preferences: ReminderPreferences;
   /** Whether the system lets reminders show. */
-  allowed: boolean;
+  isAllowed: boolean;
   locale: Locale;
 }
 
-/** A launch can find a cached list that is older than the one which the reminders went by. */
-function newestKickoffs({ schedule, listedAt }: Situation, ledger: Ledger): Match[] {
-  if (listedAt >= ledger.listedAt) return schedule.matches;
-  return schedule.matches.map((match) => {
-    const kickoff = ledger.kickoffs[match.id];
-    return kickoff === undefined ? match : { ...match, kickoffUtc: isoInstant(kickoff) };
-  });
+/** What the steps of one run share. */
+interface Run extends Inputs {
+  matches: Match[];
+  ledger: Ledger;
+  pending: Pending;
+  scheduledHere: Set<string>;
 }
 
-/** A reminder has fired once its time has come and the system no longer holds it. */
-function noteFired(ledger: Ledger, pending: Pending, now: number): void {
-  for (const [matchId, telling] of Object.entries(ledger.handed)) {
-    if (telling.at <= now && !pending.has(matchId)) ledger.told[matchId] = telling;
-  }
-}
-
-/** The note is stored first: with no note, the next launch would announce the move again. */
-async function announceMove(
-  match: Match,
-  ledger: Ledger,
-  locale: Locale,
-): Promise<"announced" | "unannounced" | "refused"> {
-  const kickoff = kickoffOf(match);
-  const { told, kickoffs } = ledger;
-  ledger.told = { ...told, [match.id]: { kickoff, at: Date.now() } };
-  ledger.kickoffs = { ...kickoffs, [match.id]: kickoff };
-  if (!(await writeLedger(ledger))) return "unannounced";
-
-  const text = describeReminder("moved", match, locale, ledger.replay !== null);
-  const id = `moved-${match.id}-${kickoff}`;
-  if (await succeeds(notifier.showNow({ id, ...text }, "reminders"))) return "announced";
-  Object.assign(ledger, { told, kickoffs });
-  return "refused";
-}
-
-async function reconcile(
-  situation: Situation,
-  ledger: Ledger,
-  trusted: Set<string>,
-): Promise<Outcome> {
-  const { wishes, allowed, locale } = situation;
-  const { pending, guessed } = await readPending(ledger.handed);
-  const now = Date.now();
-  // A time that lies ahead means that the clock was set back, and says nothing of the list's age.
-  if (ledger.listedAt > now) ledger.listedAt = 0;
-
-  const matches = newestKickoffs(situation, ledger);
-  noteFired(ledger, pending, now);
-  const plan = planReminders(matches, wishes, ledger, now);
-  ledger.listedAt = Math.max(ledger.listedAt, situation.listedAt);
-  ledger.kickoffs = plan.kickoffs;
-
-  const toNotification = (reminder: Reminder): TimedNotification[] =>
-    matches
-      .filter(({ id }) => id === reminder.matchId)
+function toNotifications(reminders: Reminder[], run: Run): TimedNotification[] {
+  return reminders.flatMap(({ matchId, localNotificationId, scheduledFor }) =>
+    run.matches
+      .filter(({ id }) => id === matchId)
       .map((match) => ({
-        ...describeReminder("kickoff", match, locale, ledger.replay !== null),
-        id: reminder.localNotificationId,
-        at: Date.parse(reminder.scheduledFor),
+        ...describeReminder("kickoff", match, run.locale, run.ledger.replay !== null),
+        id: localNotificationId,
+        at: Date.parse(scheduledFor),
         kickoff: kickoffOf(match),
-      }));
-  const { reminders, overdue } = allowed ? plan : { reminders: [], overdue: [] };
-  const soonest = reminders.slice(0, MOST_PENDING).flatMap(toNotification);
-
-  // A moved reminder waits for its note, or a launch after it had fired would announce the move.
-  if (soonest.some(isUnrecordedMove)) await writeLedger(ledger);
-  const refused = soonest.filter(isUnrecordedMove).map(({ matchId }) => matchId);
-  const ready = soonest.filter(({ matchId }) => !refused.includes(matchId));
-  refused.push(
-    ...(await handOver([...overdue.flatMap(toNotification), ...ready], pending, trusted)),
+      })),
   );
+}
+
+/** Gives the system the soonest reminders, and returns the ids of the matches that failed. */
+async function setReminders(plan: ReminderPlan, run: Run): Promise<string[]> {
+  const { ledger, pending, scheduledHere, isAllowed } = run;
+  const overdue = isAllowed ? toNotifications(plan.overdue, run) : [];
+  const soonest = isAllowed ? toNotifications(plan.reminders.slice(0, MOST_PENDING), run) : [];
+
+  if (soonest.some(isUnrecordedChange)) await writeLedger(ledger);
+  const heldBack = soonest.filter(isUnrecordedChange);
+  const ready = soonest.filter((notification) => !heldBack.includes(notification));
+  const failed = await updatePending([...overdue, ...ready], pending, scheduledHere);
+
   ledger.handed = Object.fromEntries(
     [...pending].map(([matchId, { kickoff, at }]) => [matchId, { kickoff, at }]),
   );
+  return [...heldBack.map(({ matchId }) => matchId), ...failed];
+}
 
-  const unannounced: string[] = [];
-  for (const match of plan.moved) {
-    if (!allowed) {
-      ledger.kickoffs[match.id] = kickoffOf(match);
+async function announceAll(
+  allNews: News[],
+  { ledger, locale, isAllowed }: Run,
+): Promise<Pick<Outcome, "refused" | "unannounced">> {
+  const refused: string[] = [];
+  const unannounced: News[] = [];
+  for (const news of allNews) {
+    if (!isAllowed) {
+      Object.assign(ledger, afterNews(ledger, news, null));
       continue;
     }
-    const result = await announceMove(match, ledger, locale);
-    if (result === "refused") refused.push(match.id);
-    if (result === "unannounced") unannounced.push(match.id);
+    const result = await announce(news, ledger, locale);
+    if (result === "refused") refused.push(news.match.id);
+    if (result === "unrecorded") unannounced.push(news);
   }
-  const stored = await writeLedger(ledger);
+  return { refused, unannounced };
+}
 
-  const coming = reminders
-    .filter(({ matchId }) => !refused.includes(matchId))
-    .map(({ matchId, scheduledFor }) => [matchId, Date.parse(scheduledFor)] as const);
-  return {
-    coming: Object.fromEntries(coming),
-    waiting: {},
-    refused,
-    unannounced,
-    unfinished: guessed || !stored || refused.length > 0,
-  };
+/** Sorts the wanted reminders into those that will come and those that wait. */
+function sortOut(
+  plan: ReminderPlan,
+  refused: string[],
+  { matches, isAllowed }: Run,
+): Pick<Outcome, "coming" | "waiting"> {
+  const coming: Outcome["coming"] = {};
+  const waiting: Outcome["waiting"] = {};
+  for (const { matchId, scheduledFor } of plan.reminders) {
+    const at = Date.parse(scheduledFor);
+    if (!isAllowed) waiting[matchId] = { reason: "permission", at };
+    else if (refused.includes(matchId)) waiting[matchId] = { reason: "refused", at };
+    else coming[matchId] = at;
+  }
+  for (const { id, status } of matches) {
+    if (status === "postponed" && plan.postponed.includes(id)) waiting[id] = { reason: "newDate" };
+  }
+  return { coming, waiting };
+}
+
+async function reconcile(
+  inputs: Inputs,
+  ledger: Ledger,
+  scheduledHere: Set<string>,
+): Promise<Outcome> {
+  const { pending, isGuess } = await readPending(ledger.handed);
+  const now = Date.now();
+  catchUp(ledger, pending, now);
+
+  const matches = withNewestTimes(inputs.schedule.matches, inputs.fetchedAt, ledger);
+  const plan = planReminders(matches, inputs.preferences, ledger, now);
+  ledger.listedAt = Math.max(ledger.listedAt, inputs.fetchedAt);
+  ledger.kickoffs = plan.kickoffs;
+  ledger.postponed = plan.postponed;
+
+  const run = { ...inputs, matches, ledger, pending, scheduledHere };
+  const notSet = await setReminders(plan, run);
+  const { refused: notShown, unannounced } = await announceAll(plan.news, run);
+  const isStored = await writeLedger(ledger);
+
+  const refused = [...notSet, ...notShown];
+  const unfinished = isGuess || !isStored || refused.length > 0;
+  return { ...sortOut(plan, refused, run), refused, unannounced, unfinished };
 }
 
 /** Makes the system's notifications match the plan. Runs must not overlap, and can be repeated. */
-export function createReconciler(): (situation: Situation) => Promise<Outcome> {
-  const trusted = new Set<string>();
+export function createReconciler(): (inputs: Inputs) => Promise<Outcome> {
+  const scheduledHere = new Set<string>();
   let ledger: Ledger | undefined;
 
-  return async (situation) => {
-    const { replay } = situation.schedule;
+  return async (inputs) => {
+    const { replay } = inputs.schedule;
     ledger ??= await readLedger();
     if (ledger.replay !== replay) ledger = emptyLedger(replay);
-    return reconcile(situation, ledger, trusted);
+    return reconcile(inputs, ledger, scheduledHere);
   };
 }

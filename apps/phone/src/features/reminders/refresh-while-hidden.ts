@@ -1,5 +1,5 @@
 import { FAST_POLL, pollDelay, SLOW_POLL } from "@fms/tournament/polling";
-import { MINUTE, SECOND } from "@fms/tournament/time";
+import { SECOND } from "@fms/tournament/time";
 
 import { cacheKey } from "~/device/cache";
 import { isForeground } from "~/device/foreground";
@@ -11,8 +11,6 @@ import { refreshSchedule } from "~/state/schedule/refresh";
 import { scheduleStore } from "~/state/schedule/store";
 
 const CHECK_EVERY = 15 * SECOND;
-/** Browsers may run a hidden tab's timers only once a minute. */
-const JUST_BEFORE = 2 * MINUTE;
 
 function isAlertPossible(now: number): boolean {
   const matches = scheduleStore.getState().schedule?.matches ?? [];
@@ -28,10 +26,8 @@ export function refreshWhileHidden(): void {
     if (isForeground()) return;
     const now = Date.now();
     const isOld = hasNews || now - (scheduleStore.getState().refreshedAt ?? 0) >= SLOW_POLL;
-    const reminderTimes = Object.values(outcomeStore.getState().coming);
-    if (reminderTimes.some((at) => isOld || at - now <= JUST_BEFORE) || isAlertPossible(now)) {
-      void refreshSchedule();
-    }
+    const hasReminders = Object.keys(outcomeStore.getState().coming).length > 0;
+    if ((isOld && hasReminders) || isAlertPossible(now)) void refreshSchedule();
   }
   setInterval(refreshIfNeeded, CHECK_EVERY);
   // The list is stored only when it changes.

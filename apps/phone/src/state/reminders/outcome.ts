@@ -1,3 +1,4 @@
+import type { News } from "@fms/tournament/reminders/plan";
 import { createStore, type StoreApi } from "zustand";
 
 /** Why a reminder that the fan wants will not come yet. A postponed match's has no time. */
@@ -10,8 +11,8 @@ export interface Outcome {
   waiting: Record<string, Wait>;
   /** The matches for which the system refused a call. */
   refused: string[];
-  /** Moved matches that no notification announced, because it might have come twice. */
-  unannounced: string[];
+  /** News that no notification told, because it could not be recorded and might have come twice. */
+  unannounced: News[];
   /** Whether something failed that another run may put right. */
   unfinished: boolean;
 }
