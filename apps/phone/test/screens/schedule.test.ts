@@ -9,7 +9,7 @@ const row = (id: string) => screen.getByTestId(`schedule-row-${id}`);
 test("check 2, follow a team: through the picker, Brazil comes first in its day", async () => {
   const app = await launch({ now: MATCH_DAY, url: "/team", settings: {} });
   await press(screen.getByRole("button", { name: "Choose a team" }));
-  await fire("picker-search", "changeText", " BRÉ");
+  await fire("picker-search", "changeText", " ITÁL");
   expect(screen.getByText("No nation matches")).toBeOnTheScreen();
   await fire("picker-search", "changeText", " BRÁZ");
   expect(screen.getAllByTestId(/^picker-team-/)).toHaveLength(1);

@@ -10,7 +10,8 @@ import {
   Text,
   useRoom,
 } from "@fms/kit";
-import { searchTeams } from "@fms/tournament/team-search";
+import { MAX_QUERY_LENGTH } from "@fms/tournament/search/query";
+import { searchTeams } from "@fms/tournament/search/teams";
 import Check from "lucide-react-native/icons/check";
 import Search from "lucide-react-native/icons/search";
 import { memo, type ReactElement, useDeferredValue, useState } from "react";
@@ -19,6 +20,7 @@ import { KeyboardAvoidingView } from "react-native";
 import { Flag } from "~/components/flag/flag";
 import { BackButton } from "~/components/page/back-button";
 import { goBack } from "~/device/navigation";
+import { useDictionary } from "~/state/dictionary";
 import { useLocale } from "~/state/locale/store";
 import { changeSettings, useSetting } from "~/state/saved/settings";
 
@@ -26,18 +28,18 @@ const FILL = { flex: 1 };
 
 const TeamOption = memo(function TeamOption({ teamId }: { teamId: string | null }): ReactElement {
   const { t, teamName } = useLocale();
-  const chosen = useSetting("followedTeamId") === teamId;
+  const isChosen = useSetting("followedTeamId") === teamId;
   const showsCode = useRoom() !== "cramped";
   return (
     <ListRow
       role="radio"
-      aria-checked={chosen}
+      aria-checked={isChosen}
       testID={`picker-team-${teamId ?? "none"}`}
       label={teamId ? teamName(teamId) : t("team.none")}
       leading={<Flag teamId={teamId} size={34} />}
       trailing={
         <>
-          {chosen && <Icon glyph={Check} color="accent" />}
+          {isChosen && <Icon glyph={Check} color="accent" />}
           {showsCode && (
             <Text size="label" color="muted" numeric>
               {teamId}
@@ -54,11 +56,15 @@ const TeamOption = memo(function TeamOption({ teamId }: { teamId: string | null 
 });
 
 export function TeamPickerScreen(): ReactElement {
-  const { t, teamOrder, teamName } = useLocale();
+  const { t, language, teamOrder, teamName } = useLocale();
+  const dictionary = useDictionary();
   const [query, setQuery] = useState("");
   // The first paint holds one screenful, and the rest follows it.
-  const drawn = useDeferredValue(Infinity, 15);
-  const found = searchTeams(teamOrder(), query, teamName).slice(0, drawn);
+  const drawnCount = useDeferredValue(Infinity, 15);
+  const teamIds = teamOrder();
+  const found = dictionary
+    ? searchTeams(query, { dictionary, language, teamIds }, teamName)
+    : teamIds;
   return (
     <Screen title={t("team.choose")} leading={<BackButton />}>
       <Column paddingBottom="sm">
@@ -67,7 +73,7 @@ export function TeamPickerScreen(): ReactElement {
           testID="picker-search"
           value={query}
           onChangeText={setQuery}
-          maxLength={60}
+          maxLength={MAX_QUERY_LENGTH}
         />
       </Column>
       <KeyboardAvoidingView behavior="padding" style={FILL}>
@@ -81,7 +87,7 @@ export function TeamPickerScreen(): ReactElement {
           <ScrollPage reachesBottom>
             <ChoiceGroup movesOnly label={t("settings.followedTeam")} paddingTop="xs">
               {query.trim() === "" && <TeamOption teamId={null} />}
-              {found.map((teamId) => (
+              {found.slice(0, drawnCount).map((teamId) => (
                 <TeamOption key={teamId} teamId={teamId} />
               ))}
             </ChoiceGroup>

@@ -1,11 +1,19 @@
 import { expect, test } from "vitest";
 
-import { TEAMS } from "./facts";
-import { searchTeams } from "./team-search";
+import { TEAMS } from "../facts";
+import { createDictionary } from "./dictionary";
+import { searchTeams } from "./teams";
 
 const TEAM_IDS = TEAMS.map((team) => team.id);
-const NAMES: Record<string, string> = { ESP: "إسبانيا", KSA: "السعودية", USA: "États-Unis" };
-const search = (query: string) => searchTeams(TEAM_IDS, query, (id) => NAMES[id] ?? id);
+const NAMES: Record<string, string> = {
+  ESP: "إسبانيا",
+  KSA: "السعودية",
+  USA: "États-Unis",
+  MEX: "Mexico",
+};
+const dictionary = createDictionary([{ shownIn: "en", nations: NAMES }]);
+const search = (query: string) =>
+  searchTeams(query, { dictionary, language: "en", teamIds: TEAM_IDS }, (id) => NAMES[id] ?? id);
 
 test.each([
   ["cote", "CIV"],
@@ -24,7 +32,7 @@ test("an exact code comes before a name that starts with it, and that before one
   expect(search("aut")).toEqual(["AUT"]);
   expect(search("mar")[0]).toBe("MAR");
   expect(search("ira")).toEqual(["IRN", "IRQ"]);
-  expect(search("co").indexOf("COL")).toBeLessThan(search("co").indexOf("MEX"));
+  expect(search("co")).toEqual(["COD", "COL", "MEX", "SCO"]);
 });
 
 test("a blank query keeps every team in order, and a stranger finds none", () => {
