@@ -5,11 +5,11 @@ import CalendarDays from "lucide-react-native/icons/calendar-days";
 import Settings from "lucide-react-native/icons/settings";
 import Shield from "lucide-react-native/icons/shield";
 import Star from "lucide-react-native/icons/star";
-import { type ReactElement, useState } from "react";
+import { type ReactElement, useEffect, useState } from "react";
 import { Platform } from "react-native";
 
 import { useLocale } from "~/state/locale/store";
-import { useSetting } from "~/state/saved/settings";
+import { changeSettings, useSetting } from "~/state/saved/settings";
 
 import { TabScene } from "./scene";
 
@@ -67,9 +67,13 @@ function TabBar({ state, navigation }: BottomTabBarProps): ReactElement {
 
 export function TabsLayout(): ReactElement {
   // A link opens what it names, on a first launch too, and its way back leads to Schedule.
-  const [openedOnSchedule] = useState(usePathname() === "/");
+  const [firstPath] = useState(usePathname());
   const onboarded = useSetting("onboarded");
-  if (openedOnSchedule && !onboarded) return <Redirect href="/welcome" />;
+  const skipsOnboarding = !onboarded && firstPath !== "/" && firstPath !== "/welcome";
+  useEffect(() => {
+    if (skipsOnboarding) changeSettings({ onboarded: true });
+  }, [skipsOnboarding]);
+  if (firstPath === "/" && !onboarded) return <Redirect href="/welcome" />;
   return (
     <Tabs
       screenOptions={{ headerShown: false }}

@@ -11,6 +11,8 @@ interface PermissionDialogProps {
   testID: string;
   onAllow: () => void;
   onLater: () => void;
+  /** A way back to the step before. Back and Escape then take it too. */
+  back?: { label: string; onPress: () => void };
 }
 
 /** The explanation that comes before the system's prompt. */
@@ -20,10 +22,11 @@ export function PermissionDialog({
   testID,
   onAllow,
   onLater,
+  back,
 }: PermissionDialogProps): ReactElement {
   const { t } = useLocale();
   return (
-    <Dialog glyph={BellRing} title={title} hint={hint} onDismiss={onLater}>
+    <Dialog glyph={BellRing} title={title} hint={hint} onDismiss={back?.onPress ?? onLater}>
       <Button testID={`${testID}-allow`} label={t("welcome.allow")} onPress={onAllow} />
       <Button
         testID={`${testID}-later`}
@@ -31,6 +34,7 @@ export function PermissionDialog({
         label={t("welcome.later")}
         onPress={onLater}
       />
+      {back && <Button testID={`${testID}-back`} variant="plain" {...back} />}
     </Dialog>
   );
 }
