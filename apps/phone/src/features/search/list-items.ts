@@ -9,7 +9,7 @@ export type SectionTitle =
   | "schedule.filter.finished";
 
 export type ListItem = { key: string } & (
-  | { kind: "header"; title: SectionTitle; count: number }
+  | { kind: "header"; title: SectionTitle }
   | { kind: "team"; teamId: string }
   | { kind: "match"; match: Match }
   | { kind: "noMatch" }
@@ -17,7 +17,7 @@ export type ListItem = { key: string } & (
 
 function section(title: SectionTitle, items: ListItem[]): ListItem[] {
   if (items.length === 0) return [];
-  return [{ kind: "header", key: title, title, count: items.length }, ...items];
+  return [{ kind: "header", key: title, title }, ...items];
 }
 
 const matchItem = (match: Match): ListItem => ({ kind: "match", key: match.id, match });
