@@ -3,7 +3,10 @@ import { expect, MID_TOURNAMENT, rowsInView, test } from "../support/test";
 
 test.use({ replayAt: MID_TOURNAMENT });
 
-test("Search opens from Schedule ready to type, and works by keyboard alone", async ({ page, open }) => {
+test("Search opens from Schedule ready to type, and works by keyboard alone", async ({
+  page,
+  open,
+}) => {
   await open("/");
   await page.getByTestId("schedule-search").press("Enter");
   const field = page.getByTestId("search-field");
@@ -14,10 +17,11 @@ test("Search opens from Schedule ready to type, and works by keyboard alone", as
   await expect(field).toHaveValue("Mexico v South Africa");
   await expect(field).toBeFocused();
 
-  await field.clear();
+  await page.getByRole("button", { name: "Clear the search" }).press("Enter");
   await page.keyboard.type("Brasil x Escócia");
   await expect.poll(() => rowsInView(page, "search")).toEqual(["m49"]);
   await expect(page.getByTestId("search-status")).toHaveText("3 results");
+  await page.keyboard.press("Tab");
   await page.keyboard.press("Tab");
   await expect(page.getByTestId("search-team-BRA")).toBeFocused();
   await page.keyboard.press("Enter");
@@ -38,11 +42,16 @@ test("a new query starts at its best result, wherever the list was", async ({ pa
   await expect.poll(async () => (await rowsInView(page, "search"))[0]).toBe("m104");
 });
 
-test("the everyday names are fetched by the picker, and not with the first screen", async ({ page, open, request }) => {
+test("the everyday names are fetched by the picker, and not with the first screen", async ({
+  page,
+  open,
+  request,
+}) => {
   const html = await (await request.get("/")).text();
   const scripts = [...html.matchAll(/<script src="([^"]+)"/g)].map(([, url]) => url!);
   expect(scripts).not.toEqual([]);
-  for (const url of scripts) expect(await (await request.get(url)).text()).not.toMatch(/Holanda|Marruecos/);
+  for (const url of scripts)
+    expect(await (await request.get(url)).text()).not.toMatch(/Holanda|Marruecos/);
 
   await open("/teams");
   await page.getByTestId("picker-search").fill("Holanda");

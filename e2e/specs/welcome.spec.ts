@@ -3,7 +3,10 @@ import { expect, MID_TOURNAMENT, test } from "../support/test";
 test.describe("during the tournament", () => {
   test.use({ replayAt: MID_TOURNAMENT, locale: "en-GB" });
 
-  test("a British fan picks Scotland by keyboard, and Escape goes back to the flags", async ({ page, open }) => {
+  test("a British fan picks Scotland by keyboard, and Escape goes back to the flags", async ({
+    page,
+    open,
+  }) => {
     await open("/", { saved: null });
     await page.getByTestId("welcome-skip").focus();
     await page.keyboard.press("Tab");

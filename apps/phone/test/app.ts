@@ -119,7 +119,7 @@ const DEFAULT_SETTINGS: Settings = {
 };
 
 /** The match ids of a screen's drawn rows, in the list's order. */
-export function rowIds(name: "schedule" | "team" | "favorites") {
+export function rowIds(name: "schedule" | "team" | "favorites" | "search") {
   const top = (row: Element): number => row.props.layout?.y ?? top(row.parent!);
   return screen
     .queryAllByTestId(new RegExp(`^${name}-row-`))

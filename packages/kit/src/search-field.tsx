@@ -1,7 +1,9 @@
 import Search from "lucide-react-native/icons/search";
-import type { ReactElement } from "react";
+import X from "lucide-react-native/icons/x";
+import { type ReactElement, type Ref, useImperativeHandle, useRef } from "react";
 import { TextInput, type TextInputProps, type TextStyle } from "react-native";
 
+import { IconButton } from "./button";
 import { useDirection } from "./direction";
 import { fontFamily } from "./font";
 import { Icon } from "./icon";
@@ -18,7 +20,16 @@ const INPUT: TextStyle = {
   color: colors.text,
 };
 
-export function SearchField({ label, ...props }: TextInputProps & { label: string }): ReactElement {
+interface SearchFieldProps extends TextInputProps {
+  label: string;
+  /** Names the button that empties the field. */
+  clearLabel: string;
+  ref?: Ref<Pick<TextInput, "focus">>;
+}
+
+export function SearchField({ label, clearLabel, ref, ...props }: SearchFieldProps): ReactElement {
+  const input = useRef<TextInput>(null);
+  useImperativeHandle(ref, () => ({ focus: () => input.current?.focus() }));
   const direction = useDirection();
   // Unlike text, an input does not mirror `textAlign`.
   const script = {
@@ -27,9 +38,16 @@ export function SearchField({ label, ...props }: TextInputProps & { label: strin
     fontSize: scalable(16),
     textAlign: direction === "rtl" ? "right" : "left",
   } as const;
+
+  function clear(): void {
+    props.onChangeText?.("");
+    input.current?.focus();
+  }
+
   return (
     <Box justifyContent="center">
       <TextInput
+        ref={input}
         role="searchbox"
         aria-label={label}
         placeholder={label}
@@ -45,6 +63,11 @@ export function SearchField({ label, ...props }: TextInputProps & { label: strin
       <Box position="absolute" start="md" pointerEvents="none">
         <Icon glyph={Search} color="muted" />
       </Box>
+      {Boolean(props.value) && (
+        <Box position="absolute" end="zero">
+          <IconButton glyph={X} color="muted" label={clearLabel} onPress={clear} />
+        </Box>
+      )}
     </Box>
   );
 }

@@ -12,15 +12,18 @@ import { ReplayLabel } from "./replay-label";
 
 interface MatchesScreenProps {
   title: string;
+  /** A way back, for a screen that is not a tab. */
+  leading?: ReactNode;
   action?: ReactNode;
   /** Stays above the list. It takes the place of the refresh button, so it must bring its own. */
   controls?: ReactNode;
   children: (matches: Match[]) => ReactNode;
 }
 
-/** A tab that lists matches, and says whether they are a replay, stale or in venue time. */
+/** A screen that lists matches, and says whether they are a replay, stale or in venue time. */
 export function MatchesScreen({
   title,
+  leading,
   action,
   controls,
   children,
@@ -30,6 +33,7 @@ export function MatchesScreen({
   return (
     <Screen
       title={title}
+      leading={leading}
       label={<ReplayLabel />}
       actions={
         <Row>

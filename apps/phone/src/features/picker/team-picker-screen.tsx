@@ -70,6 +70,7 @@ export function TeamPickerScreen(): ReactElement {
       <Column paddingBottom="sm">
         <SearchField
           label={t("team.search")}
+          clearLabel={t("search.clear")}
           testID="picker-search"
           value={query}
           onChangeText={setQuery}

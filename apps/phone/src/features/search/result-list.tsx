@@ -1,11 +1,10 @@
-import { colors, columnStyle, Heading, HostView, sizes, space, Text } from "@fms/kit";
+import { Heading, HostView, sizes, space, Text, useTextScale } from "@fms/kit";
 import type { Match } from "@fms/tournament/model";
 import type { SearchResults } from "@fms/tournament/search/search";
-import { type ReactElement, useLayoutEffect, useRef } from "react";
+import { type ReactElement, useState } from "react";
 
-import { ListSlot } from "~/components/list/list-slot";
+import { useListHeight } from "~/components/list/use-list-height";
 import { VirtualList } from "~/components/list/virtual-list";
-import type { VirtualListHandle } from "~/components/list/virtual-list-props";
 import { MatchRow } from "~/components/match/match-row";
 import { useRowProps } from "~/components/match/use-row-props";
 import type { Locale } from "~/state/locale/create-locale";
@@ -14,16 +13,18 @@ import { useLocale } from "~/state/locale/store";
 import { type ListItem, listItems } from "./list-items";
 import { TeamRow } from "./team-row";
 
+/** At the usual text size, with the gap under each. */
+const HEIGHTS = { header: sizes.control, team: 56, match: 90, noMatch: 48 };
+
 const HEADER = {
-  ...columnStyle,
   justifyContent: "center",
-  minHeight: sizes.control,
-  backgroundColor: colors.ground,
+  minHeight: HEIGHTS.header,
+  paddingHorizontal: space.xs,
 } as const;
 const UNDER_A_ROW = { paddingHorizontal: space.md, paddingVertical: space.xxs };
 
 const keyOf = (item: ListItem): string => item.key;
-const isHeader = (item: ListItem): boolean => item.kind === "header";
+const kindOf = (item: ListItem): string => item.kind;
 
 /** What a row leaves out, so that the fan sees why the match was found. */
 function details(match: Match, withStadium: boolean, locale: Locale): string {
@@ -43,10 +44,17 @@ interface ResultListProps {
 export function ResultList({ query, results }: ResultListProps): ReactElement {
   const locale = useLocale();
   const rowProps = useRowProps("search");
-  const list = useRef<VirtualListHandle>(null);
+  const textScale = useTextScale();
+  const height = useListHeight();
 
-  // Each query starts at its best result.
-  useLayoutEffect(() => list.current?.scrollToIndex(0), [query]);
+  // A new query starts at its best result. Only a scrolled list is replaced for that, since
+  // keeping the rows that remain makes a keystroke much cheaper.
+  const [{ key, scrolledOn }, setList] = useState({ key: 0, scrolledOn: "" });
+  if (scrolledOn && scrolledOn !== query) setList({ key: key + 1, scrolledOn: "" });
+
+  function noteScroll(topIndex: number): void {
+    if (topIndex > 1 && !scrolledOn) setList({ key, scrolledOn: query });
+  }
 
   function renderItem(item: ListItem): ReactElement {
     switch (item.kind) {
@@ -57,37 +65,34 @@ export function ResultList({ query, results }: ResultListProps): ReactElement {
           </HostView>
         );
       case "team":
-        return (
-          <ListSlot>
-            <TeamRow teamId={item.teamId} />
-          </ListSlot>
-        );
+        return <TeamRow teamId={item.teamId} />;
       case "match":
         return (
-          <ListSlot>
+          <>
             <MatchRow {...rowProps(item.match)} showsDay />
             <Text size="caption" color="muted" style={UNDER_A_ROW}>
               {details(item.match, results.namesVenue, locale)}
             </Text>
-          </ListSlot>
+          </>
         );
       case "noMatch":
         return (
-          <ListSlot>
-            <Text size="label" color="muted" style={UNDER_A_ROW}>
-              {locale.t("search.noMatch")}
-            </Text>
-          </ListSlot>
+          <Text size="label" color="muted" style={UNDER_A_ROW}>
+            {locale.t("search.noMatch")}
+          </Text>
         );
     }
   }
 
   return (
     <VirtualList
-      ref={list}
+      key={key}
       items={listItems(results)}
       keyOf={keyOf}
-      isHeader={isHeader}
+      kindOf={kindOf}
+      heightOf={(item) => HEIGHTS[item.kind] * textScale}
+      height={height}
+      onScrollTo={noteScroll}
       renderItem={renderItem}
     />
   );

@@ -1,4 +1,4 @@
-import { Box, EmptyState, Text } from "@fms/kit";
+import { Box, EmptyState, SafeEdge, Text } from "@fms/kit";
 import type { Match } from "@fms/tournament/model";
 import type { Dictionary } from "@fms/tournament/search/dictionary";
 import { search } from "@fms/tournament/search/search";
@@ -39,6 +39,7 @@ export function Results({ query, dictionary, matches }: ResultsProps): ReactElem
           hint={t("search.nothingHint", { last: matches.length })}
         />
       )}
+      <SafeEdge edge="bottom" />
     </>
   );
 }

@@ -1,8 +1,8 @@
 import { SearchField } from "@fms/kit";
 import { MAX_QUERY_LENGTH } from "@fms/tournament/search/query";
 import { useFocusEffect } from "expo-router";
-import { type ReactElement, useState } from "react";
-import { Keyboard, KeyboardAvoidingView } from "react-native";
+import { type ReactElement, useRef, useState } from "react";
+import { Keyboard, KeyboardAvoidingView, type TextInput } from "react-native";
 
 import { BackButton } from "~/components/page/back-button";
 import { Loading } from "~/components/page/loading";
@@ -22,7 +22,13 @@ export function SearchScreen(): ReactElement {
   const { t } = useLocale();
   const dictionary = useDictionary();
   const [query, setQuery] = useState("");
+  const field = useRef<Pick<TextInput, "focus">>(null);
   useFocusEffect(dismissKeyboardOnLeaving);
+
+  function tryExample(example: string): void {
+    setQuery(example);
+    field.current?.focus();
+  }
 
   return (
     <MatchesScreen
@@ -30,9 +36,11 @@ export function SearchScreen(): ReactElement {
       leading={<BackButton />}
       controls={
         <SearchField
+          ref={field}
           // oxlint-disable-next-line jsx-a11y/no-autofocus -- The fan came here to type.
           autoFocus
           label={t("search.field")}
+          clearLabel={t("search.clear")}
           testID="search-field"
           value={query}
           onChangeText={setQuery}
@@ -43,7 +51,7 @@ export function SearchScreen(): ReactElement {
       {(matches) => (
         <KeyboardAvoidingView behavior="padding" style={FILL}>
           {query.trim() === "" ? (
-            <Examples onPick={setQuery} />
+            <Examples onPick={tryExample} />
           ) : dictionary ? (
             <Results query={query} dictionary={dictionary} matches={matches} />
           ) : (

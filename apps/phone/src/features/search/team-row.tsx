@@ -11,7 +11,11 @@ import { useLocale } from "~/state/locale/store";
 export const TeamRow = memo(function TeamRow({ teamId }: { teamId: string }): ReactElement {
   const { teamName, stageName } = useLocale();
   return (
-    <HostTouchable testID={`search-team-${teamId}`} style={styles.row} onPress={() => openTeam(teamId)}>
+    <HostTouchable
+      testID={`search-team-${teamId}`}
+      style={styles.row}
+      onPress={() => openTeam(teamId)}
+    >
       <Flag teamId={teamId} size={30} />
       <HostView style={styles.texts}>
         <Text bold>{teamName(teamId)}</Text>
