@@ -63,4 +63,8 @@ export type WebTwins = [
     typeof import("../../packages/kit/src/text-platform"),
     typeof import("../../packages/kit/src/text-platform.web")
   >,
+  Twins<
+    typeof import("../../packages/kit/src/host-touchable"),
+    typeof import("../../packages/kit/src/host-touchable.web")
+  >,
 ];

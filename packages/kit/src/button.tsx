@@ -3,9 +3,9 @@ import type { ReactElement } from "react";
 
 import { type Glyph, Icon, type IconProps } from "./icon";
 import { Text } from "./text";
-import { Touchable, type TouchableProps } from "./touchable";
+import { Target, targetProps, Touchable, type TouchableProps } from "./touchable";
 
-const Frame = styled(Touchable, {
+const Frame = styled(Target, {
   flexDirection: "row",
   alignItems: "center",
   gap: "sm",
@@ -33,7 +33,7 @@ export interface ButtonProps extends Omit<TouchableProps, "children"> {
 export function Button({ label, variant = "primary", glyph, ...props }: ButtonProps): ReactElement {
   const color = TEXT_COLORS[variant];
   return (
-    <Frame variant={variant} {...props}>
+    <Frame variant={variant} {...targetProps(props)}>
       {glyph && <Icon glyph={glyph} color={color} size="small" />}
       <Text size="label" color={color} bold align="center">
         {label}

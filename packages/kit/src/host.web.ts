@@ -11,13 +11,14 @@ import type { HostTextProps, HostViewProps } from "./host-props";
 const resolveStyle = StyleSheet as unknown as (
   style: unknown,
   options: { writingDirection: Direction },
-) => [className: string, inline: object | null];
+) => [className: string, inline: object | undefined];
 
 // `$raw` makes one class of a style, where others get a class for each property.
 const BASE = StyleSheet.create({
   div$raw: {
     display: "flex",
     flexDirection: "column",
+    alignItems: "stretch",
     flexShrink: 0,
     minWidth: 0,
     boxSizing: "border-box",
@@ -30,11 +31,13 @@ const BASE = StyleSheet.create({
   } as object,
 });
 
+export function useClasses(tag: "div" | "span", style: unknown): ReturnType<typeof resolveStyle> {
+  return resolveStyle([BASE[`${tag}$raw`], style], { writingDirection: useDirection() });
+}
+
 function useElement(tag: "div" | "span", props: HostViewProps | HostTextProps): ReactElement {
   const { style, testID, ...attributes } = props;
-  const [className, inline] = resolveStyle([BASE[`${tag}$raw`], style], {
-    writingDirection: useDirection(),
-  });
+  const [className, inline] = useClasses(tag, style);
   return createElement(tag, { className, style: inline, "data-testid": testID, ...attributes });
 }
 

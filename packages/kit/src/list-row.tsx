@@ -3,9 +3,9 @@ import type { ReactElement, ReactNode } from "react";
 
 import { Box, Row } from "./layout";
 import { Text } from "./text";
-import { Touchable, type TouchableProps } from "./touchable";
+import { Target, targetProps, type TouchableProps } from "./touchable";
 
-const Frame = styled(Touchable, {
+const Frame = styled(Target, {
   flexDirection: "row",
   alignItems: "center",
   gap: "md",
@@ -21,7 +21,7 @@ interface ListRowProps extends Omit<TouchableProps, "children"> {
 
 export function ListRow({ label, leading, trailing, ...props }: ListRowProps): ReactElement {
   return (
-    <Frame {...props}>
+    <Frame {...targetProps(props)}>
       {leading}
       <Text fill>{label}</Text>
       {trailing}

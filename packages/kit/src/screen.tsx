@@ -24,7 +24,7 @@ export function Screen({ title, leading, label, actions, children }: ScreenProps
     <Box role="main" flex={1} backgroundColor="ground">
       <SafeEdge edge="top" />
       <Column>
-        <Row wraps minHeight="bar" alignContent="center">
+        <Row wraps minHeight="bar" paddingVertical="xs" alignContent="center">
           {leading}
           <Box
             flexGrow={1}

@@ -76,4 +76,7 @@ export const sizes = {
 
 export const iconSizes = { dot: 8, tiny: 12, small: 16, medium: 20, large: 24, huge: 32 } as const;
 
+/** How anything that can be tapped gives way under a finger. */
+export const pressed = { opacity: 0.8, scale: 0.98 } as const;
+
 export const radii = { small: 8, control: 12, card: 16, sheet: 28, pill: 999 } as const;

@@ -1,19 +1,11 @@
-import { createStyledHOC, type GetProps, styled, View } from "@tamagui/core";
+import { type GetProps, styled, View } from "@tamagui/core";
 import type { ReactElement } from "react";
-import {
-  Platform,
-  Pressable,
-  type PressableProps,
-  type StyleProp,
-  type ViewStyle,
-} from "react-native";
 
 import { type PressOptions, pressProps } from "./press";
+import { pressed } from "./tokens";
 
-const PRESSED_OPACITY = 0.8;
-const PRESSED_SCALE = 0.98;
-
-const Target = styled(View, {
+/** The look of whatever can be tapped: large enough for a thumb, and a little smaller while pressed. */
+export const Target = styled(View, {
   render: "button",
   minWidth: "touch",
   minHeight: "touch",
@@ -22,50 +14,23 @@ const Target = styled(View, {
   borderWidth: 0,
   backgroundColor: "transparent",
   cursor: "pointer",
-  opacity: `1 press:${PRESSED_OPACITY}`,
-  scale: `1 press:${PRESSED_SCALE}`,
+  opacity: `1 press:${pressed.opacity}`,
+  scale: `1 press:${pressed.scale}`,
 });
 
-/** Whatever can be tapped. It is large enough for a thumb, and shrinks a little while pressed. */
-export const Touchable = createStyledHOC(
-  Target,
-  ({ summary, ...props }: Omit<GetProps<typeof Target>, "onPress"> & PressOptions, ref) => (
-    <Target
-      ref={ref}
-      role="button"
-      aria-disabled={props.disabled}
-      {...props}
-      {...pressProps({ summary, onPress: props.onPress, children: props.children })}
-    />
-  ),
-);
+export type TouchableProps = Omit<GetProps<typeof Target>, "onPress"> & PressOptions;
 
-export type TouchableProps = GetProps<typeof Touchable>;
-
-interface HostTouchableProps
-  extends PressOptions, Pick<PressableProps, "testID" | "aria-label" | "tabIndex" | "onLayout"> {
-  style?: StyleProp<ViewStyle>;
-  /** Tells a screen reader that this is the place being shown. */
-  isCurrent?: boolean;
+/** The props that make a `Target`, or a styled one, behave as a button. */
+export function targetProps({ summary, ...props }: TouchableProps): GetProps<typeof Target> {
+  const { onPress, children, disabled } = props;
+  return {
+    role: "button",
+    "aria-disabled": disabled,
+    ...props,
+    ...pressProps({ summary, onPress, children }),
+  };
 }
 
-const CURRENT = Platform.OS === "web" ? { "aria-current": true } : { "aria-selected": true };
-const PRESSED: ViewStyle = { opacity: PRESSED_OPACITY, transform: [{ scale: PRESSED_SCALE }] };
-
-/** The same as a bare view, for list rows. Its style must give it its size. */
-export function HostTouchable({
-  style,
-  summary,
-  isCurrent,
-  ...props
-}: HostTouchableProps): ReactElement {
-  return (
-    <Pressable
-      role="button"
-      {...(isCurrent && CURRENT)}
-      style={({ pressed }) => [style, pressed && PRESSED]}
-      {...props}
-      {...pressProps({ summary, ...props })}
-    />
-  );
+export function Touchable(props: TouchableProps): ReactElement {
+  return <Target {...targetProps(props)} />;
 }

@@ -1,4 +1,4 @@
-import { type Color, colors, HostTouchable, HostView, radii, useDirection } from "@fms/kit";
+import { type Color, colors, HostTouchable, HostView, radii, space, useDirection } from "@fms/kit";
 import { involves } from "@fms/tournament/match";
 import { LinearGradient } from "expo-linear-gradient";
 import type { ReactElement, ReactNode } from "react";
@@ -38,13 +38,15 @@ export function hasBell({ phase }: RowProps): boolean {
 }
 
 function Wash({ color, tone }: { color: Color; tone: Tone }): ReactElement {
-  // A live match is washed from the side of its score, and the others from the side of their flags.
+  // The colour comes from the top for the champions, from the score when live, and else from the flags.
   const fromRight = Number((useDirection() === "rtl") !== (tone === "live"));
   return (
     <LinearGradient
       colors={[colors[color], colors.card]}
-      start={{ x: fromRight, y: 0.3 }}
-      end={{ x: 1 - fromRight, y: 0.7 }}
+      {...(tone !== "champion" && {
+        start: { x: fromRight, y: 0.3 },
+        end: { x: 1 - fromRight, y: 0.7 },
+      })}
       style={styles.wash}
     />
   );
@@ -117,5 +119,5 @@ const styles = StyleSheet.create({
   button: { borderWidth: 1, borderRadius: radii.card },
   wash: { position: "absolute", inset: 0, zIndex: -1, borderRadius: radii.card - 1 },
   end: { position: "absolute", top: 0, bottom: 0, end: 0, flexDirection: "row" },
-  corner: { position: "absolute", top: 0, end: 0 },
+  corner: { position: "absolute", top: 0, end: space.xs },
 });

@@ -52,7 +52,7 @@ export const JumpCell = memo(function JumpCell(cell: JumpCellProps): ReactElemen
         {label}
       </Text>
       {cell.isMarked && (
-        <HostView style={styles.mark}>
+        <HostView style={[styles.mark, cell.teamId ? styles.byFlag : styles.byLabel]}>
           <Icon glyph={Heart} color={isCurrent ? "ground" : "accent"} size="dot" filled />
         </HostView>
       )}
@@ -68,5 +68,7 @@ const styles = StyleSheet.create({
     borderRadius: radii.control,
   },
   current: { backgroundColor: colors.accent },
-  mark: { position: "absolute", bottom: space.xs, end: space.xs },
+  mark: { position: "absolute", end: space.xs },
+  byFlag: { top: space.xs },
+  byLabel: { bottom: space.xxs },
 });
