@@ -24,7 +24,7 @@ const freshSystem = () => ({
   /** What the fan answers to the system's prompt. */
   answer: "allow" as "allow" | "refuse",
   prompts: 0,
-  channels: new Map<string, { name: string | null; importance: number }>(),
+  channels: new Map<string, { name: string | null; importance: number; enableVibrate: boolean }>(),
   /** Makes a call reject. It is given the function's name and the notification's identifier. */
   fails: (_call: string, _id?: string): boolean => false,
   /** `hangs` is a phone that is offline, and `throws` is Expo Go on Android. */
@@ -160,19 +160,24 @@ const calls = {
     return permissionStatus();
   },
 
-  async setNotificationChannelAsync(id, { name, importance }) {
+  async setNotificationChannelAsync(id, { name, importance, enableVibrate = false }) {
     enter("setNotificationChannelAsync");
     if (platform === "ios") return null;
-    // Once a channel exists, only the fan can change its importance.
+    // Once a channel exists, only the fan can change its importance and its vibration.
     system.channels.set(id, {
       name,
       importance: system.channels.get(id)?.importance ?? importance,
+      enableVibrate: system.channels.get(id)?.enableVibrate ?? enableVibrate,
     });
     return system.channels.get(id) as Library.NotificationChannel;
   },
 
   async getNotificationChannelAsync(id) {
     return (system.channels.get(id) as Library.NotificationChannel | undefined) ?? null;
+  },
+
+  async deleteNotificationChannelAsync(id) {
+    system.channels.delete(id);
   },
 
   async scheduleNotificationAsync({ identifier: id = String(Math.random()), content, trigger }) {

@@ -53,7 +53,7 @@ function playDay(day, random) {
   };
   let state = NOTHING_STORED;
   let memory = null;
-  let history = { kickoffs: {}, told: {} };
+  let history = { kickoffs: {}, postponed: [], told: {} };
   let restarts = 0;
   const results = [];
 

@@ -57,7 +57,7 @@ describe("on Match Detail", () => {
         title: "Germany v Ivory Coast",
         body: "Kick-off at 4:00 PM · Toronto",
         at: KICKOFF - 30 * MINUTE,
-        channelId: ANDROID ? "reminders" : undefined,
+        channelId: ANDROID ? "reminders-2" : undefined,
       },
     ]);
     expect(hasBell("m33")).toBe(false);
@@ -176,7 +176,7 @@ describe("when things change", () => {
     });
     await refresh();
     expect(pendingNotifications()).toMatchObject([{ body: "Coup d’envoi à 22:00 · Toronto" }]);
-    if (ANDROID) expect(system.channels.get("reminders")!.name).toBe("Rappels de coup d’envoi");
+    if (ANDROID) expect(system.channels.get("reminders-2")!.name).toBe("Rappels de coup d’envoi");
   });
 
   test("a new replay keeps the choice, says that it is one, and tells of no move", async () => {
@@ -309,7 +309,7 @@ describe("permission", () => {
   if (ANDROID) {
     test("a silenced channel counts as denied", async () => {
       await openMatch(2 * HOUR, { m33: 30 });
-      silenceChannel("reminders");
+      silenceChannel("reminders-2");
       await refresh();
       expect(screen.getByTestId("match-reminder-denied")).toBeOnTheScreen();
       expect(screen.queryByText(/We will remind you/)).toBeNull();

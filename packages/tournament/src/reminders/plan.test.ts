@@ -7,16 +7,23 @@ import { applyFeed } from "../feed/state";
 import { mergeMatches } from "../merge";
 import { MINUTE } from "../time";
 import { isOffsetOpen } from "./offset";
-import { planReminders } from "./plan";
+import { afterNews, planReminders } from "./plan";
 
 const KICKOFF = Date.parse("2026-06-20T20:00:00Z");
 const BEFORE = Date.parse("2026-06-01T00:00:00Z");
 
-function plan({ changes = {}, now = BEFORE, kickoffs = {}, told = {}, ...wishes }) {
+function plan({
+  changes = {},
+  now = BEFORE,
+  kickoffs = {},
+  postponed = [],
+  told = {},
+  ...preferences
+}) {
   return planReminders(
     fixturesWith(changes),
-    { choices: {}, followedTeamId: null, defaultOffsetMin: null, ...wishes },
-    { kickoffs, told },
+    { choices: {}, followedTeamId: null, defaultOffsetMin: null, ...preferences },
+    { kickoffs, postponed, told },
     now,
   );
 }
@@ -35,9 +42,13 @@ test("a choice gives the spec's Reminder record", () => {
 });
 
 test("a choice on one match, None included, outranks the default", () => {
-  const wishes = { followedTeamId: "CAN", defaultOffsetMin: 60, choices: { m3: 15, m27: null } };
-  expect(summary(plan(wishes))).toEqual(["m3 15", "m51 60"]);
-  expect(summary(plan({ ...wishes, followedTeamId: null }))).toEqual(["m3 15"]);
+  const preferences = {
+    followedTeamId: "CAN",
+    defaultOffsetMin: 60,
+    choices: { m3: 15, m27: null },
+  };
+  expect(summary(plan(preferences))).toEqual(["m3 15", "m51 60"]);
+  expect(summary(plan({ ...preferences, followedTeamId: null }))).toEqual(["m3 15"]);
 });
 
 test("reminders are ordered by their own time, not by kickoff", () => {
@@ -62,9 +73,12 @@ test("once told, only a later offset tells again, even if the clock is set back"
 test("a past reminder is news only if its match moved and is still ahead", () => {
   const late = { choices: { m33: 30 }, now: KICKOFF - 20 * MINUTE };
   const kickoffs = { m33: KICKOFF + 60 * MINUTE };
-  expect(plan(late)).toMatchObject({ reminders: [], overdue: [{ matchId: "m33" }], moved: [] });
-  expect(plan({ ...late, kickoffs })).toMatchObject({ moved: [{ id: "m33" }], kickoffs });
-  expect(plan({ ...late, kickoffs, now: KICKOFF }).moved).toEqual([]);
+  expect(plan(late)).toMatchObject({ reminders: [], overdue: [{ matchId: "m33" }], news: [] });
+  expect(plan({ ...late, kickoffs })).toMatchObject({
+    news: [{ kind: "moved", match: { id: "m33" } }],
+    kickoffs,
+  });
+  expect(plan({ ...late, kickoffs, now: KICKOFF }).news).toEqual([]);
 });
 
 test("a postponement drops the reminder and remembers the kickoff that the fan knows", () => {
@@ -73,23 +87,45 @@ test("a postponement drops the reminder and remembers the kickoff that the fan k
   expect(plan({ changes, kickoffs, choices: { m33: 30 } })).toEqual({
     reminders: [],
     overdue: [],
-    moved: [],
+    news: [],
+    postponed: ["m33"],
     kickoffs,
+  });
+});
+
+test("a postponement is news only once its reminder has fired", () => {
+  const told = { m33: { kickoff: KICKOFF, at: KICKOFF - 30 * MINUTE } };
+  const { news } = plan({ changes: { 33: { status: "postponed" } }, told, choices: { m33: 30 } });
+  expect(news).toMatchObject([{ kind: "postponed" }]);
+  expect(afterNews({ kickoffs: {}, postponed: ["m33"], told }, news[0], KICKOFF).told).toEqual({});
+});
+
+test("a reinstated match is news only if its reminder's time has passed", () => {
+  const back = { choices: { m33: 30 }, kickoffs: { m33: KICKOFF }, postponed: ["m33"] };
+  expect(plan(back)).toMatchObject({ reminders: [{ matchId: "m33" }], news: [], postponed: [] });
+  expect(plan({ ...back, now: KICKOFF - MINUTE })).toMatchObject({
+    news: [{ kind: "reinstated" }],
+    postponed: ["m33"],
   });
 });
 
 test("the real revisions, in order, give a Canada fan exactly five reminders", ({ skip }) => {
   const revisions = realRevisions();
   skip(revisions.length === 0, "../shared/data/feed is absent");
-  const wishes = { choices: {}, followedTeamId: "CAN", defaultOffsetMin: 30 };
+  const preferences = { choices: {}, followedTeamId: "CAN", defaultOffsetMin: 30 };
   let feed = {};
   let kickoffs = {};
 
   const standing = revisions.map(({ text, publishedAt }) => {
     feed = applyFeed(feed, readFeed(text).records, publishedAt);
     const matches = mergeMatches({ feed, scores: {} }, [], publishedAt);
-    const next = planReminders(matches, wishes, { kickoffs, told: {} }, publishedAt);
-    expect(next.moved).toEqual([]);
+    const next = planReminders(
+      matches,
+      preferences,
+      { kickoffs, postponed: [], told: {} },
+      publishedAt,
+    );
+    expect(next.news).toEqual([]);
     kickoffs = next.kickoffs;
     return next.reminders.map(({ matchId, scheduledFor }) => `${matchId} ${scheduledFor}`);
   });
