@@ -9,10 +9,14 @@ import { usePermission } from "~/state/permission";
 import { promptForPermission, useIsPrompting } from "~/state/permission-prompt";
 
 interface OffsetSelectorProps {
-  screen: "match" | "settings";
+  screen: "match" | "settings" | "reminders";
   label: string;
   value: ReminderOffset | null;
   disabled?: readonly ReminderOffset[];
+  /** Whether the choice rings nothing for now, as with no team or no date. */
+  isIdle: boolean;
+  /** Whether other reminders than this one need the permission. */
+  needsPermission?: boolean;
   onChange: (offsetMin: ReminderOffset | null) => void;
   /** What the choice means, under the control. */
   children: ReactNode;
@@ -24,6 +28,8 @@ export function OffsetSelector({
   label,
   value,
   disabled = [],
+  isIdle,
+  needsPermission = false,
   onChange,
   children,
 }: OffsetSelectorProps): ReactElement {
@@ -42,7 +48,7 @@ export function OffsetSelector({
     <>
       <SegmentedControl
         // Green only when a reminder will come.
-        variant={isWanted && !isBlocked ? "accent" : "quiet"}
+        variant={isWanted && !isBlocked && !isIdle ? "accent" : "quiet"}
         label={label}
         options={[null, ...REMINDER_OFFSETS].map((offsetMin) => ({
           value: offsetMin,
@@ -56,7 +62,7 @@ export function OffsetSelector({
       {children}
       <PermissionBanner
         channel="reminders"
-        wanted={isWanted && !isPrompting}
+        wanted={(isWanted || needsPermission) && !isPrompting}
         testID={`${screen}-reminder-denied`}
       />
       {!notifier.worksWhileClosed && permission !== "unsupported" && (

@@ -16,6 +16,7 @@ import {
   system,
 } from "../../../test/notifications";
 import { appState } from "../../../test/phone";
+import { listReminders } from "./listing";
 import { createReconciler } from "./reconciler";
 
 // Random histories run the real rule, reconciler and adapter against the system's double. A model
@@ -238,6 +239,13 @@ class History {
     tally.refusals += outcome.refused.length;
     check(outcome.unfinished || (!listFails && !disk), "a failure was not retried");
 
+    const { coming, waiting } = listReminders(this.matches, outcome);
+    const entries = [...coming, ...waiting];
+    check(
+      coming.every(({ at }, index) => at >= (coming[index - 1]?.at ?? 0)),
+      "listed out of order",
+    );
+
     const doubtful = [];
     for (const match of this.matches) {
       const { id } = match;
@@ -246,7 +254,9 @@ class History {
       const refused = outcome.refused.includes(id);
       check(!refused || refusal?.id === id || disk === "readOnly", `${id} failed with another`);
       check(outcome.coming[id] === (refused ? undefined : expected.at), `${id} shows wrongly`);
-      const listing = id in outcome.coming ? "coming" : outcome.waiting[id]?.reason;
+      const entry = entries.find((one) => one.match === match);
+      const listing = entry && (entry.reason ?? "coming");
+      check(listing !== "coming" || entry.at === expected.at, `${id} is listed at the wrong time`);
       const wanted = refused && expected.listing === "coming" ? "refused" : expected.listing;
       check(listing === wanted, `${id} is listed as ${listing}, not ${wanted}`);
       this.checkNews(match, expected, outcome, shown.filter(own));
@@ -278,7 +288,14 @@ class History {
 
   async pass(seconds, doubtful) {
     const due = this.matches.map((match) => this.expected(match).at);
+    const held = pendingNotifications();
     jest.setSystemTime(Date.now() + seconds * 1000);
+    // A reminder that could not be cancelled fires unseen, and the app cannot tell the difference.
+    for (const { data, at } of system.permission === "granted" ? [] : held) {
+      if (at > Date.now()) continue;
+      this.told[data.matchId] = { kickoff: data.kickoff, at };
+      this.lastShown[data.matchId] = "kickoff";
+    }
     const shown = (await shownNotifications()).splice(0);
 
     this.matches.forEach(({ id }, index) => {

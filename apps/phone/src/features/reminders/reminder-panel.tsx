@@ -1,20 +1,24 @@
 import { Panel } from "@fms/kit";
 import { isInPlay } from "@fms/tournament/match";
 import { type Match, REMINDER_OFFSETS } from "@fms/tournament/model";
-import { isOffsetOpen } from "@fms/tournament/reminders/offset";
+import { isOffsetOpen, offsetFor } from "@fms/tournament/reminders/offset";
 import Bell from "lucide-react-native/icons/bell";
 import type { ReactElement } from "react";
+import { useStore } from "zustand";
 
 import { useClock } from "~/state/clock";
 import { useLocale } from "~/state/locale/store";
-import { chooseReminder, useOffset } from "~/state/saved/reminder-choices";
+import { outcomeStore } from "~/state/reminders/outcome";
+import { chooseReminder, useReminderPreferences } from "~/state/saved/reminder-choices";
 
+import { DefaultNote } from "./default-note";
 import { OffsetSelector } from "./offset-selector";
 import { ReminderStatus } from "./reminder-status";
 
 export function ReminderPanel({ match }: { match: Match }): ReactElement | null {
   const { t } = useLocale();
-  const offsetMin = useOffset(match);
+  const offsetMin = offsetFor(match, useReminderPreferences());
+  const isRefused = useStore(outcomeStore, ({ refused }) => refused.includes(match.id));
   // The offsets close in their order, longest first, so a count says which.
   const closedCount = useClock(
     (now) => REMINDER_OFFSETS.filter((offset) => !isOffsetOpen(match, offset, now)).length,
@@ -29,9 +33,11 @@ export function ReminderPanel({ match }: { match: Match }): ReactElement | null 
         label={t("reminders.title")}
         value={offsetMin}
         disabled={closed}
+        isIdle={match.status === "postponed" || isRefused}
         onChange={(choice) => chooseReminder(match, choice)}
       >
-        <ReminderStatus match={match} offsetMin={offsetMin} closed={closed} />
+        <ReminderStatus match={match} offsetMin={offsetMin} closed={closed} isRefused={isRefused} />
+        <DefaultNote match={match} />
       </OffsetSelector>
     </Panel>
   );

@@ -14,7 +14,7 @@ import { ringTime } from "~/state/reminders/ring-time";
 import { syncReminders } from "./service";
 
 function Line({ text }: { text: string }): ReactElement {
-  // Only browsers take text as a live region. Phones are told of a change.
+  // A live region works only in browsers, so on phones each change is announced.
   const shown = useRef(text);
   useEffect(() => {
     if (text !== shown.current) AccessibilityInfo.announceForAccessibility(text);
@@ -32,6 +32,7 @@ interface ReminderStatusProps {
   offsetMin: ReminderOffset | null;
   /** The offsets whose time has passed. */
   closed: readonly ReminderOffset[];
+  isRefused: boolean;
 }
 
 /** Says when the reminder will come, or why it will not. */
@@ -39,13 +40,13 @@ export function ReminderStatus({
   match,
   offsetMin,
   closed,
+  isRefused,
 }: ReminderStatusProps): ReactElement | null {
   const locale = useLocale();
   const { t } = locale;
   const today = useClock(locale.today);
   const granted = usePermission("reminders") === "granted";
   const at = useStore(outcomeStore, ({ coming }) => coming[match.id]);
-  const refused = useStore(outcomeStore, (outcome) => outcome.refused.includes(match.id));
 
   if (offsetMin === null) {
     const tooLate = closed.length === REMINDER_OFFSETS.length;
@@ -53,13 +54,13 @@ export function ReminderStatus({
   }
   if (match.status === "postponed") return <Line text={t("reminders.state.postponed")} />;
   if (closed.includes(offsetMin)) return <Line text={t("reminders.state.passed")} />;
-  // The permission banner speaks instead.
+  // The permission banner says why instead.
   if (!granted) return null;
   if (at !== undefined) {
     const { day, when } = ringTime(match, at, today, locale);
     return <Line text={t(`reminders.state.${day}`, { when })} />;
   }
-  if (!refused) return <Line text={t("reminders.state.none")} />;
+  if (!isRefused) return <Line text={t("reminders.state.none")} />;
   return (
     <Banner
       testID="match-reminder-refused"

@@ -2,25 +2,19 @@ import type { Match, ReminderOffset } from "@fms/tournament/model";
 import { reminderTime, tapBell } from "@fms/tournament/reminders/offset";
 
 import { tapFeedback } from "~/device/haptics";
-import { notifier } from "~/device/notifications";
 
 import { localeStore } from "../locale/store";
 import { type Notice, showNotice } from "../notice";
-import { permissionStore } from "../permission";
 import { promptForPermission } from "../permission-prompt";
 import { readReminderPreferences, saveChoice } from "../saved/reminder-choices";
+import { blockedNotice } from "./blocked-notice";
 import { ringTime } from "./ring-time";
 
 export const BELL_TOPIC = "bell";
 
 function noticeOfSetting(match: Match, offsetMin: ReminderOffset): Notice {
-  const permission = permissionStore.getState().reminders;
-  if (permission === "unsupported") return { text: "reminders.unsupported" };
-  if (permission !== "granted") {
-    const run = permission === "denied" && notifier.openSettings;
-    const text = "reminders.blocked.reminders";
-    return run ? { text, action: { label: "reminders.openSettings", run } } : { text };
-  }
+  const blocked = blockedNotice();
+  if (blocked) return blocked;
   if (match.status === "postponed") return { text: "reminders.state.postponed" };
 
   const locale = localeStore.getState();

@@ -1,7 +1,6 @@
 import { type Match, REMINDER_OFFSETS, type ReminderOffset } from "@fms/tournament/model";
 import {
   choiceForNone,
-  offsetFor,
   type ReminderChoice,
   type ReminderChoices,
   type ReminderPreferences,
@@ -36,11 +35,8 @@ export function chooseReminder(match: Match, offsetMin: ReminderOffset | null): 
   saveChoice(match.id, offsetMin ?? choiceForNone(match, readReminderPreferences()));
 }
 
-/** The match's own choice, or else the default that covers it. */
-export function useOffset(match: Match): ReminderOffset | null {
+export function useReminderPreferences(): ReminderPreferences {
   const followedTeamId = useSetting("followedTeamId");
   const defaultOffsetMin = useSetting("defaultOffsetMin");
-  return useStore(choices.store, (all) =>
-    offsetFor(match, { choices: all, followedTeamId, defaultOffsetMin }),
-  );
+  return { choices: useStore(choices.store), followedTeamId, defaultOffsetMin };
 }

@@ -1,0 +1,71 @@
+import { Box, Button, Heading, ScrollPage, Text } from "@fms/kit";
+import { championOf } from "@fms/tournament/match";
+import type { Match } from "@fms/tournament/model";
+import BellRing from "lucide-react-native/icons/bell-ring";
+import type { ReactElement } from "react";
+import { useStore } from "zustand";
+
+import { PullToRefresh } from "~/components/list/pull-to-refresh";
+import { BackButton } from "~/components/page/back-button";
+import { MatchesScreen } from "~/components/page/matches-screen";
+import { goToSchedule } from "~/device/navigation";
+import { CalendarPanel } from "~/features/calendar/calendar-panel";
+import { useLocale } from "~/state/locale/store";
+import { outcomeStore } from "~/state/reminders/outcome";
+
+import { TeamDefaultPanel } from "./default-reminder-panel";
+import { listReminders } from "./listing";
+import { ReminderList } from "./reminder-list";
+import { sendTestReminder } from "./test-reminder";
+
+function NoReminders({ isOver }: { isOver: boolean }): ReactElement {
+  const { t } = useLocale();
+  return (
+    <Box testID="reminders-empty" alignItems="center" gap="sm" padding="lg">
+      <Heading level={2} size="heading" align="center">
+        {t(isOver ? "reminders.list.overTitle" : "reminders.list.emptyTitle")}
+      </Heading>
+      {!isOver && (
+        <Text size="label" color="muted" align="center">
+          {t("reminders.list.emptyHint")}
+        </Text>
+      )}
+      <Button variant="plain" label={t("app.toSchedule")} onPress={goToSchedule} />
+    </Box>
+  );
+}
+
+function Reminders({ matches }: { matches: Match[] }): ReactElement {
+  const { t } = useLocale();
+  const outcome = useStore(outcomeStore);
+  const { coming, waiting } = listReminders(matches, outcome);
+  const isAnyWanted = coming.length + waiting.length > 0;
+  const hasRun = outcome !== outcomeStore.getInitialState();
+
+  return (
+    <ScrollPage reachesBottom refreshControl={<PullToRefresh />}>
+      <TeamDefaultPanel isAnyWanted={isAnyWanted} />
+      <ReminderList title={t("reminders.list.coming")} entries={coming} />
+      <ReminderList title={t("reminders.list.waiting")} entries={waiting} />
+      {hasRun && !isAnyWanted && <NoReminders isOver={championOf(matches) !== null} />}
+      <CalendarPanel matches={matches} />
+      <Button
+        testID="reminders-test"
+        variant="secondary"
+        alignSelf="flex-start"
+        glyph={BellRing}
+        label={t("reminders.test.send")}
+        onPress={() => void sendTestReminder()}
+      />
+    </ScrollPage>
+  );
+}
+
+export function RemindersScreen(): ReactElement {
+  const { t } = useLocale();
+  return (
+    <MatchesScreen title={t("reminders.list.title")} leading={<BackButton />}>
+      {(matches) => <Reminders matches={matches} />}
+    </MatchesScreen>
+  );
+}
