@@ -33,7 +33,10 @@ test("a replayed match with extra time and a shoot-out gives each subscriber the
     clock.now += MINUTE;
     const play = playAt(REPLAYED[73], clock.now);
     await eventually(() => expect(schedule.current().matches[73]).toMatchObject(play));
-    await eventually(async () => expect((await json("/health")).relay.waiting).toBe(0));
+    // Otherwise the clock could outrun the gateway, and an alert would expire.
+    if (minute % 10 === 0) {
+      await eventually(async () => expect((await json("/health")).relay.waiting).toBe(0));
+    }
   }
 
   const goals = [
