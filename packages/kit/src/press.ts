@@ -17,8 +17,9 @@ let lastTap: { control: unknown; at: number; x: number; y: number } | undefined;
 /** The first tap can put a new control under the finger, and the second was not meant for that one. */
 function isStraySecondTap(event?: GestureResponderEvent): boolean {
   if (!event?.nativeEvent) return false;
-  const { pageX: x, pageY: y } = event.nativeEvent;
-  const tap = { control: event.currentTarget, at: performance.now(), x, y };
+  // The touch's own time, because the second one waits while the app draws what the first opened.
+  const { pageX: x, pageY: y, timestamp: at } = event.nativeEvent;
+  const tap = { control: event.currentTarget, at, x, y };
   const isStray =
     lastTap !== undefined &&
     lastTap.control !== tap.control &&
