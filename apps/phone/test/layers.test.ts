@@ -55,3 +55,11 @@ test("the compiler checks every web twin", () => {
   expect(twins).toContain("device/notifications.web");
   expect(twins.filter((twin) => !list.includes(`/${twin}"`))).toEqual([]);
 });
+
+test("a web twin has its phone file's extension, or Metro would prefer the phone's", () => {
+  for (const folder of [join(APP, "src"), join(ROOT, "packages/kit/src")]) {
+    const files = sourcesIn(folder);
+    const twins = files.filter((file) => file.includes(".web."));
+    expect(twins.filter((twin) => !files.includes(twin.replace(".web.", ".")))).toEqual([]);
+  }
+});
