@@ -1,7 +1,9 @@
 import { Platform } from "react-native";
 
-/** On web, calls the listener when another tab of the app changes a stored key. */
+export const CAN_HAVE_OTHER_TABS: boolean = Platform.OS === "web";
+
+/** Calls the listener when another browser tab of the app changes a stored key. */
 export function onStoredElsewhere(key: string, listener: () => void): void {
-  if (Platform.OS !== "web") return;
+  if (!CAN_HAVE_OTHER_TABS) return;
   window.addEventListener("storage", (event) => event.key === key && listener());
 }

@@ -9,13 +9,16 @@ export interface Favorite {
   createdAt: string;
 }
 
-const favoriteSchema = z.object({
+// Loose, so that a field from a later release is saved back with its entry.
+const favoriteSchema = z.looseObject({
   matchId: matchIdSchema,
   createdAt: z.catch(instantSchema, new Date(0).toISOString()),
 });
 
-export const favorites: SavedRecord<Favorite[]> = createSavedRecord("favorites", (data) =>
-  Array.isArray(data) ? data.flatMap((entry) => favoriteSchema.safeParse(entry).data ?? []) : [],
+export const favorites: SavedRecord<Favorite[]> = createSavedRecord(
+  "favorites",
+  (data): Favorite[] =>
+    Array.isArray(data) ? data.flatMap((entry) => favoriteSchema.safeParse(entry).data ?? []) : [],
 );
 
 export function setFavorite(matchId: string, starred: boolean): void {

@@ -4,90 +4,88 @@ import { createStore, type StoreApi } from "zustand";
 
 import { onStoredElsewhere } from "~/device/other-tabs";
 
-import { dismissNotice, showNotice } from "../notice";
+import { once } from "../once";
 import { serially } from "../serial";
-
-const FORMAT_VERSION = 1;
+import { type Change, createChangeLog } from "./change-log";
+import { isSameShape, keepUnknown, migrate, type Migration, parseEnvelope } from "./format";
+import { reportFailedSave, reportNewerRecord, reportSaved } from "./notices";
 
 export interface SavedRecord<Value> {
-  /** The stored value with every change applied, saved yet or not. */
+  /** The stored value with every change applied, whether saved yet or not. */
   store: StoreApi<Value>;
-  /** Reads the stored value and saves waiting changes. Resolves to whether that worked. */
+  /** Reads the stored value and saves waiting changes. Resolves to whether both worked. */
   sync: () => Promise<boolean>;
   /** Shows the change at once, then saves it. It may be applied more than once, so keep it pure. */
-  update: (change: (value: Value) => Value) => Promise<boolean>;
+  update: (change: Change<Value>) => Promise<boolean>;
 }
-
-const unsaved = new Set<() => Promise<boolean>>();
-
-function reportSave(sync: () => Promise<boolean>, saved: boolean): void {
-  if (saved) {
-    if (unsaved.delete(sync) && unsaved.size === 0) dismissNotice("app.saveFailed");
-    return;
-  }
-  unsaved.add(sync);
-  const run = (): void => unsaved.forEach((retry) => void retry());
-  showNotice({ text: "app.saveFailed", action: { label: "app.retry", run }, lasting: true });
-}
-
-function parseData(text: string | null): unknown {
-  try {
-    return (JSON.parse(text ?? "{}") as { data?: unknown }).data;
-  } catch {
-    return undefined;
-  }
-}
-
-const encode = (data: unknown): string => JSON.stringify({ version: FORMAT_VERSION, data });
 
 /**
- * Something that the fan saved. Each save reads the stored value first and applies the changes to
- * that, so a slow read, a failed one, quick taps and a second browser tab all lose nothing.
- * `read` never throws: it salvages what it can from anything, and gives defaults for `undefined`.
+ * A list or an object that the fan saved. Each save reads the stored value and applies the changes
+ * to that, so a slow read, quick taps and a second browser tab lose nothing.
+ *
+ * `read` never throws: it takes what it understands, and gives the defaults for `undefined`.
+ * The record's version is 1, plus one for each of its `migrations`.
  */
-export function createSavedRecord<Value>(
+export function createSavedRecord<Value extends object>(
   name: string,
   read: (data: unknown) => Value,
+  migrations: readonly Migration[] = [],
 ): SavedRecord<Value> {
   const key = `saved:${name}`;
+  const version = migrations.length + 1;
   const store = createStore<Value>(() => read(undefined));
-  const waiting: ((value: Value) => Value)[] = [];
-  const withWaiting = (value: Value): Value =>
-    waiting.reduce((next, change) => change(next), value);
+  const log = createChangeLog<Value>();
+  const followOtherTabs = once(() => onStoredElsewhere(key, () => void sync()));
+  const reportNewerOnce = once(reportNewerRecord);
+  let hasUnsavedChange = false;
 
-  async function readAndWrite(): Promise<void> {
+  async function readAndWrite(isSaving: boolean): Promise<boolean> {
     const text = await AsyncStorage.getItem(key);
-    const stored = read(parseData(text));
-    const value = withWaiting(stored);
-    const applied = waiting.length;
+    const envelope = text === null ? null : parseEnvelope(text);
+    const stored = envelope && migrate(envelope, migrations);
+    const changes = log.missingFrom(stored?.tabs);
+    const value = changes.reduce((last, change) => change(last), read(stored?.data));
     store.setState(replaceEqualDeep(store.getState(), value), true);
-    if (applied === 0) return;
 
-    const readWhole = text === null || text === encode(stored);
-    if (!readWhole) await AsyncStorage.setItem(`unreadable:${name}:${Date.now()}`, text);
-    await AsyncStorage.setItem(key, encode(read(value)));
-    waiting.splice(0, applied);
+    if (stored && stored.version > version) {
+      if (isSaving) reportNewerRecord();
+      else reportNewerOnce();
+      return false;
+    }
+    if (changes.length === 0) return true;
+
+    const old = isSameShape(stored?.data, value) ? stored.data : null;
+    const data = old ? keepUnknown(old, read(value), read) : read(value);
+    await log.save(stored?.tabs, async (tabs) => {
+      if (text !== null && !old)
+        await AsyncStorage.setItem(`unreadable:${name}:${Date.now()}`, text);
+      await AsyncStorage.setItem(key, JSON.stringify({ ...stored, version, data, tabs }));
+    });
+    return true;
   }
 
   const sync: () => Promise<boolean> = serially(async () => {
+    followOtherTabs();
+    const isSaving = hasUnsavedChange;
+    hasUnsavedChange = false;
     try {
-      await readAndWrite();
-      reportSave(sync, true);
-      return true;
+      const isInSync = await readAndWrite(isSaving);
+      reportSaved(sync);
+      return isInSync;
     } catch (error) {
       console.warn(`Could not read or save the ${name}`, error);
-      if (waiting.length > 0) reportSave(sync, false);
+      hasUnsavedChange ||= isSaving;
+      if (isSaving) reportFailedSave(sync);
       return false;
     }
   });
-
-  onStoredElsewhere(key, () => void sync());
 
   return {
     store,
     sync,
     update: (change) => {
-      waiting.push(change);
+      log.add(change);
+      hasUnsavedChange = true;
       store.setState(change, true);
       return sync();
     },
