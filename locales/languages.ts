@@ -14,7 +14,7 @@ export const LANGUAGE_NAMES: Record<Language, string> = {
 
 /** The first supported language in a preference list of tags such as `fr-CA`. */
 export function pickLanguage(tags: readonly string[]): Language {
-  const spoken = tags.map((tag) => tag.toLowerCase().split(/[-_]/)[0]);
+  const spoken = tags.map((tag) => tag.toLowerCase().split(/[^a-z]/)[0]);
   return spoken.find((code): code is Language => LANGUAGES.includes(code as Language)) ?? "en";
 }
 
