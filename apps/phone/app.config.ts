@@ -24,6 +24,8 @@ const config: ExpoConfig = {
     adaptiveIcon: { foregroundImage: "./assets/adaptive-icon.png", backgroundColor: colors.ground },
     blockedPermissions: [
       "android.permission.SYSTEM_ALERT_WINDOW",
+      // expo-network wants it only to read the IP address, which the app never does.
+      "android.permission.ACCESS_WIFI_STATE",
       "android.permission.READ_EXTERNAL_STORAGE",
       "android.permission.WRITE_EXTERNAL_STORAGE",
     ],

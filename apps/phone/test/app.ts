@@ -3,7 +3,7 @@ import type * as TestingLibrary from "@testing-library/react-native";
 import type { Settings } from "~/state/saved/settings";
 
 import { fetchDouble } from "./backend";
-import { appState, seedSaved } from "./phone";
+import { appState, network, seedSaved } from "./phone";
 
 // Each launch loads every module afresh, as a new process does, the testing library included.
 process.env.RNTL_SKIP_AUTO_CLEANUP = "true";
@@ -77,6 +77,7 @@ export function startProcess(now: string | number = Date.now()) {
   jest.resetModules();
   jest.useFakeTimers({ now: new Date(now).getTime(), doNotFake: ["nextTick", "queueMicrotask"] });
   appState.listeners.clear();
+  network.listeners.clear();
   appState.currentState = "active";
   // Expo installs its own `fetch` when it loads.
   require("expo");

@@ -6,6 +6,7 @@ export const BACKEND_URL = "http://127.0.0.1:1";
 interface Answer {
   status?: number;
   json?: unknown;
+  headers?: Record<string, string>;
 }
 
 type Route = (url: URL, init?: RequestInit) => Answer | Promise<Answer>;
@@ -30,6 +31,7 @@ export function serveMatches(
     matches: fixturesWith(changes),
     replay: null,
     scheduleStaleSince: null,
+    hasFeedData: true,
     ...rest,
   };
 }
@@ -55,7 +57,9 @@ export async function fetchDouble(address: string, init?: RequestInit) {
   // On phones a network failure is a plain Error, not a TypeError.
   if (!backend.online || url.origin !== BACKEND_URL) throw new Error("fetch failed");
   const route = backend.routes[url.pathname.split("/")[1]!];
-  const { status = 200, json } = route ? await route(url, init) : { status: 404, json: {} };
+  const answer: Answer = route ? await route(url, init) : { status: 404, json: {} };
+  const { status = 200, json } = answer;
+  const headers = new Headers({ date: new Date().toUTCString(), ...answer.headers });
   // Node's `Response` reads its body on timers that the fake clock holds still.
-  return { status, ok: status < 300, text: async () => JSON.stringify(json) ?? "" };
+  return { status, ok: status < 300, headers, text: async () => JSON.stringify(json) ?? "" };
 }

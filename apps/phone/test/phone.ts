@@ -24,12 +24,24 @@ export const appState = {
   },
 };
 
+/** What the system says of the network. `backend.online` decides whether a request gets through. */
+export const network = {
+  isReachable: true,
+  listeners: new Set<(state: object) => void>(),
+  state: () => ({ isConnected: network.isReachable, isInternetReachable: network.isReachable }),
+  report(isReachable: boolean) {
+    network.isReachable = isReachable;
+    for (const listener of network.listeners) listener(network.state());
+  },
+};
+
 export const haptics = { taps: 0 };
 
 export function resetPhone() {
   storage.items.clear();
   Object.assign(storage, { failReads: false, full: false });
   Object.assign(device, DEVICE);
+  network.isReachable = true;
   haptics.taps = 0;
 }
 

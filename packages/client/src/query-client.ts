@@ -5,6 +5,7 @@ export const queryClient: QueryClient = new QueryClient({
     queries: {
       // Otherwise an offline refresh is paused and never settles.
       networkMode: "always",
+      // That mode switches this off.
       refetchOnReconnect: true,
       // The next poll is the retry, and the fan sees the failure at once.
       retry: false,

@@ -6,7 +6,7 @@ import * as z from "zod/mini";
 const envelopeSchema = z.object({
   matches: z.array(z.unknown()),
   replay: z.nullable(z.string()),
-  scheduleStaleSince: z.nullable(instantSchema),
+  scheduleStaleSince: z.catch(z.nullable(instantSchema), null),
   // Older backends and stored lists have no such field.
   hasFeedData: z.catch(z.boolean(), true),
 });
@@ -20,8 +20,8 @@ export const BUNDLED_SCHEDULE: Schedule = {
 };
 
 /**
- * Validates a match list. A malformed match is logged and keeps its state in `previous`; a list
- * with no good match throws, so that the caller keeps the whole of what it had.
+ * Validates a match list. A malformed match is logged and keeps its state in `previous`. A list
+ * with no valid match throws, so that the caller keeps the list that it has.
  */
 export function readSchedule(body: unknown, previous: Schedule = BUNDLED_SCHEDULE): Schedule {
   const { matches: records, replay, scheduleStaleSince, hasFeedData } = envelopeSchema.parse(body);

@@ -1,6 +1,6 @@
 import AsyncStorage from "@react-native-async-storage/async-storage";
 
-// The cache holds only what a source can give again, so its failures are logged and survived.
+// Everything in the cache can be fetched or worked out again, so a failure here is only logged.
 
 export const cacheKey = (name: string): string => `cache:${name}`;
 

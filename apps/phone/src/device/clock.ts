@@ -5,7 +5,7 @@ import { isForeground, onAppStateChange } from "./foreground";
 const listeners = new Set<() => void>();
 let timer: ReturnType<typeof setTimeout> | undefined;
 let lastTick: number | undefined;
-let stopFollowingApp: (() => void) | undefined;
+let stopWatchingAppState: (() => void) | undefined;
 
 /** The time of the last tick, so that everything drawn together agrees. */
 export function readClock(): number {
@@ -29,17 +29,17 @@ function tick(): void {
   for (const listener of listeners) listener();
 }
 
-/** The one clock. It reads the time afresh each second, and runs only while someone watches. */
+/** Calls the listener each second in the foreground. All listeners share one timer. */
 export function subscribeToClock(listener: () => void): () => void {
   if (listeners.size === 0) {
-    stopFollowingApp = onAppStateChange((foreground) => (foreground ? tick() : stop()));
+    stopWatchingAppState = onAppStateChange((foreground) => (foreground ? tick() : stop()));
     if (isForeground()) start();
   }
   listeners.add(listener);
   return () => {
     listeners.delete(listener);
     if (listeners.size > 0) return;
-    stopFollowingApp?.();
+    stopWatchingAppState?.();
     stop();
   };
 }

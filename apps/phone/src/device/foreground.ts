@@ -1,6 +1,6 @@
 import { AppState } from "react-native";
 
-/** iOS's `inactive`, under a system prompt or the app switcher, still shows the app. */
+/** iOS's `inactive` counts, because the app is still visible under a prompt or in the app switcher. */
 export function isForeground(): boolean {
   return AppState.currentState !== "background";
 }

@@ -1,6 +1,6 @@
 import { impactAsync, ImpactFeedbackStyle } from "expo-haptics";
 
-/** A light tap. A device with no motor simply stays still. */
+/** A light tap. On a device that cannot vibrate it does nothing. */
 export function tapFeedback(): void {
   impactAsync(ImpactFeedbackStyle.Light).catch(() => {});
 }

@@ -29,7 +29,7 @@ export function goToSchedule(): void {
   else router.navigate("/");
 }
 
-/** A screen opened from a link has nothing behind it, and leads to Schedule. */
+/** A screen opened from a link has no history, so Back goes to Schedule. */
 export function goBack(): void {
   if (router.canGoBack()) router.back();
   else router.replace("/");

@@ -6,7 +6,7 @@ export function keepAppOffline(): void {
   if (!("serviceWorker" in navigator) || process.env.NODE_ENV !== "production") return;
   const workers = navigator.serviceWorker;
 
-  // A new release has replaced the files that this page would still ask for.
+  // When a new release's worker takes over, this page's files are gone, so the page reloads.
   let controlled = workers.controller !== null;
   workers.addEventListener("controllerchange", () => {
     if (controlled) location.reload();

@@ -2,7 +2,7 @@ import { MINUTE } from "@fms/tournament/time";
 
 import { readCache, writeCache } from "./cache";
 
-const REMEMBERED = 200;
+const KEYS_KEPT = 200;
 const LOCKED_FOR = 10 * MINUTE;
 
 async function readDone(): Promise<unknown[]> {
@@ -11,8 +11,8 @@ async function readDone(): Promise<unknown[]> {
 }
 
 /**
- * Runs the task in one browser tab only. The lock settles a race between open tabs, whose views of
- * storage lag each other; the stored list answers a tab that comes later.
+ * Runs the task in one browser tab only. The lock stops tabs that try at the same moment, since each
+ * sees storage a little late. The stored list of keys stops a tab that tries later.
  */
 export function onceAcrossTabs(key: string, task: () => Promise<void>): Promise<void> {
   return new Promise((resolve, reject) => {
@@ -20,7 +20,7 @@ export function onceAcrossTabs(key: string, task: () => Promise<void>): Promise<
       .request(key, { ifAvailable: true }, async (lock) => {
         if (!lock || (await readDone()).includes(key)) return resolve();
         await task();
-        await writeCache("shown", [...(await readDone()), key].slice(-REMEMBERED));
+        await writeCache("shown", [...(await readDone()), key].slice(-KEYS_KEPT));
         resolve();
         await new Promise((release) => setTimeout(release, LOCKED_FOR));
       })

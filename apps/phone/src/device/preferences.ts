@@ -8,11 +8,11 @@ export interface DevicePreferences {
   language: Language;
   region: Region;
   zone: Zone;
-  /** What the device calls its zone. It tells when `zone` is still null but no longer the same. */
+  /** The device's name for its zone, so that a change of zone is noticed even while `zone` is null. */
   zoneName: string | null;
 }
 
-/** Null, for the device's own offset, when the engine does not know the name. */
+/** Null if `Intl` does not know the zone. Times then use the device's own offset. */
 function usableZone(timeZone: string | null): Zone {
   if (!timeZone) return null;
   try {
@@ -23,7 +23,7 @@ function usableZone(timeZone: string | null): Zone {
   }
 }
 
-/** A phone is asked again only on each return to the app. */
+/** A phone needs no listener: its preferences are read again on each return to the app. */
 export function onPreferencesChange(_listener: () => void): void {}
 
 export function readPreferences(): DevicePreferences {

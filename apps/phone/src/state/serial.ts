@@ -1,6 +1,6 @@
 /**
- * Wraps a task so that its runs never overlap. Calls made during a run share one further run,
- * so each caller is answered by a run that began after its call.
+ * Wraps a task so that its runs never overlap. All calls made during a run share the next run, so
+ * each caller gets the result of a run that began after its call.
  */
 export function serially<Result>(task: () => Promise<Result>): () => Promise<Result> {
   let running: Promise<unknown> = Promise.resolve();

@@ -1,6 +1,6 @@
-import { HOUR } from "@fms/tournament/time";
+import { DAY, HOUR, SECOND } from "@fms/tournament/time";
 
-import { launch, screen, textOf } from "../app";
+import { launch, press, screen, textOf, wait } from "../app";
 import { backend, serveMatches } from "../backend";
 
 // Three days before match 49, in Miami.
@@ -48,7 +48,7 @@ test("a forecast is asked for again after 3 hours, and the cached one stands in 
   backend.routes.forecast = () => ({ status: 503, json: { error: "No forecast" } });
   await open("m49", NOW + 4 * HOUR);
   expect(asked()).toHaveLength(2);
-  expect(forecast()).toBe("31°Clow0°CTestweather");
+  expect(forecast()).toBe("31°Clow0°CForecastfrom4hoursagoTestweather");
 });
 
 test("the replay's sample values say so, and never stand in for a real forecast", async () => {
@@ -67,4 +67,40 @@ test("a past match has no forecast line", async () => {
   await open("m1");
   expect(screen.getByText("Estadio Azteca")).toBeOnTheScreen();
   expect(screen.queryByText(/forecast/i)).toBeNull();
+});
+
+test("a missing forecast comes within 15 s of the backend's return", async () => {
+  backend.online = false;
+  await open("m49");
+  expect(screen.getByText(LATER)).toBeOnTheScreen();
+  serveForecast();
+  backend.online = true;
+  await wait(15 * SECOND);
+  expect(forecast()).toBe("31°Clow0°C40%rainTestweather");
+});
+
+test("an old forecast gives its age, and a postponed match has none", async () => {
+  serveForecast({ fetchedAt: new Date(NOW - 5 * DAY).toISOString() });
+  await open("m49");
+  expect(screen.getByText("Forecast from 5 days ago")).toBeOnTheScreen();
+
+  serveMatches({ 49: { status: "postponed" } });
+  await open("m49");
+  expect(screen.queryByTestId("match-forecast")).toBeNull();
+});
+
+test("a cached forecast dated far ahead is asked for again", async () => {
+  serveForecast({ fetchedAt: "2062-01-01T00:00:00Z" });
+  await open("m49");
+  serveForecast({ tempMaxC: 20 });
+  await open("m49");
+  expect(forecast()).toMatch(/^20°C/);
+});
+
+test("the credit links to the operator's address", async () => {
+  serveForecast({ creditUrl: "https://weather.example/" });
+  await open("m49");
+  const openURL = jest.spyOn(require("react-native").Linking, "openURL").mockResolvedValue(true);
+  await press(screen.getByRole("link", { name: "Test weather" }));
+  expect(openURL).toHaveBeenCalledWith("https://weather.example/");
 });

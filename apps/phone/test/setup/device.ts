@@ -24,6 +24,14 @@ jest.mock("expo-localization", () => ({
   getCalendars: () => [mockPhone.device],
 }));
 
+jest.mock("expo-network", () => ({
+  getNetworkStateAsync: async () => mockPhone.network.state(),
+  addNetworkStateListener(listener: (state: object) => void) {
+    mockPhone.network.listeners.add(listener);
+    return { remove: () => mockPhone.network.listeners.delete(listener) };
+  },
+}));
+
 jest.mock("expo-haptics", () => ({
   ImpactFeedbackStyle: { Light: "light" },
   impactAsync: async () => {

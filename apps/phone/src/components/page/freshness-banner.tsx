@@ -1,34 +1,42 @@
 import { Banner } from "@fms/kit";
-import { countdownTo } from "@fms/tournament/countdown";
+import { MINUTE } from "@fms/tournament/time";
+import ClockAlert from "lucide-react-native/icons/clock-alert";
 import CloudOff from "lucide-react-native/icons/cloud-off";
 import type { ReactElement } from "react";
 import { useStore } from "zustand";
 
 import { useClock } from "~/state/clock";
 import { useLocale } from "~/state/locale/store";
-import { type ScheduleState, scheduleStore } from "~/state/schedule/store";
+import { describeTimeSpan } from "~/state/locale/time-span";
+import { clockErrorStore, isOutdated, lastUpdatedAt, scheduleStore } from "~/state/schedule/store";
 
-/** When the data on screen was last known to be right, or null while it is fresh. */
-function staleSince({ schedule, refreshedAt, connection }: ScheduleState): number | "never" | null {
-  if (!schedule) return null;
-  if (refreshedAt === null) return "never";
-  if (schedule.scheduleStaleSince)
-    return Math.min(refreshedAt, Date.parse(schedule.scheduleStaleSince));
-  return connection === "failing" ? refreshedAt : null;
-}
-
-function Age({ since }: { since: number | "never" }): ReactElement {
+function AgeBanner(): ReactElement {
   const { t } = useLocale();
-  const text = useClock((now) => {
-    if (since === "never") return t("freshness.never");
-    const age = countdownTo(now, since);
-    const unit = (["days", "hours", "minutes"] as const).find((name) => age[name] > 0);
-    return unit ? t(`freshness.${unit}`, { count: age[unit] }) : t("freshness.moments");
-  });
+  const since = useStore(scheduleStore, lastUpdatedAt);
+  const text = useClock((now) =>
+    since === null
+      ? t("freshness.never")
+      : t("freshness.age", { age: describeTimeSpan(now - since, t) }),
+  );
   return <Banner glyph={CloudOff} tint="warning" text={text} testID="freshness-banner" />;
 }
 
-export function FreshnessBanner(): ReactElement | null {
-  const since = useStore(scheduleStore, staleSince);
-  return since === null ? null : <Age since={since} />;
+function ClockBanner({ error }: { error: number }): ReactElement {
+  const { t } = useLocale();
+  // The measure falls a little short, and an hour's error must not read as 59 minutes.
+  const amount = describeTimeSpan(Math.abs(error) + MINUTE / 2, t);
+  const text = t(error > 0 ? "wrongClock.ahead" : "wrongClock.behind", { amount });
+  return <Banner glyph={ClockAlert} tint="warning" text={text} testID="clock-warning" />;
+}
+
+/** Warns when the screen may mislead: the list is out of date, or the device's clock is wrong. */
+export function FreshnessBanner(): ReactElement {
+  const outdated = useStore(scheduleStore, isOutdated);
+  const clockError = useStore(clockErrorStore);
+  return (
+    <>
+      {outdated && <AgeBanner />}
+      {clockError !== null && <ClockBanner error={clockError} />}
+    </>
+  );
 }

@@ -12,8 +12,8 @@ import { type ReactElement, useState } from "react";
 
 import { BACKEND_URL } from "~/device/backend-url";
 import { useLocale } from "~/state/locale/store";
-import { useReplay } from "~/state/schedule/store";
 
+import { ForecastAge, ForecastCredit } from "./forecast-notes";
 import { useForecast } from "./use-forecast";
 
 const GLYPHS: Record<Condition, Glyph> = {
@@ -37,12 +37,10 @@ function Note({ text }: { text: "later" | "loading" }): ReactElement {
 
 function Weather({ backendUrl, match }: { backendUrl: string; match: Match }): ReactElement {
   const { t } = useLocale();
-  const isSample = useReplay() !== null;
   const forecast = useForecast(backendUrl, match.venueId, forecastDate(match));
   if (!forecast) return <Note text={forecast === null ? "later" : "loading"} />;
 
   const { condition, tempMaxC, tempMinC, rainChancePct } = forecast;
-  const credit = isSample ? t("forecast.sample") : forecast.credit;
   return (
     <Box gap="sm" testID="match-forecast">
       <Row columnGap="sm" wraps>
@@ -63,11 +61,8 @@ function Weather({ backendUrl, match }: { backendUrl: string; match: Match }): R
           </Text>
         )}
       </Row>
-      {Boolean(credit) && (
-        <Text size="caption" color="muted">
-          {credit}
-        </Text>
-      )}
+      <ForecastAge forecast={forecast} />
+      <ForecastCredit forecast={forecast} />
     </Box>
   );
 }
@@ -76,7 +71,9 @@ export function ForecastLine({ match }: { match: Match }): ReactElement | null {
   const [now] = useState(Date.now);
   const venue = venueOf(match);
   const date = forecastDate(match);
-  if (match.status === "finished" || date < wallClock(now, venue.timeZone).day) return null;
+  // A postponed match still has its old date, whose weather says nothing of the match.
+  if (match.status === "finished" || match.status === "postponed") return null;
+  if (date < wallClock(now, venue.timeZone).day) return null;
   return (
     <Box paddingTop="md" borderTopWidth={1} borderColor="line">
       {BACKEND_URL !== null && isForecastDay(venue, date, now) ? (

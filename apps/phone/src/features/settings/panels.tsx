@@ -14,7 +14,7 @@ import { Flag } from "~/components/flag/flag";
 import { openTeamPicker } from "~/device/navigation";
 import { useLocale } from "~/state/locale/store";
 import { changeSettings, type Settings, useSetting } from "~/state/saved/settings";
-import { scheduleStore } from "~/state/schedule/store";
+import { lastUpdatedAt, scheduleStore } from "~/state/schedule/store";
 
 export function FollowedTeamPanel(): ReactElement {
   const { t, teamName } = useLocale();
@@ -84,9 +84,10 @@ export function ZonePanel(): ReactElement {
 
 export function AboutPanel(): ReactElement {
   const { t, dayAndTime, deviceZone } = useLocale();
-  const when = useStore(scheduleStore, ({ refreshedAt }) =>
-    refreshedAt === null ? t("settings.never") : dayAndTime(refreshedAt, deviceZone),
-  );
+  const when = useStore(scheduleStore, (state) => {
+    const updatedAt = lastUpdatedAt(state);
+    return updatedAt === null ? t("settings.never") : dayAndTime(updatedAt, deviceZone);
+  });
   return (
     <Panel glyph={Info} title={t("settings.about")}>
       {[t("settings.lastRefresh", { when }), t("app.credit"), t("app.disclaimer")].map((line) => (

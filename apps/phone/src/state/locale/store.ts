@@ -11,7 +11,7 @@ import { createLocale, type Locale } from "./create-locale";
 // `loadState` fills it before anything draws or runs.
 export const localeStore: StoreApi<Locale> = createStore<Locale>(() => ({}) as Locale);
 
-let builtFrom: string | undefined;
+let lastInputs: string | undefined;
 
 /** Rebuilds the locale if the settings or the device's preferences have changed. */
 export const syncLocale: () => Promise<void> = serially(async () => {
@@ -22,8 +22,8 @@ export const syncLocale: () => Promise<void> = serially(async () => {
     languageOverride === "device" ? device.language : languageOverride,
   ).catch(() => english);
   const inputs = JSON.stringify([pack.language, device, timeZoneMode]);
-  if (inputs === builtFrom) return;
-  builtFrom = inputs;
+  if (inputs === lastInputs) return;
+  lastInputs = inputs;
   localeStore.setState(createLocale(pack, device, timeZoneMode === "venue"), true);
 });
 

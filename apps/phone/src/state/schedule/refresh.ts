@@ -2,91 +2,100 @@ import { queryClient } from "@fms/client/query-client";
 import { BUNDLED_SCHEDULE } from "@fms/client/read-schedule";
 import type { Schedule } from "@fms/tournament/model";
 import { SILENCE_LIMIT } from "@fms/tournament/phase";
-import { pollDelay, SLOW_POLL } from "@fms/tournament/polling";
+import { FAST_POLL, pollDelay, SLOW_POLL } from "@fms/tournament/polling";
 import { SECOND } from "@fms/tournament/time";
-import { focusManager, type Query, QueryObserver } from "@tanstack/react-query";
+import {
+  focusManager,
+  onlineManager,
+  QueryObserver,
+  type QueryObserverOptions,
+  type QueryObserverResult,
+  replaceEqualDeep,
+} from "@tanstack/react-query";
 
 import { BACKEND_URL } from "~/device/backend-url";
 import { onAppStateChange } from "~/device/foreground";
+import { watchNetwork } from "~/device/network";
 
-import { cacheSchedule, readCachedSchedule } from "./cache";
+import { once } from "../once";
+import { cacheSchedule } from "./cache";
 import { source } from "./source";
-import { scheduleStore } from "./store";
+import { clockErrorStore, isOutdated, scheduleStore, setClockError } from "./store";
 
-/** How long old data, or none, waits for an answer before the app says that it has had none. */
+/** How long an old list waits for an answer before the banner gives its age. */
 const CATCH_UP_WAIT = 2 * SECOND;
 
-const queryKey = ["schedule"];
+async function fetchSchedule(): Promise<Schedule> {
+  const { schedule, refreshedAt } = scheduleStore.getState();
+  return replaceEqualDeep(schedule, await source(schedule ?? undefined, refreshedAt ?? undefined));
+}
 
-const query = {
-  queryKey,
-  queryFn: (): Promise<Schedule> => source(scheduleStore.getState().schedule ?? undefined),
+const QUERY: QueryObserverOptions<Schedule> = {
+  queryKey: ["schedule"],
+  queryFn: fetchSchedule,
+  // `fetchSchedule` does this, against the list on screen, which may have come from the cache.
+  structuralSharing: false,
+  notifyOnChangeProps: ["fetchStatus"],
 };
 
 let catchUpTimer: ReturnType<typeof setTimeout> | undefined;
 
-function noteFailure(): void {
-  scheduleStore.setState(({ schedule }) => ({
-    schedule: schedule ?? BUNDLED_SCHEDULE,
-    connection: "failing",
-  }));
+function showFailure(): void {
+  const { schedule, connection } = scheduleStore.getState();
+  if (connection === "failing") return;
+  scheduleStore.setState({ schedule: schedule ?? BUNDLED_SCHEDULE, connection: "failing" });
+  // The fan may put the clock right meanwhile, and nothing could confirm it.
+  setClockError(null);
 }
 
-function noteAsking(): void {
+function showFetching(): void {
   const { connection, refreshedAt } = scheduleStore.getState();
   if (connection !== "working" || Date.now() - (refreshedAt ?? 0) <= SILENCE_LIMIT) return;
   scheduleStore.setState({ connection: "catchingUp" });
-  catchUpTimer = setTimeout(noteFailure, CATCH_UP_WAIT);
+  catchUpTimer = setTimeout(showFailure, CATCH_UP_WAIT);
 }
 
-// Screens and background work alike read the store, so every outcome of the query lands there.
-queryClient.getQueryCache().subscribe((event) => {
-  if (event.type !== "updated" || event.query.queryKey[0] !== queryKey[0]) return;
-  if (event.action.type === "fetch") {
-    noteAsking();
-  } else if (event.action.type === "success") {
-    clearTimeout(catchUpTimer);
-    const { data, dataUpdatedAt } = event.query.state as { data: Schedule; dataUpdatedAt: number };
-    scheduleStore.setState({
-      schedule: data,
-      refreshedAt: dataUpdatedAt || null,
-      connection: "working",
-    });
-    if (!event.action.manual) void cacheSchedule();
-  } else if (event.action.type === "error") {
-    noteFailure();
-  }
+function showResult(result: QueryObserverResult<Schedule>): void {
+  if (result.isFetching) return showFetching();
+  clearTimeout(catchUpTimer);
+  if (result.isError) return showFailure();
+  if (!result.isSuccess) return undefined;
+  const { data: schedule, dataUpdatedAt: refreshedAt } = result;
+  scheduleStore.setState({ schedule, refreshedAt, connection: "working" });
+  return void cacheSchedule();
+}
+
+/** It fetches only when asked, until `startPolling`, because background work needs no timer. */
+const getObserver: () => QueryObserver<Schedule> = once(() => {
+  const observer = new QueryObserver<Schedule>(queryClient, { ...QUERY, enabled: false });
+  observer.subscribe(showResult);
+  return observer;
 });
 
-export async function restoreSchedule(): Promise<void> {
-  const cached = await readCachedSchedule();
-  if (cached)
-    queryClient.setQueryData(queryKey, cached.schedule, { updatedAt: cached.refreshedAt });
-}
-
-/** Never rejects: a failure shows in the store. */
+/** Call it after `loadState`. Never rejects: a failure shows in the store. */
 export async function refreshSchedule(): Promise<void> {
-  await queryClient.prefetchQuery({ ...query, staleTime: -Infinity });
+  await getObserver().refetch({ cancelRefetch: false });
   await cacheSchedule();
 }
 
-/** Refreshes now, on each return to the foreground, and on a timer while the app is in it. */
+/** Polls are quick while a banner shows, so that it goes soon after its cause does. */
+function backendPollDelay(): number {
+  const state = scheduleStore.getState();
+  if (isOutdated(state) || clockErrorStore.getState() !== null) return FAST_POLL;
+  return pollDelay(state.schedule?.matches ?? [], Date.now());
+}
+
+/** Refreshes now, when the fan or the network comes back, and on a timer in the foreground. */
 export function startPolling(): void {
   onAppStateChange((foreground) => focusManager.setFocused(foreground));
+  watchNetwork((isOnline) => onlineManager.setOnline(isOnline));
   queryClient.mount();
 
   const pace =
     BACKEND_URL === null
-      ? // openfootball has no live scores, and is not ours to crowd.
+      ? // openfootball has no live scores, and GitHub limits how often it may be asked.
         { refetchInterval: SLOW_POLL, staleTime: SLOW_POLL }
-      : {
-          refetchInterval: ({ state }: Query<Schedule>) =>
-            pollDelay((state.data ?? BUNDLED_SCHEDULE).matches, Date.now()),
-          refetchOnWindowFocus: "always" as const,
-        };
-  new QueryObserver<Schedule>(queryClient, {
-    ...query,
-    ...pace,
-    refetchOnMount: "always",
-  }).subscribe(() => {});
+      : { refetchInterval: backendPollDelay, refetchOnWindowFocus: "always" as const };
+  getObserver().setOptions({ ...QUERY, ...pace });
+  void refreshSchedule();
 }

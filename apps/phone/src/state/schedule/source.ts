@@ -5,6 +5,8 @@ import { OPENFOOTBALL_URL } from "@fms/tournament/feed/address";
 import { BACKEND_URL } from "~/device/backend-url";
 import { readCache, writeCache } from "~/device/cache";
 
+import { setClockError } from "./store";
+
 export const source: ScheduleSource =
   BACKEND_URL === null
     ? createDirectFeed({
@@ -14,4 +16,4 @@ export const source: ScheduleSource =
           await writeCache("feed", state);
         },
       })
-    : createBackendSource(BACKEND_URL);
+    : createBackendSource(BACKEND_URL, setClockError);

@@ -1,4 +1,6 @@
 import { createBackendSource, type ScheduleSource } from "@fms/client/matches";
 
-// The web app always has its backend, so it is spared the feed reader.
-export const source: ScheduleSource = createBackendSource("");
+import { setClockError } from "./store";
+
+// The web app always has a backend, so its bundle leaves out the feed reader.
+export const source: ScheduleSource = createBackendSource("", setClockError);

@@ -2,11 +2,11 @@ import type { Match, Schedule } from "@fms/tournament/model";
 import { createStore, type StoreApi, useStore } from "zustand";
 
 export interface ScheduleState {
-  /** Null only on a first launch, for the moment before a source answers or fails. */
+  /** Null only on a first launch, until a source answers or fails. */
   schedule: Schedule | null;
-  /** When a source last answered, in any launch. */
+  /** When a source last answered, in this launch or an earlier one. */
   refreshedAt: number | null;
-  /** `catchingUp` is the brief wait for an answer when what is on screen is old. */
+  /** `catchingUp` is the short wait for an answer while the list on screen is old. */
   connection: "working" | "catchingUp" | "failing";
 }
 
@@ -16,6 +16,26 @@ export const scheduleStore: StoreApi<ScheduleState> = createStore<ScheduleState>
   refreshedAt: null,
   connection: "working",
 }));
+
+/** How many ms the device's clock is ahead of the backend's. Null unless it is known to be wrong. */
+export const clockErrorStore: StoreApi<number | null> = createStore<number | null>(() => null);
+
+export function setClockError(error: number | null): void {
+  clockErrorStore.setState(error);
+}
+
+/** When the list was last known to be right. Null while it is only the bundled fixtures. */
+export function lastUpdatedAt({ schedule, refreshedAt }: ScheduleState): number | null {
+  if (!schedule?.hasFeedData || refreshedAt === null) return null;
+  const { scheduleStaleSince } = schedule;
+  return scheduleStaleSince ? Math.min(refreshedAt, Date.parse(scheduleStaleSince)) : refreshedAt;
+}
+
+/** Whether the list may be out of date, because the backend or its feed is not answering. */
+export function isOutdated({ schedule, connection }: ScheduleState): boolean {
+  if (!schedule) return false;
+  return connection === "failing" || schedule.scheduleStaleSince !== null || !schedule.hasFeedData;
+}
 
 export function useMatches(): Match[] | undefined {
   return useStore(scheduleStore, (state) => state.schedule?.matches);
