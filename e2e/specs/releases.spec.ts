@@ -46,7 +46,10 @@ test("so does a screen that a release removed", async ({ page, open }) => {
 test("a script that stays missing does not reload the page again", async ({ page, open }) => {
   await open("/settings");
   await page.getByTestId("settings-language-fr").waitFor();
-  await page.route("**/web/fr-*.js", (route) => route.fulfill({ status: 404 }));
+  await page.route(SCRIPTS, async (route) => {
+    const script = await (await page.request.get(route.request().url())).text();
+    await (script.includes("Calendrier") ? route.fulfill({ status: 404 }) : route.continue());
+  });
   const loads = countLoads(page);
   await Promise.all([page.waitForEvent("load"), page.getByTestId("settings-language-fr").click()]);
   await expect(page.getByRole("tab", { name: "Settings" })).toBeVisible();
