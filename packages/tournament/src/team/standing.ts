@@ -5,11 +5,13 @@ import type { Match, Stage } from "../model";
 import { chancesOf } from "../tables/chances";
 import { findGroupOf, groupsOf } from "../tables/groups";
 
+type Round = Exclude<Stage, "group">;
+
 /** What is certain about a team. Its place in the group, which is not, comes from the table. */
 export type Standing =
   | { kind: "undecided" }
-  | { kind: "through"; to: Stage }
-  | { kind: "out"; in: Stage }
+  | { kind: "through"; to: Round }
+  | { kind: "out"; in: Exclude<Stage, "third" | "final"> }
   | { kind: "placed"; place: 1 | 2 | 3 | 4 };
 
 /** The furthest knockout match that names the team. `matches` go by number. */
@@ -23,6 +25,10 @@ export function hasWon(teamId: string, match: Match): boolean | null {
   return winner && match[`${winner}TeamId`] === teamId;
 }
 
+function through({ stage }: Match): Standing {
+  return stage === "group" ? { kind: "undecided" } : { kind: "through", to: stage };
+}
+
 function inKnockouts(
   teamId: string,
   match: Match,
@@ -30,11 +36,11 @@ function inKnockouts(
   format: Format,
 ): Standing {
   const won = hasWon(teamId, match);
-  if (won === null) return { kind: "through", to: match.stage };
+  if (won === null) return through(match);
   if (match.stage === "final") return { kind: "placed", place: won ? 1 : 2 };
   if (match.stage === "third") return { kind: "placed", place: won ? 3 : 4 };
   const next = nextMatchFor(won ? "matchWinner" : "matchLoser", match, matches, format);
-  return next ? { kind: "through", to: next.stage } : { kind: "out", in: match.stage };
+  return next ? through(next) : { kind: "out", in: match.stage };
 }
 
 export function standingOf(teamId: string, matches: readonly Match[], format: Format): Standing {
@@ -43,14 +49,14 @@ export function standingOf(teamId: string, matches: readonly Match[], format: Fo
 
   const groups = groupsOf(matches, format);
   const group = findGroupOf(teamId, groups);
-  const firstRound = matches.find((match) => match.group === null)?.stage;
-  if (!group || !firstRound) return { kind: "undecided" };
+  const firstKnockout = matches.find((match) => match.group === null);
+  if (!group || !firstKnockout) return { kind: "undecided" };
 
   // A full first round also settles the ties that cards or world ranking broke.
   const isFull = matches.every(
-    (match) => match.stage !== firstRound || (match.homeTeamId && match.awayTeamId),
+    (match) => match.stage !== firstKnockout.stage || (match.homeTeamId && match.awayTeamId),
   );
   const { placesThrough, isThrough } = chancesOf(teamId, group, groups, format);
   if (isFull || placesThrough.length === 0) return { kind: "out", in: "group" };
-  return isThrough ? { kind: "through", to: firstRound } : { kind: "undecided" };
+  return isThrough ? through(firstKnockout) : { kind: "undecided" };
 }

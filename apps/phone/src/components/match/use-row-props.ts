@@ -12,7 +12,15 @@ import { favorites } from "~/state/saved/favorites";
 import { useSetting } from "~/state/saved/settings";
 import { scheduleStore, useMatches } from "~/state/schedule/store";
 
-export type RowScreen = "schedule" | "team" | "favorites" | "search" | "reminders" | "match";
+export type RowScreen =
+  | "schedule"
+  | "team"
+  | "favorites"
+  | "search"
+  | "reminders"
+  | "match"
+  | "group"
+  | "bracket";
 
 /** All that a row or a card draws. Each value is plain or keeps its identity, so rows can be memoized. */
 export interface RowProps {

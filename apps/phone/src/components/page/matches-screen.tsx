@@ -1,14 +1,13 @@
-import { Column, Row, Screen, Text } from "@fms/kit";
+import { Column, Row, Screen } from "@fms/kit";
 import type { Match } from "@fms/tournament/model";
 import type { ReactElement, ReactNode } from "react";
 
-import { useLocale } from "~/state/locale/store";
 import { useMatches } from "~/state/schedule/store";
 
-import { FreshnessBanner } from "./freshness-banner";
 import { Loading } from "./loading";
 import { RefreshButton } from "./refresh-button";
 import { ReplayLabel } from "./replay-label";
+import { ScheduleNotes } from "./schedule-notes";
 
 interface MatchesScreenProps {
   title: string;
@@ -28,7 +27,6 @@ export function MatchesScreen({
   controls,
   children,
 }: MatchesScreenProps): ReactElement {
-  const { t, showsVenueTime } = useLocale();
   const matches = useMatches();
   return (
     <Screen
@@ -44,12 +42,7 @@ export function MatchesScreen({
     >
       <Column gap="xs">
         {controls}
-        <FreshnessBanner />
-        {showsVenueTime && (
-          <Text size="caption" color="muted">
-            {t("schedule.venueTimes")}
-          </Text>
-        )}
+        <ScheduleNotes />
       </Column>
       {matches ? children(matches) : <Loading />}
     </Screen>

@@ -1,107 +1,108 @@
-import {
-  Badge,
-  Box,
-  colors,
-  Column,
-  Heading,
-  IconButton,
-  radii,
-  Row,
-  Text,
-  useRoom,
-} from "@fms/kit";
-import { winnerOf } from "@fms/tournament/match";
-import type { Match, Side } from "@fms/tournament/model";
+import { Box, colors, Column, Heading, radii, Row, Text, useRoom } from "@fms/kit";
+import { kickoffOf } from "@fms/tournament/match";
+import type { Match, MatchGoals } from "@fms/tournament/model";
 import { LinearGradient } from "expo-linear-gradient";
-import Star from "lucide-react-native/icons/star";
 import type { ReactElement } from "react";
 
-import { Flag } from "~/components/flag/flag";
+import { showsScore } from "~/components/match/describe-match";
+import { StatusBadge } from "~/components/match/status-badge";
 import { BackButton } from "~/components/page/back-button";
 import { ReplayLabel } from "~/components/page/replay-label";
-import { tapFeedback } from "~/device/haptics";
+import { ShareButton } from "~/features/calendar/share-button";
+import { usePhase } from "~/state/clock";
 import { useLocale } from "~/state/locale/store";
-import { setFavorite, useIsFavorite } from "~/state/saved/favorites";
 
-import { MatchState } from "./match-state";
+import { HeaderTeam } from "./header-team";
+import { LargeCountdown } from "./large-countdown";
+import { Scoreboard } from "./scoreboard";
+import { StarButton } from "./star-button";
 
-function StarButton({ matchId }: { matchId: string }): ReactElement {
-  const { t } = useLocale();
-  const starred = useIsFavorite(matchId);
-  return (
-    <IconButton
-      role="checkbox"
-      aria-checked={starred}
-      testID="match-star"
-      label={t("a11y.favorite")}
-      glyph={Star}
-      color={starred ? "warning" : "text"}
-      filled={starred}
-      onPress={() => {
-        tapFeedback();
-        setFavorite(matchId, !starred);
-      }}
-    />
-  );
-}
-
-function Teams({ match }: { match: Match }): ReactElement {
+/** Once the score takes the kickoff's place between the flags, the kickoff moves up here. */
+function TitleBar({ match, showsKickoff }: { match: Match; showsKickoff: boolean }): ReactElement {
   const locale = useLocale();
-  const { t } = locale;
   const room = useRoom();
-  const stacked = room === "cramped";
-  const side = (which: Side): ReactElement => (
-    <Box flex={stacked ? undefined : 1} alignItems="center" gap="sm">
-      <Flag teamId={match[`${which}TeamId`]} size={room === "wide" ? 72 : 60} />
-      <Text size={room === "wide" ? "body" : "label"} bold align="center">
-        {locale.sideName(match, which)}
-      </Text>
-      {winnerOf(match) === which && <Badge label={t("match.winner")} tint="accent" />}
-    </Box>
+  const kickoff = `${locale.formatDay(locale.dayOf(match), "short")} · ${locale.kickoffTime(match)}`;
+  const number = locale.t("match.number", { number: match.number });
+  const title = (
+    <Heading level={1} size="body" align="center">
+      {locale.stageName(match)}
+    </Heading>
   );
   return (
-    <Box flexDirection={stacked ? "column" : "row"} rowGap="lg">
-      {side("home")}
-      <Box width={stacked ? undefined : "32%"} paddingTop={stacked ? "zero" : "md"}>
-        <Text size={room === "wide" ? "label" : "caption"} color="mutedOnCard" align="center">
-          {locale.formatDay(locale.dayOf(match), "short")}
+    <Box>
+      <Row justifyContent="space-between">
+        {/* As wide as the two buttons opposite, which keeps the title in the middle. */}
+        <Row flex={room === "wide" ? 1 : undefined}>
+          <BackButton />
+        </Row>
+        {room !== "cramped" && title}
+        <Row flex={room === "wide" ? 1 : undefined} justifyContent="flex-end">
+          <ShareButton match={match} />
+          <StarButton match={match} />
+        </Row>
+      </Row>
+      {room === "cramped" && title}
+      <Row wraps columnGap="sm" justifyContent="center">
+        <Text size="caption" color="mutedOnCard" align="center">
+          {showsKickoff ? `${number} · ${locale.withZoneNote(kickoff, match)}` : number}
         </Text>
-        <Text size="heading" bold align="center">
-          {locale.kickoffTime(match)}
-        </Text>
-        {locale.showsVenueTime && (
-          <Text size="micro" color="mutedOnCard" align="center">
-            {t("match.venueTime", { city: locale.cityName(match.venueId) })}
-          </Text>
-        )}
-      </Box>
-      {side("away")}
+        <ReplayLabel />
+      </Row>
     </Box>
   );
 }
 
-export function MatchHeader({ match }: { match: Match }): ReactElement {
-  const { t, stageName } = useLocale();
+function Kickoff({ match }: { match: Match }): ReactElement {
+  const locale = useLocale();
+  const isWide = useRoom() === "wide";
+  return (
+    <Box paddingTop="md">
+      <Text size={isWide ? "label" : "caption"} color="mutedOnCard" align="center">
+        {locale.formatDay(locale.dayOf(match), "short")}
+      </Text>
+      <Text size="heading" bold align="center">
+        {locale.kickoffTime(match)}
+      </Text>
+      {locale.showsVenueTime && (
+        <Text size="micro" color="mutedOnCard" align="center">
+          {locale.t("match.venueTime", { city: locale.cityName(match.venueId) })}
+        </Text>
+      )}
+    </Box>
+  );
+}
+
+interface MatchHeaderProps {
+  match: Match;
+  matches: Match[];
+  halfTime: MatchGoals["halfTime"];
+}
+
+export function MatchHeader({ match, matches, halfTime }: MatchHeaderProps): ReactElement {
+  const phase = usePhase(match);
+  const isStacked = useRoom() === "cramped";
+  const hasScore = phase !== "countdown" && showsScore(match, phase);
   return (
     <LinearGradient colors={[colors.cardTop, colors.card]} style={ROUNDED_FOOT}>
-      <Column gap="lg" paddingTop="sm" paddingBottom="xl">
-        <Row>
-          <BackButton />
-          <Box flex={1} alignItems="center" gap="xxs">
-            <Heading level={1} size="body" align="center">
-              {stageName(match)}
-            </Heading>
-            <Row gap="sm" wraps justifyContent="center">
-              <Text size="caption" color="mutedOnCard">
-                {t("match.number", { number: match.number })}
-              </Text>
-              <ReplayLabel />
-            </Row>
+      <Column gap="lg" paddingTop="xs" paddingBottom="xl">
+        <TitleBar match={match} showsKickoff={hasScore} />
+        <Box flexDirection={isStacked ? "column" : "row"} rowGap="lg">
+          <HeaderTeam match={match} side="home" matches={matches} />
+          <Box width={isStacked ? undefined : "34%"}>
+            {hasScore ? (
+              <Scoreboard match={match} phase={phase} halfTime={halfTime} />
+            ) : (
+              <Kickoff match={match} />
+            )}
           </Box>
-          <StarButton matchId={match.id} />
-        </Row>
-        <Teams match={match} />
-        <MatchState match={match} />
+          <HeaderTeam match={match} side="away" matches={matches} />
+        </Box>
+        {phase === "countdown" && <LargeCountdown kickoff={kickoffOf(match)} />}
+        {phase !== "countdown" && !hasScore && (
+          <Box alignItems="center">
+            <StatusBadge match={match} phase={phase} large />
+          </Box>
+        )}
       </Column>
     </LinearGradient>
   );

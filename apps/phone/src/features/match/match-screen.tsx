@@ -9,11 +9,15 @@ import { ScrollView } from "react-native";
 import { DeadEnd } from "~/components/page/dead-end";
 import { FreshnessBanner } from "~/components/page/freshness-banner";
 import { Loading } from "~/components/page/loading";
+import { GroupTable } from "~/components/table/group-table";
 import { ForecastLine } from "~/features/forecast/forecast-line";
 import { ReminderPanel } from "~/features/reminders/reminder-panel";
+import { useGoals } from "~/state/goals";
 import { useLocale } from "~/state/locale/store";
 import { useMatches } from "~/state/schedule/store";
 
+import { GoalsPanel } from "./goals-panel";
+import { FeedersPanel, NextMatchPanel } from "./link-panels";
 import { MatchHeader } from "./match-header";
 
 function VenuePanel({ match }: { match: Match }): ReactElement {
@@ -27,17 +31,34 @@ function VenuePanel({ match }: { match: Match }): ReactElement {
   );
 }
 
-function MatchDetail({ match }: { match: Match }): ReactElement {
+function MatchDetail({ match, matches }: { match: Match; matches: Match[] }): ReactElement {
   const { t } = useLocale();
+  const { goals = [], halfTime = null } = useGoals(match) ?? {};
+  const feeders = match.group === null && <FeedersPanel match={match} matches={matches} />;
+  const onward = match.group ? (
+    <GroupTable group={match.group} />
+  ) : (
+    <>
+      <NextMatchPanel kind="matchWinner" match={match} matches={matches} />
+      <NextMatchPanel kind="matchLoser" match={match} matches={matches} />
+    </>
+  );
+  // While a side is open, who could fill it matters more than the venue.
+  const isSettled = match.homeTeamId !== null && match.awayTeamId !== null;
   return (
     <Box role="main" flex={1}>
       <SafeEdge edge="top" backgroundColor="cardTop" />
       <ScrollView>
-        <MatchHeader match={match} />
+        <MatchHeader match={match} matches={matches} halfTime={halfTime} />
         <Column gap="md" paddingTop="lg" paddingBottom="xl">
           <FreshnessBanner />
           <ReminderPanel match={match} />
+          {goals.length > 0 && <GoalsPanel match={match} goals={goals} />}
+          {!isSettled && feeders}
+          {match.status === "finished" && onward}
           <VenuePanel match={match} />
+          {match.status !== "finished" && onward}
+          {isSettled && feeders}
           <Text size="caption" color="muted" align="center">
             {`${t("app.disclaimer")} ${t("app.credit")}`}
           </Text>
@@ -56,5 +77,5 @@ export function MatchScreen(): ReactElement {
 
   const match = matches.find((candidate) => candidate.id === id.trim().toLowerCase());
   if (!match) return <DeadEnd title={t("match.unknownTitle")} hint={t("match.unknownHint")} />;
-  return <MatchDetail key={match.id} match={match} />;
+  return <MatchDetail key={match.id} match={match} matches={matches} />;
 }

@@ -1,0 +1,1 @@
+export { BracketScreen as default } from "~/features/bracket/bracket-screen";

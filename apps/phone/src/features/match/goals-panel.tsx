@@ -1,0 +1,57 @@
+import { Box, isolateLtr, Panel, Row, Text, useRoom, useTextScale } from "@fms/kit";
+import type { Goal, Match } from "@fms/tournament/model";
+import Volleyball from "lucide-react-native/icons/volleyball";
+import type { ReactElement } from "react";
+
+import { Flag } from "~/components/flag/flag";
+import { sentence } from "~/components/match/describe-match";
+import { useLocale } from "~/state/locale/store";
+
+const MINUTE_WIDTH = 52;
+
+/** The scorer stands on the side of the team that the goal counts for, or else beside its flag. */
+function GoalLine({ match, goal }: { match: Match; goal: Goal }): ReactElement {
+  const locale = useLocale();
+  const { t } = locale;
+  const { side, kind, scorer } = goal;
+  const hasTwoSides = useRoom() !== "cramped";
+  const width = MINUTE_WIDTH * useTextScale();
+  const minute = isolateLtr(goal.stoppage ? `${goal.minute}+${goal.stoppage}′` : `${goal.minute}′`);
+  const name = kind === "regular" ? scorer : t(`match.scorer.${kind}`, { scorer });
+  const label = sentence(
+    [t(`match.goalFor.${kind}`, { team: locale.sideName(match, side) }), scorer, minute],
+    locale,
+  );
+  return (
+    <Row role="img" accessible aria-label={label} wraps={!hasTwoSides} columnGap="xs">
+      {hasTwoSides ? (
+        <Text size="label" align="end" fill>
+          {side === "home" && name}
+        </Text>
+      ) : (
+        <Flag teamId={match[`${side}TeamId`]} size={24} />
+      )}
+      <Box width={hasTwoSides ? width : undefined}>
+        <Text size="caption" color="muted" align="center" bold numeric>
+          {minute}
+        </Text>
+      </Box>
+      <Text size="label" fill={hasTwoSides}>
+        {(side === "away" || !hasTwoSides) && name}
+      </Text>
+    </Row>
+  );
+}
+
+export function GoalsPanel({ match, goals }: { match: Match; goals: Goal[] }): ReactElement {
+  const { t } = useLocale();
+  return (
+    <Panel glyph={Volleyball} title={t("match.goals")} testID="match-goals">
+      <Box gap="sm">
+        {goals.map((goal, index) => (
+          <GoalLine key={index} match={match} goal={goal} />
+        ))}
+      </Box>
+    </Panel>
+  );
+}

@@ -1,0 +1,125 @@
+import { Box, Button, Card } from "@fms/kit";
+import { FORMAT } from "@fms/tournament/2026/format";
+import { lastTwoFor } from "@fms/tournament/knockouts/contenders";
+import type { Match } from "@fms/tournament/model";
+import type { Branch, Road, Step } from "@fms/tournament/team/road";
+import ChevronDown from "lucide-react-native/icons/chevron-down";
+import ChevronUp from "lucide-react-native/icons/chevron-up";
+import Network from "lucide-react-native/icons/network";
+import { type ReactElement, useState } from "react";
+
+import { candidatesText } from "~/components/match/candidates-text";
+import { openBracket, openMatch } from "~/device/navigation";
+import { useLocale } from "~/state/locale/store";
+import { useMatches } from "~/state/schedule/store";
+
+import { RoadRow } from "./road-row";
+import { Section } from "./section";
+import { ordinal } from "./standing";
+
+interface StepRowProps {
+  step: Step;
+  condition?: string;
+  showsStage?: boolean;
+}
+
+function StepRow({ step: { match, opponent }, condition, showsStage }: StepRowProps): ReactElement {
+  const locale = useLocale();
+  const { t } = locale;
+  const candidates = lastTwoFor(match, opponent, useMatches() ?? [], FORMAT);
+  const against = t("team.road.against", {
+    opponent: candidates ? candidatesText(candidates, locale) : locale.sideName(match, opponent),
+  });
+  const when = `${locale.formatDay(locale.dayOf(match), "short")} · ${locale.kickoffTime(match)}`;
+  return (
+    <RoadRow
+      testID={`team-road-${match.id}`}
+      condition={condition}
+      stage={showsStage ? locale.stageName(match) : undefined}
+      title={match.status === "postponed" ? t("status.postponed") : when}
+      detail={`${locale.cityName(match.venueId)} · ${against}`}
+      onPress={() => openMatch(match.id)}
+    />
+  );
+}
+
+/** A finish in the group. One that can lead to several matches unfolds to list them. */
+function BranchRows({ branch: { place, steps } }: { branch: Branch }): ReactElement {
+  const locale = useLocale();
+  const { t } = locale;
+  const [expanded, setExpanded] = useState(false);
+  const condition = t("team.road.if", { place: ordinal(place, locale) });
+  const [first, ...rest] = steps;
+  const last = rest.at(-1);
+  if (!last) return <StepRow step={first} condition={condition} />;
+
+  const dateOf = ({ match }: Step): string => locale.formatDay(locale.dayOf(match), "date");
+  const days = [...new Set([dateOf(first), dateOf(last)])].join(" – ");
+  return (
+    <>
+      <RoadRow
+        testID="team-road-thirds"
+        condition={condition}
+        title={t("team.road.oneOf", { number: steps.length, days })}
+        detail={t("team.table.thirdsRule", { number: FORMAT.bestThirds.count })}
+        glyph={expanded ? ChevronUp : ChevronDown}
+        expanded={expanded}
+        onPress={() => setExpanded(!expanded)}
+      />
+      {expanded &&
+        steps.map((step) => <StepRow key={step.match.id} step={step} condition={condition} />)}
+    </>
+  );
+}
+
+interface RoadAheadProps {
+  road: Road;
+  /** Drawn large above, so the road starts after it. */
+  next: Match | undefined;
+}
+
+export function RoadAhead({ road, next }: RoadAheadProps): ReactElement | null {
+  const { t, stageName } = useLocale();
+  const [firstBranch] = road.branches;
+  const rows = [
+    ...road.branches.map((branch) => <BranchRows key={branch.place} branch={branch} />),
+    ...road.path
+      .filter(({ match }) => match.id !== next?.id)
+      .map((step) => (
+        <StepRow
+          key={step.match.id}
+          step={step}
+          condition={step.match.stage === "third" ? t("team.road.ifBeaten") : undefined}
+          showsStage
+        />
+      )),
+  ];
+  if (rows.length === 0) return null;
+
+  return (
+    <Section
+      title={t("team.road.title")}
+      note={firstBranch && stageName(firstBranch.steps[0].match)}
+      action={
+        !firstBranch && (
+          <Button
+            variant="plain"
+            glyph={Network}
+            label={t("team.bracket.open")}
+            testID="team-bracket"
+            paddingHorizontal="xs"
+            onPress={openBracket}
+          />
+        )
+      }
+    >
+      <Card paddingHorizontal="md" paddingVertical="xxs">
+        {rows.map((row, index) => (
+          <Box key={row.key} borderTopWidth={index > 0 ? 1 : 0} borderColor="line">
+            {row}
+          </Box>
+        ))}
+      </Card>
+    </Section>
+  );
+}

@@ -1,0 +1,58 @@
+import { Badge, Box, type Glyph, Icon, Text, Touchable, useRoom } from "@fms/kit";
+import ChevronRight from "lucide-react-native/icons/chevron-right";
+import type { ReactElement } from "react";
+
+interface RoadRowProps {
+  /** What must happen first, such as "If 1st". */
+  condition?: string;
+  stage?: string;
+  title: string;
+  detail: string;
+  glyph?: Glyph;
+  /** For a row that unfolds. */
+  expanded?: boolean;
+  testID: string;
+  onPress: () => void;
+}
+
+export function RoadRow(props: RoadRowProps): ReactElement {
+  const { condition, stage, title, detail, glyph = ChevronRight, expanded, ...control } = props;
+  const isCramped = useRoom() === "cramped";
+  return (
+    <Touchable
+      flexDirection="row"
+      alignItems="center"
+      gap="sm"
+      paddingVertical="sm"
+      aria-expanded={expanded}
+      {...control}
+    >
+      <Box
+        flex={1}
+        flexDirection={isCramped || stage ? "column" : "row"}
+        alignItems={isCramped || stage ? "flex-start" : "center"}
+        columnGap="md"
+      >
+        {stage && (
+          <Text size="caption" color="accent" bold>
+            {condition ? `${stage} · ${condition}` : stage}
+          </Text>
+        )}
+        {condition && !stage && (
+          <Box minWidth="bar" alignItems="flex-start">
+            <Badge label={condition} tint="accent" />
+          </Box>
+        )}
+        <Box flexShrink={1} maxWidth="100%">
+          <Text size="label" bold>
+            {title}
+          </Text>
+          <Text size="caption" color="muted">
+            {detail}
+          </Text>
+        </Box>
+      </Box>
+      <Icon glyph={glyph} color="muted" size="small" mirrors />
+    </Touchable>
+  );
+}
