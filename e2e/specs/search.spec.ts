@@ -86,6 +86,7 @@ for (const [locale, width, textSize] of [
       for (const [query, shows] of [
         ["bosnia", "search-team-BIH"],
         ["nyc", /^search-row-/],
+        ["italy", "search-nothing"],
         ["brazil france", "search-team-FRA"],
       ] as const) {
         await page.getByTestId("search-field").fill(query);

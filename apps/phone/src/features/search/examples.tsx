@@ -8,7 +8,7 @@ import MapPin from "lucide-react-native/icons/map-pin";
 import Shield from "lucide-react-native/icons/shield";
 import Trophy from "lucide-react-native/icons/trophy";
 import Users from "lucide-react-native/icons/users";
-import type { ReactElement } from "react";
+import type { ReactElement, ReactNode } from "react";
 
 import type { Locale } from "~/state/locale/create-locale";
 import { useLocale } from "~/state/locale/store";
@@ -41,15 +41,22 @@ function examplesFor(followedTeamId: string | null, locale: Locale): Record<Kind
   };
 }
 
+interface ExamplesProps {
+  onPick: (query: string) => void;
+  /** Drawn above the examples. */
+  children?: ReactNode;
+}
+
 /** What can be searched, with an example of each that a tap tries out. */
-export function Examples({ onPick }: { onPick: (query: string) => void }): ReactElement | null {
+export function Examples({ onPick, children }: ExamplesProps): ReactElement | null {
   const locale = useLocale();
   const { t } = locale;
   const examples = examplesFor(useSetting("followedTeamId"), locale);
   if (!examples) return null;
   return (
-    <ScrollPage reachesBottom>
-      <Box gap="xs" paddingTop="md">
+    <ScrollPage>
+      {children}
+      <Box gap="xs" paddingTop="md" paddingHorizontal="xs">
         <Heading level={2}>{t("search.examples.title")}</Heading>
         <ChoiceGroup role="group" movesOnly label={t("search.examples.title")}>
           {KINDS.map(([kind, glyph]) => (
@@ -59,7 +66,7 @@ export function Examples({ onPick }: { onPick: (query: string) => void }): React
               flexDirection="row"
               alignItems="center"
               gap="md"
-              paddingHorizontal="md"
+              paddingHorizontal="sm"
               paddingVertical="xs"
               onPress={() => onPick(examples[kind])}
             >

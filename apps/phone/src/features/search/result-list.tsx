@@ -14,26 +14,24 @@ import { type ListItem, listItems } from "./list-items";
 import { TeamRow } from "./team-row";
 
 /** At the usual text size, with the gap under each. */
-const HEIGHTS = { header: sizes.control, team: 56, match: 90, noMatch: 48 };
+const HEIGHTS = { header: sizes.control, team: 56, match: 94, noMatch: 48 };
 
 const HEADER = {
   justifyContent: "center",
   minHeight: HEIGHTS.header,
   paddingHorizontal: space.xs,
 } as const;
-const UNDER_A_ROW = { paddingHorizontal: space.md, paddingVertical: space.xxs };
+const NOTE = { paddingHorizontal: space.md, paddingVertical: space.xs };
 
 const keyOf = (item: ListItem): string => item.key;
 const kindOf = (item: ListItem): string => item.kind;
 
 /** What a row leaves out, so that the fan sees why the match was found. */
-function details(match: Match, withStadium: boolean, locale: Locale): string {
-  return [
-    locale.t("search.matchNumber", { number: match.number }),
-    locale.stageName(match),
-    locale.cityName(match.venueId),
-    ...(withStadium ? [locale.stadiumName(match.venueId)] : []),
-  ].join(" · ");
+function details(match: Match, namesVenue: boolean, locale: Locale): string {
+  const stageAndCity = `${locale.stageName(match)} · ${locale.cityName(match.venueId)}`;
+  return namesVenue
+    ? `${stageAndCity} · ${locale.stadiumName(match.venueId)}`
+    : `${locale.t("search.matchNumber", { number: match.number })} · ${stageAndCity}`;
 }
 
 interface ResultListProps {
@@ -70,16 +68,20 @@ export function ResultList({ query, results }: ResultListProps): ReactElement {
         return (
           <>
             <MatchRow {...rowProps(item.match)} showsDay />
-            <Text size="caption" color="muted" style={UNDER_A_ROW}>
-              {details(item.match, results.namesVenue, locale)}
-            </Text>
+            <HostView style={NOTE}>
+              <Text size="caption" color="muted">
+                {details(item.match, results.namesVenue, locale)}
+              </Text>
+            </HostView>
           </>
         );
       case "noMatch":
         return (
-          <Text size="label" color="muted" style={UNDER_A_ROW}>
-            {locale.t("search.noMatch")}
-          </Text>
+          <HostView style={NOTE}>
+            <Text size="label" color="muted">
+              {locale.t("search.noMatch")}
+            </Text>
+          </HostView>
         );
     }
   }

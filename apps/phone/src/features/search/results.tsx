@@ -1,45 +1,56 @@
-import { Box, EmptyState, SafeEdge, Text } from "@fms/kit";
+import { Box, Card, Heading, Text } from "@fms/kit";
 import type { Match } from "@fms/tournament/model";
-import type { Dictionary } from "@fms/tournament/search/dictionary";
 import { search } from "@fms/tournament/search/search";
-import SearchX from "lucide-react-native/icons/search-x";
 import type { ReactElement } from "react";
 
+import { Loading } from "~/components/page/loading";
+import { useDictionary } from "~/state/dictionary";
 import { useLocale } from "~/state/locale/store";
 import { useSetting } from "~/state/saved/settings";
 
+import { Examples } from "./examples";
 import { ResultList } from "./result-list";
 
 interface ResultsProps {
   query: string;
-  dictionary: Dictionary;
   matches: Match[];
+  onPickExample: (query: string) => void;
 }
 
-export function Results({ query, dictionary, matches }: ResultsProps): ReactElement {
+/** What is under the field: the results, or examples while there are none. */
+export function Results({ query, matches, onPickExample }: ResultsProps): ReactElement {
   const { t, language, teamOrder } = useLocale();
+  const dictionary = useDictionary();
   const followedTeamId = useSetting("followedTeamId");
-  const teamIds = teamOrder();
-  const results = search(query, { dictionary, language, teamIds, matches, followedTeamId });
-  const count = results.teamIds.length + results.matches.length;
+  const isBlank = query.trim() === "";
+  if (!dictionary && !isBlank) return <Loading />;
+
+  const results =
+    dictionary &&
+    search(query, { dictionary, language, teamIds: teamOrder(), matches, followedTeamId });
+  const count = results ? results.teamIds.length + results.matches.length : 0;
   return (
     <>
       {/* For screen readers, whose focus stays in the field. */}
       <Box position="absolute" opacity={0} pointerEvents="none">
         <Text aria-live="polite" testID="search-status">
-          {t("search.results", { count })}
+          {isBlank ? "" : t("search.results", { count })}
         </Text>
       </Box>
-      {count > 0 ? (
+      {results && count > 0 ? (
         <ResultList query={query} results={results} />
       ) : (
-        <EmptyState
-          glyph={SearchX}
-          title={t("search.nothingTitle")}
-          hint={t("search.nothingHint", { last: matches.length })}
-        />
+        <Examples onPick={onPickExample}>
+          {!isBlank && (
+            <Card padded gap="xs" marginTop="md" testID="search-nothing">
+              <Heading level={2}>{t("search.nothingTitle")}</Heading>
+              <Text size="label" color="muted">
+                {t("search.nothingHint", { last: matches.length })}
+              </Text>
+            </Card>
+          )}
+        </Examples>
       )}
-      <SafeEdge edge="bottom" />
     </>
   );
 }

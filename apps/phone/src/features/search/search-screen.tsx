@@ -1,16 +1,13 @@
-import { SearchField } from "@fms/kit";
+import { SafeEdge, SearchField } from "@fms/kit";
 import { MAX_QUERY_LENGTH } from "@fms/tournament/search/query";
 import { useFocusEffect } from "expo-router";
 import { type ReactElement, useRef, useState } from "react";
 import { Keyboard, KeyboardAvoidingView, type TextInput } from "react-native";
 
 import { BackButton } from "~/components/page/back-button";
-import { Loading } from "~/components/page/loading";
 import { MatchesScreen } from "~/components/page/matches-screen";
-import { useDictionary } from "~/state/dictionary";
 import { useLocale } from "~/state/locale/store";
 
-import { Examples } from "./examples";
 import { Results } from "./results";
 
 const FILL = { flex: 1 };
@@ -20,7 +17,6 @@ const dismissKeyboardOnLeaving = (): (() => void) => () => Keyboard.dismiss();
 
 export function SearchScreen(): ReactElement {
   const { t } = useLocale();
-  const dictionary = useDictionary();
   const [query, setQuery] = useState("");
   const field = useRef<Pick<TextInput, "focus">>(null);
   useFocusEffect(dismissKeyboardOnLeaving);
@@ -50,13 +46,8 @@ export function SearchScreen(): ReactElement {
     >
       {(matches) => (
         <KeyboardAvoidingView behavior="padding" style={FILL}>
-          {query.trim() === "" ? (
-            <Examples onPick={tryExample} />
-          ) : dictionary ? (
-            <Results query={query} dictionary={dictionary} matches={matches} />
-          ) : (
-            <Loading />
-          )}
+          <Results query={query} matches={matches} onPickExample={tryExample} />
+          <SafeEdge edge="bottom" />
         </KeyboardAvoidingView>
       )}
     </MatchesScreen>

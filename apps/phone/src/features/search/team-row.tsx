@@ -33,6 +33,7 @@ const styles = StyleSheet.create({
     flexDirection: "row",
     alignItems: "center",
     gap: space.md,
+    width: "100%",
     minHeight: sizes.touch,
     paddingHorizontal: space.md,
     paddingVertical: space.sm,
