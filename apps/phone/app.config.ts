@@ -5,6 +5,7 @@ import type { ExpoConfig } from "expo/config";
 import { colors } from "@fms/kit/tokens";
 import { APP_ID, APP_SCHEME } from "@fms/tournament/app-ids";
 import { version } from "../../package.json";
+import { withAndroidTheme } from "./config/android-theme";
 import { withCalendar } from "./config/calendar";
 import { withNotifications } from "./config/notifications";
 import { withWidgets } from "./config/widgets";
@@ -44,4 +45,4 @@ const config: ExpoConfig = {
   experiments: { reactCompiler: true },
 };
 
-export default withWidgets(withNotifications(withCalendar(config)));
+export default withWidgets(withNotifications(withCalendar(withAndroidTheme(config))));

@@ -9,6 +9,7 @@ import { pack as fr } from "@fms/locales/fr";
 import { pack as pt } from "@fms/locales/pt";
 import { MINUTE } from "@fms/tournament/time";
 import { WIDGET_NAME } from "../src/features/widget/name";
+import { withWidgetPrivacy } from "./widget-privacy";
 
 const LABEL = "widget_label";
 const english = en.texts.widget;
@@ -24,7 +25,7 @@ const ANDROID: WithAndroidWidgetsParams = {
       targetCellWidth: 2,
       targetCellHeight: 2,
       resizeMode: "horizontal|vertical",
-      // In case a booked redraw is lost. Android allows nothing shorter.
+      // In case the alarm for a redraw is lost. Android allows nothing shorter.
       updatePeriodMillis: 30 * MINUTE,
     },
   ],
@@ -57,7 +58,8 @@ export function withWidgets(config: ExpoConfig): ExpoConfig {
     ],
   };
   return withAndroidLabel({
-    ...config,
+    // Expo runs its changes in reverse order, so this one finds the target that expo-widgets adds.
+    ...withWidgetPrivacy(config),
     plugins: [
       ...(config.plugins ?? []),
       ["expo-widgets", ios],

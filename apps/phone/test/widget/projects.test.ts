@@ -2,6 +2,8 @@ import { execFileSync } from "node:child_process";
 import { existsSync } from "node:fs";
 import { join } from "node:path";
 
+import { IOSConfig } from "expo/config-plugins";
+
 import { FOOT_HEIGHT } from "~/features/widget/android/picture";
 import { WIDGET_NAME } from "~/features/widget/name";
 
@@ -29,6 +31,19 @@ describeOn("ios")("the iOS project", () => {
     const source = project.read(`ios/ExpoWidgetsTarget/${WIDGET_NAME}.swift`);
     expect(source).toContain(".supportedFamilies([.systemSmall, .systemMedium])");
     expect(source).toContain(".contentMarginsDisabled()");
+  });
+
+  test("the extension has a privacy manifest of its own, among its resources", () => {
+    for (const target of ["FootballMatchSchedule", "ExpoWidgetsTarget"]) {
+      expect(project.read(`ios/${target}/PrivacyInfo.xcprivacy`)).toContain("<string>1C8F.1<");
+    }
+    const xcode = IOSConfig.XcodeUtils.getPbxproj(project.directory);
+    const [target] = IOSConfig.Target.findNativeTargetByName(xcode, "ExpoWidgetsTarget");
+    const { files } = xcode.pbxResourcesBuildPhaseObj(target);
+    expect(files).toMatchObject([{ comment: "PrivacyInfo.xcprivacy in Resources" }]);
+    const { fileRef } = xcode.pbxBuildFileSection()[files[0].value];
+    const group = xcode.pbxGroupByName("ExpoWidgetsTarget");
+    expect(group.children).toContainEqual(expect.objectContaining({ value: fileRef }));
   });
 
   test("the app and the extension share an App Group, and the app takes the link", () => {

@@ -71,3 +71,9 @@ export function cardOf({ stage, match }: WidgetEntry): Card {
     ...(scheduleStore.getState().schedule?.replay && { replay: t("app.replay") }),
   };
 }
+
+/** For the end of a timeline that was cut short. */
+export function openAppCard(): Card {
+  const empty = cardOf({ from: 0, stage: "empty", match: null });
+  return { ...empty, status: localeStore.getState().t("widget.openApp") };
+}

@@ -16,7 +16,7 @@ import { timer } from "./timer";
 
 export { registerWidgetTaskHandler as onDrawRequest };
 
-/** Draws the current entry on every placed widget, and books the next draw. */
+/** Draws the current entry on every placed widget, and sets an alarm for the next draw. */
 export async function update(): Promise<void> {
   const locale = localeStore.getState();
   const { t } = locale;
@@ -25,7 +25,7 @@ export async function update(): Promise<void> {
   const card = cardOf(entry);
   const { stage, match } = card;
 
-  // A picture stands still, so it never says anything finer than whole days.
+  // A picture cannot tick, so it shows nothing finer than whole days.
   const left = match && stage === "days" ? wholeDaysLeft(match.kickoff, now) : null;
   const ticking = stage === "timer" && timer !== null;
   const headline = card.status ?? (left ? t("a11y.days", { count: left.days }) : t("widget.soon"));
@@ -35,11 +35,12 @@ export async function update(): Promise<void> {
     widgetName: WIDGET_NAME,
     renderWidget: (size) => widgetPicture(card, ticking ? "" : headline, label, size),
   });
-  // A draw gives no answer and removes the timer. This call waits behind it in the same queue.
+  // A draw removes the timer, and does not say when it is done. This call queues behind it, so
+  // once it answers the timer can safely be added.
   const placed = await getWidgetInfo(WIDGET_NAME);
   if (placed.length === 0 || !timer || !next) return;
 
-  // The timer runs only once something is booked to take it off.
+  // The alarm is set first, because it is what stops the timer from passing zero.
   await timer.redrawAt(left?.until ?? next.from);
   if (ticking) await timer.countDownTo(next.from, colors.accent);
 }

@@ -3,15 +3,14 @@ import { createWidget } from "expo-widgets";
 
 import { localeStore } from "~/state/locale/store";
 
-import { type Card, cardOf, readTimeline } from "../card";
+import { type Card, cardOf, openAppCard, readTimeline } from "../card";
 import { WIDGET_NAME } from "../name";
 import { shareFlags } from "./flags";
 import { type LayoutProps, widgetLayout } from "./layout";
 
-/**
- * WidgetKit draws every entry in advance, in about 30 MB, and a decoded flag takes 0.2. So only
- * the soonest entries have flags. Each update moves that window on.
- */
+// WidgetKit draws every entry in advance, within about 30 MB, and a decoded flag takes 0.2 MB. So
+// the timeline is cut short, and only its first half has flags. Each update moves both limits on.
+const MAX_ENTRIES = 64;
 const ENTRIES_WITH_FLAGS = 32;
 
 const PALETTE = {
@@ -23,19 +22,29 @@ const PALETTE = {
 };
 
 const widget = createWidget(WIDGET_NAME, widgetLayout);
-let handedOver: string | undefined;
+let lastSent: string | undefined;
 
 const codesOn = ({ match }: Card): string[] => match?.sides.flatMap(({ code }) => code ?? []) ?? [];
+
+/** The timeline in the fan's words, as pairs of a start time and a card. */
+function upcomingCards(): [from: number, card: Card][] {
+  const timeline = readTimeline(Date.now());
+  return timeline.slice(0, MAX_ENTRIES).map((entry, index) => {
+    // The last entry stays up for good, so it must not be a match.
+    const isCutHere = index === MAX_ENTRIES - 1 && timeline.length > MAX_ENTRIES;
+    return [entry.from, isCutHere ? openAppCard() : cardOf(entry)];
+  });
+}
 
 export async function update(): Promise<void> {
   const { language } = localeStore.getState();
   const shared = {
     palette: PALETTE,
-    // The system words the countdown. Moroccan Arabic has the Latin digits that the app writes.
+    // The system writes the countdown. Moroccan Arabic has the Latin digits that the app writes.
     locale: language === "ar" ? "ar_MA" : language,
   };
-  // Worded at once, so that a change made while flags are copied cannot mix two languages.
-  const cards = readTimeline(Date.now()).map((entry) => [entry.from, cardOf(entry)] as const);
+  // All the text is made first, so that a change while flags are copied cannot mix two languages.
+  const cards = upcomingCards();
 
   const entries: { date: Date; props: LayoutProps }[] = [];
   for (const [index, [from, card]] of cards.entries()) {
@@ -43,9 +52,9 @@ export async function update(): Promise<void> {
     entries.push({ date: new Date(from), props: { ...card, ...shared, flags } });
   }
 
-  // Reloads are budgeted, and most refreshes change nothing here. Each date follows from the props.
+  // iOS limits reloads, and most refreshes change nothing here. Equal props mean equal dates.
   const content = JSON.stringify(entries.map(({ props }) => props));
-  if (content === handedOver) return;
+  if (content === lastSent) return;
   widget.updateTimeline(entries);
-  handedOver = content;
+  lastSent = content;
 }

@@ -15,6 +15,7 @@ import {
   padding,
   resizable,
   type ViewModifier,
+  widgetAccentedRenderingMode,
   widgetURL,
 } from "@expo/ui/swift-ui/modifiers";
 import type { WidgetEnvironment } from "expo-widgets";
@@ -64,9 +65,16 @@ export function widgetLayout(props: Partial<LayoutProps>, host: WidgetEnvironmen
     minimumScaleFactor(0.6),
   ];
 
+  const flagSize = medium ? 48 : 36;
+  const flagStyle = [
+    resizable(),
+    // Without this, a tinted home screen draws every flag as the same plain disc.
+    widgetAccentedRenderingMode("fullColor"),
+    frame({ width: flagSize, height: flagSize }),
+  ];
+
   const side = ({ code, name }: CardSide): ReactElement => {
     const flag = code && props.flags?.[code];
-    const size = medium ? 48 : 36;
     return (
       <VStack
         spacing={2}
@@ -76,9 +84,7 @@ export function widgetLayout(props: Partial<LayoutProps>, host: WidgetEnvironmen
           accessibilityLabel(name),
         ]}
       >
-        {flag && (
-          <Image uiImage={flag} modifiers={[resizable(), frame({ width: size, height: size })]} />
-        )}
+        {flag && <Image uiImage={flag} modifiers={flagStyle} />}
         <Text modifiers={code ? textStyle(15, palette.text, 1) : textStyle(11, palette.text, 3)}>
           {code ?? name}
         </Text>
