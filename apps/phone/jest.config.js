@@ -28,6 +28,7 @@ const project = (platform) => ({
     ],
   },
   transformIgnorePatterns: [`/node_modules/(?!(${UNTRANSPILED.join("|")}))`],
+  resolver: "<rootDir>/bundler/jest-resolver.js",
   moduleNameMapper: { "^~/(.*)$": "<rootDir>/src/$1" },
   testMatch: ["<rootDir>/**/*.test.{ts,tsx}"],
   setupFilesAfterEnv: readdirSync(`${__dirname}/test/setup`).map(

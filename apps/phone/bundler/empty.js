@@ -1,0 +1,2 @@
+// Stands in for an optional library that is left out of the bundle.
+module.exports = {};
