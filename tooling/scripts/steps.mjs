@@ -11,6 +11,12 @@ export function turbo(args, options) {
   return pnpm(["exec", "turbo", "run", ...args, "--ui=stream"], options);
 }
 
+export async function lintAndTypecheck() {
+  await pnpm(["run", "lint"]);
+  await pnpm(["run", "format:check"]);
+  await turbo(["typecheck"]);
+}
+
 export function build(options) {
   return turbo(["build", "--output-logs=new-only"], options);
 }

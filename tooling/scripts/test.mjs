@@ -1,10 +1,8 @@
 import { pnpm } from "./run.mjs";
-import { build, install, turbo } from "./steps.mjs";
+import { build, install, lintAndTypecheck, turbo } from "./steps.mjs";
 
 await install();
-await pnpm(["run", "lint"]);
-await pnpm(["run", "format:check"]);
-await turbo(["typecheck"]);
+await lintAndTypecheck();
 // One package at a time, since each test runner already uses every core.
 await turbo(["test", "--filter=!@fms/e2e", "--concurrency=1"]);
 await build();
