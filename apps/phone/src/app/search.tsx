@@ -1,1 +1,3 @@
-export { SearchScreen as default } from "~/features/search/search-screen";
+import { deferredScreen } from "~/shell/deferred-screen";
+
+export default deferredScreen("SearchScreen");

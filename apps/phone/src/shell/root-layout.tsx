@@ -10,7 +10,7 @@ import { useLocale } from "~/state/locale/store";
 
 import { Notices } from "./notices";
 import { Scene } from "./scene";
-import { prepareFirstScreen, startServices } from "./start-up";
+import { finishStartUp, prepareFirstScreen } from "./start-up";
 
 const NAVIGATION_THEME = {
   ...DarkTheme,
@@ -36,7 +36,7 @@ function App(): ReactElement {
 
   useEffect(() => {
     SplashScreen.hide();
-    const timer = setTimeout(startServices);
+    const timer = setTimeout(() => void finishStartUp());
     return () => clearTimeout(timer);
   }, []);
 

@@ -1,18 +1,14 @@
-import { startBackgroundTask } from "~/device/background";
 import { loadFonts } from "~/device/fonts";
 import { onForeground } from "~/device/foreground";
-import { keepAppOffline } from "~/device/offline";
 import { onPreferencesChange } from "~/device/preferences";
-import { startAlerts } from "~/features/alerts/service";
-import { startNotifications } from "~/features/notifications/service";
-import { startReminders } from "~/features/reminders/service";
-import { startWidget } from "~/features/widget/service";
 import { loadState, syncPersonalState } from "~/state/load";
 import { syncLocale } from "~/state/locale/store";
 import { once } from "~/state/once";
 import { settings } from "~/state/saved/settings";
 import { startPolling } from "~/state/schedule/refresh";
 import { watch } from "~/state/watch";
+
+import { loadDeferred } from "./load-deferred";
 
 // Start-up has two steps, and the root layout calls them in this order. Each runs once, because
 // Android may mount the app twice in one process.
@@ -27,12 +23,8 @@ export const prepareFirstScreen: () => Promise<void> = once(async () => {
   watch(settings.store, (saved) => [saved.languageOverride, saved.timeZoneMode], syncLocale);
 });
 
-/** Step two, after the first paint, which needs none of these. */
-export const startServices: () => void = once(() => {
-  startNotifications();
-  startReminders();
-  startAlerts();
-  startWidget();
-  startBackgroundTask();
-  keepAppOffline();
+/** Step two, after the first paint: the other screens, and the services. */
+export const finishStartUp: () => Promise<void> = once(async () => {
+  const { startServices } = await loadDeferred();
+  startServices();
 });

@@ -1,1 +1,3 @@
-export { FavoritesScreen as default } from "~/features/favorites/favorites-screen";
+import { deferredScreen } from "~/shell/deferred-screen";
+
+export default deferredScreen("FavoritesScreen");

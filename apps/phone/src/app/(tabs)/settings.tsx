@@ -1,1 +1,3 @@
-export { SettingsScreen as default } from "~/features/settings/settings-screen";
+import { deferredScreen } from "~/shell/deferred-screen";
+
+export default deferredScreen("SettingsScreen");

@@ -1,1 +1,3 @@
-export { MyTeamScreen as default } from "~/features/team/my-team-screen";
+import { deferredScreen } from "~/shell/deferred-screen";
+
+export default deferredScreen("MyTeamScreen");

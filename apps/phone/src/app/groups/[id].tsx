@@ -1,1 +1,3 @@
-export { GroupScreen as default } from "~/features/group/group-screen";
+import { deferredScreen } from "~/shell/deferred-screen";
+
+export default deferredScreen("GroupScreen");

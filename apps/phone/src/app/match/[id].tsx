@@ -1,1 +1,3 @@
-export { MatchScreen as default } from "~/features/match/match-screen";
+import { deferredScreen } from "~/shell/deferred-screen";
+
+export default deferredScreen("MatchScreen");

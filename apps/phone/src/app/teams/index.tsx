@@ -1,1 +1,3 @@
-export { TeamPickerScreen as default } from "~/features/picker/team-picker-screen";
+import { deferredScreen } from "~/shell/deferred-screen";
+
+export default deferredScreen("TeamPickerScreen");

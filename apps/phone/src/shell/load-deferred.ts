@@ -1,0 +1,27 @@
+import { SECOND } from "@fms/tournament/time";
+import { createStore, type StoreApi } from "zustand";
+
+import { once } from "~/state/once";
+
+import type * as DeferredModule from "./deferred";
+
+export type Deferred = typeof DeferredModule;
+
+const RETRY_DELAY = 2 * SECOND;
+
+/** Null until the deferred code has arrived. */
+export const deferredStore: StoreApi<Deferred | null> = createStore<Deferred | null>(() => null);
+
+/** Keeps trying while the network is down, because reminders cannot start without this code. */
+export const loadDeferred: () => Promise<Deferred> = once(async () => {
+  for (;;) {
+    try {
+      const deferred = await import("./deferred");
+      deferredStore.setState(deferred, true);
+      return deferred;
+    } catch (error) {
+      console.warn("Could not load the rest of the app", error);
+      await new Promise((resolve) => setTimeout(resolve, RETRY_DELAY));
+    }
+  }
+});

@@ -1,0 +1,16 @@
+import { startBackgroundTask } from "~/device/background";
+import { keepAppOffline } from "~/device/offline";
+import { startAlerts } from "~/features/alerts/service";
+import { startNotifications } from "~/features/notifications/service";
+import { startReminders } from "~/features/reminders/service";
+import { startWidget } from "~/features/widget/service";
+
+/** Everything that runs without a screen. */
+export function startServices(): void {
+  startNotifications();
+  startReminders();
+  startAlerts();
+  startWidget();
+  startBackgroundTask();
+  keepAppOffline();
+}
