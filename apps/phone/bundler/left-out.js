@@ -58,7 +58,33 @@ const RULES = [
     optional: true,
   },
   {
-    // A 1 MB icon font for native tabs. The app draws its own tab bar.
+    // The app draws its own title bars and tab bar, and has no site map.
+    library: "expo-router",
+    imports: [
+      "BottomTabItem",
+      "Button",
+      "Header/Header",
+      "Header/HeaderBackButton",
+      "Header/HeaderButton",
+      "utils/color",
+      "views/Sitemap",
+    ],
+    platforms: ["web", "ios", "android"],
+  },
+  {
+    // The app makes single queries, and nothing else.
+    library: "@tanstack/query-core",
+    imports: [
+      "hydration",
+      "infiniteQueryObserver",
+      "mutationObserver",
+      "queriesObserver",
+      "streamedQuery",
+    ],
+    platforms: ["web", "ios", "android"],
+  },
+  {
+    // A 1 MB icon font for native tabs.
     library: "expo-router",
     imports: ["expo-symbols"],
     platforms: ["android"],

@@ -1,7 +1,8 @@
 // Stands in for the library code that is left out of the bundle. Each of its exports throws.
 
 function failingExport(name) {
-  return function leftOut() {
+  // Named like a component, which it may stand in for.
+  return function LeftOut() {
     const error = new Error(`"${name}" is left out of the bundle. See bundler/left-out.js.`);
     // The tests fail on this line, even if the caller catches the error.
     console.error(error.message);

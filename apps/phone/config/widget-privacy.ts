@@ -1,12 +1,10 @@
-import { copyFileSync } from "node:fs";
-import { join } from "node:path";
-
 import type { ExpoConfig } from "expo/config";
 import { IOSConfig, withXcodeProject } from "expo/config-plugins";
 
 /** The name that expo-widgets gives the extension's target, group and folder. */
 const TARGET = "ExpoWidgetsTarget";
-const MANIFEST = "PrivacyInfo.xcprivacy";
+/** As seen from that folder. */
+const MANIFEST = "../../config/widget/PrivacyInfo.xcprivacy";
 
 /** The app hands the widget its timeline through the App Group's user defaults. */
 const APP_GROUP_DEFAULTS = {
@@ -18,15 +16,11 @@ const APP_GROUP_DEFAULTS = {
 export function withWidgetPrivacy(config: ExpoConfig): ExpoConfig {
   const privacyManifests = { NSPrivacyAccessedAPITypes: [APP_GROUP_DEFAULTS] };
   return withXcodeProject({ ...config, ios: { ...config.ios, privacyManifests } }, (mod) => {
-    const { modResults: project, modRequest } = mod;
-    copyFileSync(
-      join(modRequest.projectRoot, "config/widget.xcprivacy"),
-      join(modRequest.platformProjectRoot, TARGET, MANIFEST),
-    );
-
+    const project = mod.modResults;
     const [targetUuid, target] = IOSConfig.Target.findNativeTargetByName(project, TARGET);
+    const phases: { comment: string }[] = target.buildPhases;
     // A second prebuild finds the manifest already listed.
-    if (target.buildPhases.some(({ comment }) => comment === "Resources")) return mod;
+    if (phases.some(({ comment }) => comment === "Resources")) return mod;
     project.addBuildPhase([], "PBXResourcesBuildPhase", "Resources", targetUuid);
     IOSConfig.XcodeUtils.addResourceFileToGroup({
       project,

@@ -1,6 +1,8 @@
 // All that Schedule and onboarding can be drawn without. A browser fetches it as one script, since
 // Expo moves whatever two lazy scripts share back into the first load.
 
+export { GroupTable } from "~/components/table/group-table";
+export { ThirdsTable } from "~/components/table/thirds-table";
 export { FavoritesScreen } from "~/features/favorites/favorites-screen";
 export { GroupScreen } from "~/features/group/group-screen";
 export { MatchScreen } from "~/features/match/match-screen";

@@ -1,6 +1,7 @@
 import { SECOND } from "@fms/tournament/time";
 import { createStore, type StoreApi } from "zustand";
 
+import { tablesStore } from "~/components/table/tables-store";
 import { once } from "~/state/once";
 
 import type * as DeferredModule from "./deferred";
@@ -18,6 +19,7 @@ export const loadDeferred: () => Promise<Deferred> = once(async () => {
     try {
       const deferred = await import("./deferred");
       deferredStore.setState(deferred, true);
+      tablesStore.setState({ GroupTable: deferred.GroupTable, ThirdsTable: deferred.ThirdsTable });
       return deferred;
     } catch (error) {
       console.warn("Could not load the rest of the app", error);

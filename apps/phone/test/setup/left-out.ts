@@ -6,7 +6,7 @@ jest.mock("../../bundler/stub", () => {
     get: (stub, name) =>
       typeof stub[name] !== "function"
         ? stub[name]
-        : function watched() {
+        : function LeftOut() {
             mockCalls.push(String(name));
             return stub[name]();
           },

@@ -1,17 +1,17 @@
-import { sizes, useRoom, useTextScale } from "@fms/kit";
+import { Box, sizes, useRoom, useTextScale } from "@fms/kit";
 import { featuredMatch } from "@fms/tournament/focus";
 import { isTournamentOver } from "@fms/tournament/match";
 import type { Match } from "@fms/tournament/model";
 import { type Filter, filterMatches, type Grouping } from "@fms/tournament/sections";
 import type { ReactElement } from "react";
+import { useStore } from "zustand";
 
 import { useListHeight } from "~/components/list/use-list-height";
 import { VirtualList } from "~/components/list/virtual-list";
 import { MatchCard } from "~/components/match/match-card";
 import { MatchRow } from "~/components/match/match-row";
 import { useRowProps } from "~/components/match/use-row-props";
-import { GroupTable } from "~/components/table/group-table";
-import { ThirdsTable } from "~/components/table/thirds-table";
+import { tablesStore } from "~/components/table/tables-store";
 import { useLocale } from "~/state/locale/store";
 import { useMoment } from "~/state/moment";
 import { useSetting } from "~/state/saved/settings";
@@ -47,6 +47,7 @@ export function ScheduleList({
   const moment = useMoment();
   const followedTeamId = useSetting("followedTeamId");
   const rowProps = useRowProps("schedule");
+  const { GroupTable, ThirdsTable } = useStore(tablesStore);
   const heights = itemHeights(grouping, useRoom(), useTextScale());
   const listHeight = useListHeight(CONTROLS_HEIGHT);
   const today = locale.today(moment.now);
@@ -85,9 +86,9 @@ export function ScheduleList({
       case "card":
         return <MatchCard {...rowProps(item.match)} />;
       case "table":
-        return <GroupTable group={item.sectionKey} />;
+        return GroupTable ? <GroupTable group={item.sectionKey} /> : <Box height={heights.table} />;
       case "thirds":
-        return <ThirdsTable />;
+        return ThirdsTable ? <ThirdsTable /> : <Box height={heights.thirds} />;
       case "ending":
         return <Ending matches={matches} />;
     }
