@@ -1,1 +1,3 @@
-export { BracketScreen as default } from "~/features/bracket/bracket-screen";
+import { deferredScreen } from "~/shell/deferred-screen";
+
+export default deferredScreen("BracketScreen");

@@ -1,1 +1,3 @@
-export { RemindersScreen as default } from "~/features/reminders/reminders-screen";
+import { deferredScreen } from "~/shell/deferred-screen";
+
+export default deferredScreen("RemindersScreen");

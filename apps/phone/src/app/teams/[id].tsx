@@ -1,1 +1,3 @@
-export { TeamScreen as default } from "~/features/team/team-screen";
+import { deferredScreen } from "~/shell/deferred-screen";
+
+export default deferredScreen("TeamScreen");
