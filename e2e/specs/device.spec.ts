@@ -65,9 +65,9 @@ test("two tabs that each star a match in the same instant keep both", async ({
     await tab.getByTestId("match-star").waitFor();
     await tab.evaluate(() => {
       // The race, made certain: the tab's next read misses whatever the other has written.
-      const { getItem } = Storage.prototype;
-      Storage.prototype.getItem = function (key) {
-        if (key !== "saved:favorites") return getItem.call(this, key);
+      const getItem = localStorage.getItem.bind(localStorage);
+      Storage.prototype.getItem = (key) => {
+        if (key !== "saved:favorites") return getItem(key);
         Storage.prototype.getItem = getItem;
         return null;
       };
