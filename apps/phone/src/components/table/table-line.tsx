@@ -105,7 +105,13 @@ export function TableLine(props: TableLineProps): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  line: { flexDirection: "row", flexWrap: "wrap", alignItems: "center", minHeight: sizes.tableRow },
+  line: {
+    flexDirection: "row",
+    flexWrap: "wrap",
+    alignItems: "center",
+    alignContent: "center",
+    minHeight: sizes.tableRow,
+  },
   team: { flex: 1, flexDirection: "row", alignItems: "center", gap: space.xs },
   zone: { width: 3, height: 20, borderRadius: radii.pill },
   through: { backgroundColor: colors.accent },

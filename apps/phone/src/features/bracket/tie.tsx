@@ -95,7 +95,7 @@ export function Tie({ match, frame, isStacked, isOnPath, isFollowed }: TieProps)
         onPress={() => openMatch(match.id)}
       >
         <Teams match={match} isStacked={isStacked} />
-        <Row gap="xxs">
+        <Row gap={title ? "xs" : "xxs"}>
           {title && (
             <Text size="micro" bold color={isFinal ? "warning" : "text"}>{`${title} ·`}</Text>
           )}

@@ -46,8 +46,8 @@ function GoalLine({ match, goal }: { match: Match; goal: Goal }): ReactElement {
 export function GoalsPanel({ match, goals }: { match: Match; goals: Goal[] }): ReactElement {
   const { t } = useLocale();
   return (
-    <Panel glyph={Volleyball} title={t("match.goals")} testID="match-goals">
-      <Box gap="sm">
+    <Panel holdsRows glyph={Volleyball} title={t("match.goals")} testID="match-goals">
+      <Box gap="sm" paddingHorizontal="xs" paddingBottom="md">
         {goals.map((goal, index) => (
           <GoalLine key={index} match={match} goal={goal} />
         ))}

@@ -1,4 +1,4 @@
-import { Box, Column, Panel, SafeEdge, Text } from "@fms/kit";
+import { Box, Column, Heading, Panel, SafeEdge, Text } from "@fms/kit";
 import { venueOf } from "@fms/tournament/facts";
 import type { Match } from "@fms/tournament/model";
 import { useLocalSearchParams } from "expo-router";
@@ -10,6 +10,7 @@ import { DeadEnd } from "~/components/page/dead-end";
 import { FreshnessBanner } from "~/components/page/freshness-banner";
 import { Loading } from "~/components/page/loading";
 import { GroupTable } from "~/components/table/group-table";
+import { MatchCalendarButton } from "~/features/calendar/add-to-calendar";
 import { ForecastLine } from "~/features/forecast/forecast-line";
 import { ReminderPanel } from "~/features/reminders/reminder-panel";
 import { useGoals } from "~/state/goals";
@@ -32,11 +33,16 @@ function VenuePanel({ match }: { match: Match }): ReactElement {
 }
 
 function MatchDetail({ match, matches }: { match: Match; matches: Match[] }): ReactElement {
-  const { t } = useLocale();
+  const { t, stageName } = useLocale();
   const { goals = [], halfTime = null } = useGoals(match) ?? {};
   const feeders = match.group === null && <FeedersPanel match={match} matches={matches} />;
   const onward = match.group ? (
-    <GroupTable group={match.group} />
+    <Box gap="sm">
+      <Box paddingHorizontal="xs">
+        <Heading level={2}>{t("team.table.name", { group: stageName(match) })}</Heading>
+      </Box>
+      <GroupTable group={match.group} />
+    </Box>
   ) : (
     <>
       <NextMatchPanel kind="matchWinner" match={match} matches={matches} />
@@ -53,6 +59,7 @@ function MatchDetail({ match, matches }: { match: Match; matches: Match[] }): Re
         <Column gap="md" paddingTop="lg" paddingBottom="xl">
           <FreshnessBanner />
           <ReminderPanel match={match} />
+          {match.status !== "finished" && <MatchCalendarButton match={match} />}
           {goals.length > 0 && <GoalsPanel match={match} goals={goals} />}
           {!isSettled && feeders}
           {match.status === "finished" && onward}

@@ -32,7 +32,9 @@ function TeamSections({ team, matches }: { team: Team; matches: Match[] }): Reac
   const own = matches.filter((match) => involves(match, team.id)).sort(byKickoff);
   const standing = standingOf(team.id, matches, FORMAT);
   const road = roadOf(team.id, matches, FORMAT);
-  const next = currentMatchOf(matches, team.id, useMoment());
+  const next =
+    currentMatchOf(matches, team.id, useMoment()) ??
+    own.find(({ status }) => status === "postponed");
   const isDone = own.every(({ status }) => status === "finished");
   const isOver = isDone && (standing.kind === "out" || standing.kind === "placed");
   // With nothing left to play, the page leads with how it ended.

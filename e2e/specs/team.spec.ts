@@ -1,0 +1,86 @@
+import { cutText, violations } from "../support/accessibility";
+import { expect, test } from "../support/test";
+
+const following = (followedTeamId: string) => ({ saved: { settings: { followedTeamId } } });
+
+test.describe("on the last group day", () => {
+  test.use({ replayAt: "2026-06-27T18:00:00Z" });
+
+  test("England see a match for each finish, and a keyboard leads on and back", async ({
+    page,
+    open,
+  }) => {
+    await open("/team", following("ENG"));
+    await expect(page.getByTestId("team-standing")).toContainText("Through to the round of 32");
+    await expect(page.getByTestId(/^team-road-/)).toHaveText([
+      /If 1st.*Atlanta/,
+      /If 2nd.*Toronto/,
+      /If 3rd.*Kansas City · v Portugal or Colombia/,
+    ]);
+
+    await page.getByTestId("team-road-m80").press("Enter");
+    await page.getByTestId("match-row-m92").press("Enter");
+    await expect(page).toHaveURL(/\/match\/m92$/);
+    await page.goBack();
+    await page.getByRole("button", { name: "Group L" }).press("Enter");
+    await page.getByRole("button", { name: /^Ghana, place/ }).press("Enter");
+    await expect(page.getByRole("heading", { name: "Ghana" })).toBeVisible();
+  });
+});
+
+test.describe("an hour before the final", () => {
+  test.use({ replayAt: "2026-07-19T18:00:00Z", viewport: { width: 390, height: 844 } });
+
+  test("Spain's page leads with it, and the whole bracket is on screen", async ({ page, open }) => {
+    await open("/team", following("ESP"));
+    await expect(page.getByTestId("team-standing")).toHaveText("Through to the final");
+    await expect(page.getByTestId("team-next")).toBeInViewport({ ratio: 1 });
+
+    await page.goto("/bracket");
+    const ties = page.getByTestId(/^bracket-tie-/);
+    await expect(ties).toHaveCount(32);
+    const misfits = await ties.evaluateAll((all) =>
+      all
+        .map((tie) => tie.getBoundingClientRect())
+        .filter((box) => box.width < 44 || box.left < 0 || box.right > 390 || box.bottom > 844),
+    );
+    expect(misfits).toEqual([]);
+    await page.getByTestId("bracket-tie-m74").click();
+    await expect(page.getByTestId("match-goals")).toContainText("Havertz");
+  });
+});
+
+for (const [locale, width, textSize] of [
+  ["fr-FR", 320, 100],
+  ["ar-SA", 320, 100],
+  ["en-US", 390, 200],
+] as const) {
+  test.describe(`${locale} at ${width} points and ${textSize}% text`, () => {
+    // Group matches are in play, and the first slots are filled.
+    test.use({ replayAt: "2026-06-24T19:40:00Z", locale, viewport: { width, height: 700 } });
+
+    test("teams, tables and the bracket have no WCAG finding or cut text", async ({
+      page,
+      open,
+    }) => {
+      test.slow();
+      const devtools = await page.context().newCDPSession(page);
+      await devtools.send("Page.setFontSizes", { fontSizes: { standard: (16 * textSize) / 100 } });
+      await open("/team", following("BIH"));
+      for (const [path, shows] of [
+        ["/team", "table-row-BIH"],
+        ["/teams/mex", "team-road-m104"],
+        ["/groups/thirds", "table-thirds"],
+        ["/bracket", "bracket-tie-m104"],
+        ["/match/m26", "match-goals"],
+        ["/match/m85", "match-feeders"],
+      ] as const) {
+        await page.goto(path);
+        await expect(page.getByTestId(shows)).toBeVisible();
+        await page.evaluate(() => document.fonts.ready);
+        expect.soft(await violations(page), path).toEqual([]);
+        expect.soft(await cutText(page), path).toEqual([]);
+      }
+    });
+  });
+}
