@@ -1,7 +1,7 @@
 import { Heading, HostView, sizes, space, Text, useTextScale } from "@fms/kit";
 import type { Match } from "@fms/tournament/model";
 import type { SearchResults } from "@fms/tournament/search/search";
-import { type ReactElement, useState } from "react";
+import { type ReactElement, useDeferredValue, useState } from "react";
 
 import { useListHeight } from "~/components/list/use-list-height";
 import { VirtualList } from "~/components/list/virtual-list";
@@ -34,6 +34,22 @@ function details(match: Match, namesVenue: boolean, locale: Locale): string {
     : `${locale.t("search.matchNumber", { number: match.number })} · ${stageAndCity}`;
 }
 
+/** About as many items as show above a keyboard. */
+const FIRST_ITEM_COUNT = 4;
+
+/**
+ * Mounting rows is most of a keystroke's cost. So its paint holds the top of the list and the rows
+ * that stay where they were, and the rest follow in a render that the next key can interrupt.
+ */
+function useItemsTopFirst(query: string, results: SearchResults): ListItem[] {
+  const items = listItems(results);
+  const drawnQuery = useDeferredValue(query, "");
+  const drawnItems = useDeferredValue(items, []);
+  if (drawnQuery === query) return items;
+  const firstChange = items.findIndex(({ key }, index) => key !== drawnItems[index]?.key);
+  return firstChange < 0 ? items : items.slice(0, Math.max(FIRST_ITEM_COUNT, firstChange));
+}
+
 interface ResultListProps {
   query: string;
   results: SearchResults;
@@ -42,6 +58,7 @@ interface ResultListProps {
 export function ResultList({ query, results }: ResultListProps): ReactElement {
   const locale = useLocale();
   const rowProps = useRowProps("search");
+  const items = useItemsTopFirst(query, results);
   const textScale = useTextScale();
   const height = useListHeight();
 
@@ -89,7 +106,7 @@ export function ResultList({ query, results }: ResultListProps): ReactElement {
   return (
     <VirtualList
       key={key}
-      items={listItems(results)}
+      items={items}
       keyOf={keyOf}
       kindOf={kindOf}
       heightOf={(item) => HEIGHTS[item.kind] * textScale}
