@@ -3,7 +3,7 @@ import "tsx/cjs";
 import type { ExpoConfig } from "expo/config";
 
 import { colors } from "@fms/kit/tokens";
-import { APP_ID, APP_SCHEME } from "@fms/tournament/app-ids";
+import { APP_ID, APP_NAME, APP_SCHEME } from "@fms/tournament/app-ids";
 import { version } from "../../package.json";
 import { withAndroidTheme } from "./config/android-theme";
 import { withCalendar } from "./config/calendar";
@@ -11,7 +11,7 @@ import { withNotifications } from "./config/notifications";
 import { withWidgets } from "./config/widgets";
 
 const config: ExpoConfig = {
-  name: "Football Match Schedule",
+  name: APP_NAME,
   slug: "football-match-schedule",
   scheme: APP_SCHEME,
   version,

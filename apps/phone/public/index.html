@@ -9,7 +9,6 @@
     <link rel="apple-touch-icon" href="/icons/apple-touch-icon.png" />
     <link rel="manifest" href="/manifest.webmanifest" />
     <link rel="preload" as="fetch" href="/matches" crossorigin />
-    <script src="/warm-up.js" async></script>
     <!-- theme -->
     <style>
       html,

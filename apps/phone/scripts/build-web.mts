@@ -1,11 +1,11 @@
 import { createHash } from "node:crypto";
 import { mkdir, readdir, readFile, rm, writeFile } from "node:fs/promises";
-
 import { join, parse, resolve } from "node:path";
 import { promisify } from "node:util";
 import { brotliCompress, gzip } from "node:zlib";
 
 import { colors } from "@fms/kit/tokens";
+import { APP_NAME } from "@fms/tournament/app-ids";
 import { generateSW } from "workbox-build";
 
 import { expoExport } from "./expo.mts";
@@ -13,7 +13,7 @@ import { splitBundle } from "./split-bundle.mts";
 
 const out = resolve("../../dist/web");
 
-/** Copies a font under a hashed name, and gives the tags that declare it. */
+/** Copies a font under a hashed name, and returns the tags that declare it. */
 async function addFont(file: string): Promise<string> {
   const bytes = await readFile(join("assets/fonts", file));
   const { name } = parse(file);
@@ -26,7 +26,7 @@ async function addFont(file: string): Promise<string> {
     : face;
 }
 
-/** The page carries the theme's ground and fonts, so that nothing flashes before the script runs. */
+/** Puts the background colour and the fonts in the page, so that nothing flashes before the script runs. */
 async function addTheme(page: string): Promise<string> {
   await mkdir(join(out, "assets/fonts"), { recursive: true });
   const fonts = (await readdir("assets/fonts")).filter((file) => file.endsWith(".woff2"));
@@ -40,7 +40,7 @@ async function addTheme(page: string): Promise<string> {
 
 async function addManifest(): Promise<void> {
   const manifest = {
-    name: "Football Match Schedule",
+    name: APP_NAME,
     short_name: "Matches",
     start_url: "/",
     display: "standalone",
@@ -56,7 +56,7 @@ async function addManifest(): Promise<void> {
   await writeFile(join(out, "manifest.webmanifest"), JSON.stringify(manifest));
 }
 
-/** It holds the app's files only. The backend's answers always come from the network. */
+/** The service worker holds the app's files only. The backend's answers always come from the network. */
 async function addServiceWorker(): Promise<void> {
   const { warnings } = await generateSW({
     globDirectory: out,
