@@ -13,8 +13,9 @@ const visit = (path: string) => (page: Page) => page.goto(path);
 const TOUR: [name: string, step: (page: Page) => Promise<unknown>, shows: string | RegExp][] = [
   ["onboarding", visit("/"), "welcome-skip"],
   ["the notification prompt", tap("welcome-team-BRA"), "welcome-notify-later"],
-  ["By Date", tap("welcome-notify-later"), "schedule-next-match"],
-  ["By Group", tap("schedule-view-group"), "schedule-row-m1"],
+  ["By Date", tap("welcome-notify-later"), "schedule-pill"],
+  ["By Group", tap("schedule-view-group"), "schedule-jump-L"],
+  ["a group's table", tap("schedule-jump-L"), "table-row-ENG"],
   ["By Team", tap("schedule-view-team"), "schedule-row-m7"],
   ["My Team", tap("tab-team"), "team-change"],
   ["the picker", tap("team-change"), "picker-search"],
@@ -63,15 +64,22 @@ for (const [locale, width, textSize] of [
 }
 
 for (const languageOverride of ["en", "fr", "es", "ar", "pt"]) {
-  test(`no row breaks a word, in either layout (${languageOverride})`, async ({ page, open }) => {
+  test(`no row breaks a word in either layout, or is over 68 points (${languageOverride})`, async ({
+    page,
+    open,
+  }) => {
     await open("/", { saved: { settings: { languageOverride } } });
     await page.getByTestId("schedule-view-group").click();
     for (const width of [320, 390]) {
-      await page.setViewportSize({ width, height: 16_000 });
+      await page.setViewportSize({ width, height: 24_000 });
       await expect(page.getByTestId(/^schedule-row-/)).toHaveCount(104);
       await page.evaluate(() => document.fonts.ready);
       expect(await cutText(page)).toEqual([]);
     }
+    const heights = await page
+      .getByTestId(/^schedule-row-/)
+      .evaluateAll((rows) => rows.map((row) => row.getBoundingClientRect().height));
+    expect(Math.max(...heights)).toBeLessThanOrEqual(68);
   });
 }
 

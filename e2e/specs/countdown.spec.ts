@@ -32,3 +32,25 @@ test("a match goes from countdown to Kick-off to its live score", async ({
   await expect(page.getByTestId("match-score-home")).toHaveText("1");
   await expect(page.getByTestId("match-score-away")).toHaveText("0");
 });
+
+test("countdowns tick on after the browser's translator has replaced the text nodes", async ({
+  page,
+  open,
+}) => {
+  await open("/", { now: "2026-06-24T18:00:00Z", paused: true });
+  const row = page.getByTestId("schedule-row-m49");
+  await expect(row).toContainText("4h 00m 00s");
+  await page.evaluate(() => {
+    const texts = document.createTreeWalker(document.getElementById("root")!, NodeFilter.SHOW_TEXT);
+    const nodes: Text[] = [];
+    while (texts.nextNode()) nodes.push(texts.currentNode as Text);
+    for (const node of nodes.filter(({ parentElement }) => parentElement!.tagName !== "STYLE")) {
+      node.replaceWith(Object.assign(document.createElement("font"), { textContent: node.data }));
+    }
+  });
+  await page.clock.runFor(2000);
+  await expect(row).toContainText("3h 59m 58s");
+  await expect(page.getByTestId("schedule-row-m51")).toContainText("59MIN:58SEC");
+  await page.getByTestId("schedule-view-team").click();
+  await expect(page.getByTestId("schedule-jump-USA")).toBeAttached();
+});

@@ -4,6 +4,7 @@ import type { Settings } from "~/state/saved/settings";
 
 import { fetchDouble } from "./backend";
 import { appState, network, seedSaved } from "./phone";
+import { LIST_HEIGHT } from "./layout";
 
 // Each launch loads every module afresh, as a new process does, the testing library included.
 process.env.RNTL_SKIP_AUTO_CLEANUP = "true";
@@ -121,11 +122,32 @@ const DEFAULT_SETTINGS: Settings = {
 
 /** The match ids of a screen's drawn rows, in the list's order. */
 export function rowIds(name: "schedule" | "team" | "favorites" | "search") {
-  const top = (row: Element): number => row.props.layout?.y ?? top(row.parent!);
+  return drawnRows(name).map(({ id }) => id);
+}
+
+function drawnRows(name: string) {
+  const layoutOf = (row: Element): { y: number; height: number } =>
+    row.props.layout ?? layoutOf(row.parent!);
   return screen
     .queryAllByTestId(new RegExp(`^${name}-row-`))
-    .sort((a, b) => top(a) - top(b))
-    .map((row) => (row.props.testID as string).split("-").at(-1));
+    .map((row) => ({ row, id: (row.props.testID as string).split("-").at(-1), ...layoutOf(row) }))
+    .sort((a, b) => a.y - b.y);
+}
+
+/** Schedule's rows that are wholly on screen, from where the list last told its scroll view to go. */
+export function rowsInView() {
+  const rows = drawnRows("schedule");
+  let scroller = rows[0]!.row;
+  while (
+    !jest.isMockFunction(scroller.instance?.scrollTo) ||
+    scroller.props.contentContainerStyle === undefined
+  )
+    scroller = scroller.parent!;
+  const { calls, contexts } = scroller.instance.scrollTo.mock;
+  const top = calls[contexts.lastIndexOf(scroller.instance)]?.[0].y ?? 0;
+  return rows
+    .filter(({ y, height }) => y >= top && y + height <= top + LIST_HEIGHT)
+    .map(({ id }) => id);
 }
 
 /** All the text in an element, or in the one with a test id. */

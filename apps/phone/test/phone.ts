@@ -10,8 +10,6 @@ const DEVICE = {
   languages: ["en-US"],
   timeZone: "America/New_York",
   uses24hourClock: false,
-  /** How tall a list is. Each of its items measures 100. */
-  listHeight: 900,
 };
 export const device = { ...DEVICE };
 

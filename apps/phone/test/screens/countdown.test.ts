@@ -39,10 +39,10 @@ test("a kickoff missed in the background shows Kick-off, then the score once it 
 test("a row stops ticking behind another screen, and is right again on return", async () => {
   await launch({ now: KICKOFF - 50_000, settings: {} });
   const row = screen.getByTestId("schedule-row-m33");
-  expect(row).toHaveTextContent(/50s/);
+  expect(row).toHaveTextContent(/50SEC/);
   await press(row);
   await wait(7000);
-  expect(row).toHaveTextContent(/50s/);
+  expect(row).toHaveTextContent(/50SEC/);
   await press("back");
   expect(within(row).getByText("43")).toBeOnTheScreen();
 });

@@ -56,7 +56,7 @@ test("check 12, Arabic: the layout mirrors at once and the teams are named in Ar
   await press("tab-schedule");
   expect(directionOf("schedule-row-m1")).toBe("rtl");
   // Each number is its own view, next to its team in the order that the direction mirrors.
-  expect(textOf("schedule-row-m1")).toMatch(/MEXالمكسيك2–0انتهتRSAجنوب أفريقيا/);
+  expect(textOf("schedule-row-m1")).toMatch(/MEXالمكسيك2RSAجنوب أفريقيا0.*انتهت/);
   expect(screen.getByRole("heading", { name: /11 يونيو/ })).toBeOnTheScreen();
 });
 

@@ -4,17 +4,13 @@ import { serveMatches } from "../backend";
 const mockDrawn = { rows: [] as string[], broken: false };
 
 // A row calls this hook each time that it is drawn.
-jest.mock("~/state/clock", () => {
-  const real = jest.requireActual("~/state/clock");
-  return {
-    ...real,
-    usePhase(match: { id: string }) {
-      if (mockDrawn.broken) throw new Error("A fault in a row");
-      mockDrawn.rows.push(match.id);
-      return real.usePhase(match);
-    },
-  };
-});
+jest.mock("~/components/match/use-goal-mark", () => ({
+  useGoalMark(match: { id: string }) {
+    if (mockDrawn.broken) throw new Error("A fault in a row");
+    mockDrawn.rows.push(match.id);
+    return null;
+  },
+}));
 
 const LIVE = { status: "live", homeScore: 0, awayScore: 0, minute: 37 } as const;
 
@@ -25,12 +21,20 @@ test("a tick redraws no row, nor does an unchanged poll, and a goal redraws one"
   expect(mockDrawn.rows.splice(0)).toContain("m49");
 
   await wait(12_000);
-  expect(screen.getByTestId("schedule-row-m49")).toHaveTextContent(/00d:02h:19m:47s/);
+  expect(screen.getByTestId("schedule-row-m49")).toHaveTextContent(/00DAYS:02HOURS:19MIN:47SEC/);
   expect(mockDrawn.rows).toEqual([]);
 
   serveMatches({ 51: { ...LIVE, homeScore: 1 }, 52: LIVE });
   await wait(5000);
   expect(mockDrawn.rows).toEqual(["m51"]);
+});
+
+test("a row is at most 20 host views, its bell included", async () => {
+  serveMatches({ 51: LIVE, 52: LIVE });
+  await launch({ now: "2026-06-24T19:40:00Z", settings: { followedTeamId: "BRA" } });
+  const viewsIn = (id: string) =>
+    screen.getByTestId(id).findAll(({ type }) => typeof type === "string").length;
+  expect(viewsIn("schedule-row-m50") + viewsIn("schedule-bell-m50")).toBeLessThanOrEqual(20);
 });
 
 test("a screen that throws offers a retry", async () => {

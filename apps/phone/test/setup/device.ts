@@ -44,16 +44,6 @@ jest.mock("react-native/Libraries/AppState/AppState", () => ({
   default: mockPhone.appState,
 }));
 
-jest.mock("@shopify/flash-list/dist/recyclerview/utils/measureLayout", () => {
-  const box = (height: number) => ({ x: 0, y: 0, width: 390, height });
-  return {
-    ...jest.requireActual("@shopify/flash-list/dist/recyclerview/utils/measureLayout"),
-    measureParentSize: () => box(mockPhone.device.listHeight),
-    measureFirstChildLayout: () => box(0),
-    measureItemLayout: () => box(100),
-  };
-});
-
 beforeEach(() => {
   mockPhone.resetPhone();
   resetBackend();

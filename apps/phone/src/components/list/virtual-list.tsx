@@ -7,6 +7,8 @@ import { openingLayout } from "./opening-layout";
 import { PullToRefresh } from "./pull-to-refresh";
 import type { VirtualListProps } from "./virtual-list-props";
 
+// This needs a newer FlashList than Expo SDK 57 suggests: 2.0.2 opens a far index on a blank screen.
+
 // The row in view stays put when rows above it change, but at the very top a new first row shows.
 const ANCHORING = { autoscrollToTopThreshold: 1 };
 const HALF_IN_VIEW = { itemVisiblePercentThreshold: 50, minimumViewTime: 0 };
