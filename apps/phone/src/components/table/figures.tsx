@@ -1,4 +1,4 @@
-import { HostView, type Room, space, Text, type TextProps } from "@fms/kit";
+import { HostView, type Room, Text, type TextProps } from "@fms/kit";
 import type { ReactElement } from "react";
 import { StyleSheet } from "react-native";
 
@@ -11,7 +11,7 @@ export interface TableLayout {
   textScale: number;
 }
 
-const COUNT_WIDTH = { wide: 26, narrow: 19 };
+const COUNT_WIDTH = { wide: 26, narrow: 17 };
 const TOTAL_WIDTH = { wide: 32, narrow: 27 };
 
 interface FiguresProps {
@@ -37,5 +37,5 @@ export function Figures({ layout: { room, textScale }, cell }: FiguresProps): Re
 
 const styles = StyleSheet.create({
   besideName: { flexDirection: "row" },
-  ownLine: { flexDirection: "row", width: "100%", paddingBottom: space.xs },
+  ownLine: { flexDirection: "row" },
 });

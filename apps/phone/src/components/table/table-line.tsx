@@ -53,6 +53,7 @@ export function TableLine(props: TableLineProps): ReactElement {
   const name = teamIds.map(locale.teamName).join(" / ");
   const difference = signed(line.goalDifference);
   const figures = { ...line, goalDifference: isRtl ? isolateLtr(difference) : difference };
+  const isStacked = layout.room === "cramped";
   const size = layout.room === "wide" ? "label" : "caption";
 
   return (
@@ -69,10 +70,10 @@ export function TableLine(props: TableLineProps): ReactElement {
         ],
         locale,
       )}
-      style={styles.line}
+      style={isStacked ? styles.stacked : styles.line}
       onPress={() => openTeam(line.teamId)}
     >
-      <HostView style={styles.team}>
+      <HostView style={[styles.team, !isStacked && styles.besideFigures]}>
         <HostView style={[styles.zone, showsPlace && styles[line.zone]]} />
         <Text
           size="micro"
@@ -87,7 +88,9 @@ export function TableLine(props: TableLineProps): ReactElement {
         <Text size={size} bold={isFollowed} style={styles.name}>
           {name}
         </Text>
-        {isFollowed && <Icon glyph={Heart} color="accent" size="tiny" filled />}
+        {isFollowed && layout.room !== "narrow" && (
+          <Icon glyph={Heart} color="accent" size="tiny" filled />
+        )}
         {line.isPlaying && <HostView style={styles.playing} />}
       </HostView>
       <Figures
@@ -105,14 +108,10 @@ export function TableLine(props: TableLineProps): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  line: {
-    flexDirection: "row",
-    flexWrap: "wrap",
-    alignItems: "center",
-    alignContent: "center",
-    minHeight: sizes.tableRow,
-  },
-  team: { flex: 1, flexDirection: "row", alignItems: "center", gap: space.xs },
+  line: { flexDirection: "row", alignItems: "center", minHeight: sizes.tableRow },
+  stacked: { paddingVertical: space.xs },
+  besideFigures: { flex: 1 },
+  team: { flexDirection: "row", alignItems: "center", gap: space.xs },
   zone: { width: 3, height: 20, borderRadius: radii.pill },
   through: { backgroundColor: colors.accent },
   maybe: { backgroundColor: colors.warning },

@@ -24,15 +24,16 @@ export function Table(props: TableProps): ReactElement {
   const locale = useLocale();
   const { t } = locale;
   const layout = { room: useRoom(), textScale: useTextScale() };
+  const isStacked = layout.room === "cramped";
   const followedTeamId = useSetting("followedTeamId");
   const showsPlace = lines.some((line) => line.played > 0);
   const shared = { showsPlace, isThirds, followedTeamId, layout, locale };
 
   return (
     <HostView role="group" aria-label={name} testID={testID} style={styles.card}>
-      <HostView style={styles.head}>
+      <HostView style={isStacked ? undefined : styles.head}>
         {isLive && (
-          <Text size="micro" color="live" bold fill style={styles.note}>
+          <Text size="micro" color="live" bold fill={!isStacked} style={styles.note}>
             {t("team.table.asItStands")}
           </Text>
         )}
@@ -73,9 +74,7 @@ const styles = StyleSheet.create({
   },
   head: {
     flexDirection: "row",
-    flexWrap: "wrap",
     alignItems: "center",
-    alignContent: "center",
     justifyContent: "flex-end",
     minHeight: space.xl,
   },

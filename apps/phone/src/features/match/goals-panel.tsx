@@ -14,7 +14,9 @@ function GoalLine({ match, goal }: { match: Match; goal: Goal }): ReactElement {
   const locale = useLocale();
   const { t } = locale;
   const { side, kind, scorer } = goal;
-  const hasTwoSides = useRoom() !== "cramped";
+  const room = useRoom();
+  const hasTwoSides = room !== "cramped";
+  const size = room === "narrow" ? "caption" : "label";
   const width = MINUTE_WIDTH * useTextScale();
   const minute = isolateLtr(goal.stoppage ? `${goal.minute}+${goal.stoppage}′` : `${goal.minute}′`);
   const name = kind === "regular" ? scorer : t(`match.scorer.${kind}`, { scorer });
@@ -25,7 +27,7 @@ function GoalLine({ match, goal }: { match: Match; goal: Goal }): ReactElement {
   return (
     <Row role="img" accessible aria-label={label} wraps={!hasTwoSides} columnGap="xs">
       {hasTwoSides ? (
-        <Text size="label" align="end" fill>
+        <Text size={size} align="end" fill>
           {side === "home" && name}
         </Text>
       ) : (
@@ -36,7 +38,7 @@ function GoalLine({ match, goal }: { match: Match; goal: Goal }): ReactElement {
           {minute}
         </Text>
       </Box>
-      <Text size="label" fill={hasTwoSides}>
+      <Text size={size} fill={hasTwoSides}>
         {(side === "away" || !hasTwoSides) && name}
       </Text>
     </Row>

@@ -98,7 +98,8 @@ export function MatchHeader({ match, matches, halfTime }: MatchHeaderProps): Rea
           <HeaderTeam match={match} side="away" matches={matches} />
         </Box>
         {phase === "countdown" && <LargeCountdown kickoff={kickoffOf(match)} />}
-        {phase !== "countdown" && !hasScore && (
+        {/* A shoot-out has a score of its own, which needs more room than there is between the flags. */}
+        {phase !== "countdown" && (!hasScore || match.penalties) && (
           <Box alignItems="center">
             <StatusBadge match={match} phase={phase} large />
           </Box>

@@ -1,5 +1,6 @@
 import { Box, Column, Heading, Panel, SafeEdge, Text } from "@fms/kit";
 import { venueOf } from "@fms/tournament/facts";
+import { isInPlay } from "@fms/tournament/match";
 import type { Match } from "@fms/tournament/model";
 import { useLocalSearchParams } from "expo-router";
 import MapPin from "lucide-react-native/icons/map-pin";
@@ -59,7 +60,7 @@ function MatchDetail({ match, matches }: { match: Match; matches: Match[] }): Re
         <Column gap="md" paddingTop="lg" paddingBottom="xl">
           <FreshnessBanner />
           <ReminderPanel match={match} />
-          {match.status !== "finished" && <MatchCalendarButton match={match} />}
+          {!isInPlay(match) && match.status !== "finished" && <MatchCalendarButton match={match} />}
           {goals.length > 0 && <GoalsPanel match={match} goals={goals} />}
           {!isSettled && feeders}
           {match.status === "finished" && onward}

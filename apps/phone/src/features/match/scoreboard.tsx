@@ -48,7 +48,7 @@ export function Scoreboard({ match, phase, halfTime }: ScoreboardProps): ReactEl
         scorer={scorer}
         testID="match-score"
       />
-      <StatusBadge match={match} phase={phase} />
+      {!match.penalties && <StatusBadge match={match} phase={phase} />}
       {scorer && <Badge label={t("status.goal")} tint="accent" />}
       {halfTime && (
         <Row testID="match-half-time" wraps justifyContent="center" columnGap="xs">

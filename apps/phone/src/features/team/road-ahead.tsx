@@ -1,18 +1,18 @@
-import { Box, Button, Card } from "@fms/kit";
+import { Box, Card } from "@fms/kit";
 import { FORMAT } from "@fms/tournament/2026/format";
 import { lastTwoFor } from "@fms/tournament/knockouts/contenders";
 import type { Match } from "@fms/tournament/model";
 import type { Branch, Road, Step } from "@fms/tournament/team/road";
 import ChevronDown from "lucide-react-native/icons/chevron-down";
 import ChevronUp from "lucide-react-native/icons/chevron-up";
-import Network from "lucide-react-native/icons/network";
 import { type ReactElement, useState } from "react";
 
 import { candidatesText } from "~/components/match/candidates-text";
-import { openBracket, openMatch } from "~/device/navigation";
+import { openMatch } from "~/device/navigation";
 import { useLocale } from "~/state/locale/store";
 import { useMatches } from "~/state/schedule/store";
 
+import { BracketButton } from "./bracket-button";
 import { RoadRow } from "./road-row";
 import { Section } from "./section";
 import { ordinal } from "./standing";
@@ -100,18 +100,7 @@ export function RoadAhead({ road, next }: RoadAheadProps): ReactElement | null {
     <Section
       title={t("team.road.title")}
       note={firstBranch && stageName(firstBranch.steps[0].match)}
-      action={
-        !firstBranch && (
-          <Button
-            variant="plain"
-            glyph={Network}
-            label={t("team.bracket.open")}
-            testID="team-bracket"
-            paddingHorizontal="xs"
-            onPress={openBracket}
-          />
-        )
-      }
+      action={!firstBranch && <BracketButton />}
     >
       <Card paddingHorizontal="md" paddingVertical="xxs">
         {rows.map((row, index) => (

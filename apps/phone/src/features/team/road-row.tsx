@@ -17,7 +17,7 @@ interface RoadRowProps {
 
 export function RoadRow(props: RoadRowProps): ReactElement {
   const { condition, stage, title, detail, glyph = ChevronRight, expanded, ...control } = props;
-  const isCramped = useRoom() === "cramped";
+  const hasBadge = useRoom() === "wide" && !stage;
   return (
     <Touchable
       flexDirection="row"
@@ -29,19 +29,18 @@ export function RoadRow(props: RoadRowProps): ReactElement {
     >
       <Box
         flex={1}
-        flexDirection={isCramped || stage ? "column" : "row"}
-        alignItems={isCramped || stage ? "flex-start" : "center"}
+        flexDirection={hasBadge ? "row" : "column"}
+        alignItems={hasBadge ? "center" : "flex-start"}
         columnGap="md"
       >
-        {stage && (
-          <Text size="caption" color="accent" bold>
-            {condition ? `${stage} · ${condition}` : stage}
-          </Text>
-        )}
-        {condition && !stage && (
+        {hasBadge && condition ? (
           <Box minWidth="bar" alignItems="flex-start">
             <Badge label={condition} tint="accent" />
           </Box>
+        ) : (
+          <Text size="caption" color="accent" bold>
+            {[stage, condition].filter(Boolean).join(" · ")}
+          </Text>
         )}
         <Box flexShrink={1} maxWidth="100%">
           <Text size="label" bold>

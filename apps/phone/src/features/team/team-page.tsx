@@ -20,6 +20,7 @@ import { useMoment } from "~/state/moment";
 import { useSetting } from "~/state/saved/settings";
 import { useMatches } from "~/state/schedule/store";
 
+import { BracketButton } from "./bracket-button";
 import { RoadAhead } from "./road-ahead";
 import { Section } from "./section";
 import { StandingLine } from "./standing";
@@ -54,7 +55,7 @@ function TeamSections({ team, matches }: { team: Team; matches: Match[] }): Reac
         <RoadAhead road={road} next={next} />
         <Section
           title={t("team.allMatches")}
-          action={isFollowed && !isOver && <AddToCalendarButton />}
+          action={isOver ? <BracketButton /> : isFollowed && <AddToCalendarButton />}
         >
           {own.map((match) => (
             <MatchRow key={match.id} {...rowProps(match)} showsDay resultFor={team.id} />
