@@ -1,4 +1,15 @@
-import { Box, Button, Column, Heading, Picture, Row, SafeEdge, ScrollPage, Text } from "@fms/kit";
+import {
+  Box,
+  Button,
+  Column,
+  Heading,
+  Picture,
+  Row,
+  SafeEdge,
+  ScrollPage,
+  Text,
+  useRoom,
+} from "@fms/kit";
 import { LANGUAGE_NAMES } from "@fms/locales/languages";
 import { APP_NAME } from "@fms/tournament/app-ids";
 import { isTournamentOver } from "@fms/tournament/match";
@@ -39,10 +50,11 @@ function allowNotifications(): void {
 
 function Header(): ReactElement {
   const { t } = useLocale();
+  const showsIcon = useRoom() !== "cramped";
   return (
     <Column>
       <Row minHeight="bar" gap="xs">
-        <Picture source={appIcon} size={36} />
+        {showsIcon && <Picture source={appIcon} size={36} />}
         <Text size="label" bold fill>
           {APP_NAME}
         </Text>
@@ -54,6 +66,7 @@ function Header(): ReactElement {
 
 export function WelcomeScreen(): ReactElement {
   const { t, language, teamOrder, teamName } = useLocale();
+  const titleSize = useRoom() === "wide" ? "title" : "heading";
   const tournament = useTournamentState();
   const [wasOnboarded] = useState(useSetting("onboarded"));
   const [regionTeams] = useState(() => teamsOfRegion(readPreferences().region.code));
@@ -73,7 +86,9 @@ export function WelcomeScreen(): ReactElement {
       <Header />
       <ScrollPage reachesBottom>
         <Box gap="xs">
-          <Heading level={1}>{t("welcome.title")}</Heading>
+          <Heading level={1} size={titleSize}>
+            {t("welcome.title")}
+          </Heading>
           {/* Room for two lines, so that the flags stay put when the hint changes. */}
           <Box minHeight="touch">
             <Text size="label" color="muted" testID="welcome-hint">
