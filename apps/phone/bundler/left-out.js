@@ -112,7 +112,7 @@ function createLeftOut(platform) {
   const unmatched = new Set(parts);
   return {
     /** The file that stands in for an import, or undefined if the import is kept. */
-    replacementFor(importer, request) {
+    replacementFor: (importer, request) => {
       const library = libraryOf(importer);
       const wanted = `/${request.replace(/\.c?js$/, "")}`;
       const part = parts.find(
@@ -122,7 +122,7 @@ function createLeftOut(platform) {
       return part?.replacement;
     },
     /** After an upgrade, a rule that matches nothing would let the bundle grow unnoticed. */
-    assertAllMatched() {
+    assertAllMatched: () => {
       if (unmatched.size === 0) return;
       const names = [...unmatched].map(({ library, path }) => `"${path}" in ${library}`);
       throw new Error(
