@@ -10,11 +10,20 @@ interface BannerProps {
   text: string;
   tint: Tint;
   testID?: string;
+  /** A button after the text, level with its first line. */
+  trailing?: ReactNode;
   /** An action under the text. */
   children?: ReactNode;
 }
 
-export function Banner({ glyph, text, tint, testID, children }: BannerProps): ReactElement {
+export function Banner({
+  glyph,
+  text,
+  tint,
+  testID,
+  trailing,
+  children,
+}: BannerProps): ReactElement {
   return (
     <Box
       testID={testID}
@@ -29,6 +38,7 @@ export function Banner({ glyph, text, tint, testID, children }: BannerProps): Re
         <Text size="label" color={tints[tint].text} fill>
           {text}
         </Text>
+        {trailing && <Box alignSelf="flex-start">{trailing}</Box>}
       </Row>
       {children}
     </Box>
