@@ -1,6 +1,6 @@
 import { HOUR, MINUTE, SECOND } from "@fms/tournament/time";
 
-import { act, launch, press, screen, textOf, wait } from "../app";
+import { act, launch, leaveFor, press, screen, textOf, wait } from "../app";
 import { backend, serveMatches } from "../backend";
 import { system } from "../notifications";
 import { network, storage } from "../phone";
@@ -64,7 +64,7 @@ test("a bad match or field in the cached list loses only itself", async () => {
   expect(schedule().matches.slice(0, 2)).toMatchObject([{ status: "scheduled" }, RESULT]);
 });
 
-test("a wrong clock is named, countdowns keep the device's time, and the banner goes once it is right", async () => {
+test("a wrong clock is named, countdowns keep the device's time, and the banner goes once it is right or closed", async () => {
   let error = 3 * HOUR;
   backend.routes.matches = () => ({
     json: backend.schedule,
@@ -79,6 +79,12 @@ test("a wrong clock is named, countdowns keep the device's time, and the banner 
   expect(textOf("clock-warning")).toMatch(/about 10 minutes behind/);
   error = 0;
   await wait(5 * SECOND);
+  expect(screen.queryByTestId("clock-warning")).toBeNull();
+
+  error = HOUR;
+  await leaveFor(MINUTE);
+  await press(screen.getByRole("button", { name: "Dismiss" }));
+  await leaveFor(MINUTE);
   expect(screen.queryByTestId("clock-warning")).toBeNull();
 });
 

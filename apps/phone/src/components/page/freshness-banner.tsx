@@ -1,14 +1,21 @@
-import { Banner } from "@fms/kit";
+import { Banner, IconButton } from "@fms/kit";
 import { MINUTE } from "@fms/tournament/time";
 import ClockAlert from "lucide-react-native/icons/clock-alert";
 import CloudOff from "lucide-react-native/icons/cloud-off";
+import X from "lucide-react-native/icons/x";
 import type { ReactElement } from "react";
 import { useStore } from "zustand";
 
 import { useClock } from "~/state/clock";
 import { useLocale } from "~/state/locale/store";
 import { describeTimeSpan } from "~/state/locale/time-span";
-import { clockErrorStore, isOutdated, lastUpdatedAt, scheduleStore } from "~/state/schedule/store";
+import {
+  clockErrorStore,
+  dismissClockError,
+  isOutdated,
+  lastUpdatedAt,
+  scheduleStore,
+} from "~/state/schedule/store";
 
 function AgeBanner(): ReactElement {
   const { t } = useLocale();
@@ -26,7 +33,13 @@ function ClockBanner({ error }: { error: number }): ReactElement {
   // The measure falls a little short, and an hour's error must not read as 59 minutes.
   const amount = describeTimeSpan(Math.abs(error) + MINUTE / 2, t);
   const text = t(error > 0 ? "wrongClock.ahead" : "wrongClock.behind", { amount });
-  return <Banner glyph={ClockAlert} tint="warning" text={text} testID="clock-warning" />;
+  // With large text the banner can fill a small screen, so it can be closed.
+  const close = (
+    <IconButton glyph={X} color="warning" label={t("a11y.dismiss")} onPress={dismissClockError} />
+  );
+  return (
+    <Banner glyph={ClockAlert} tint="warning" text={text} trailing={close} testID="clock-warning" />
+  );
 }
 
 /** Warns when the screen may mislead: the list is out of date, or the device's clock is wrong. */

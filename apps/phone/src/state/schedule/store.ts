@@ -20,8 +20,16 @@ export const scheduleStore: StoreApi<ScheduleState> = createStore<ScheduleState>
 /** How many ms the device's clock is ahead of the backend's. Null unless it is known to be wrong. */
 export const clockErrorStore: StoreApi<number | null> = createStore<number | null>(() => null);
 
+let isClockErrorDismissed = false;
+
 export function setClockError(error: number | null): void {
-  clockErrorStore.setState(error);
+  if (!isClockErrorDismissed) clockErrorStore.setState(error);
+}
+
+/** Until the next launch. */
+export function dismissClockError(): void {
+  setClockError(null);
+  isClockErrorDismissed = true;
 }
 
 /** When the list was last known to be right. Null while it is only the bundled fixtures. */
