@@ -13,19 +13,29 @@ const UNTRANSPILED = [
   "standard-navigation",
 ];
 
+// These presets drop Expo's Babel preset and skip `.mjs`. As in Metro, `isNodeModule` keeps the
+// React Compiler off the libraries.
+const babel = (platform, isNodeModule) => [
+  "babel-jest",
+  {
+    presets: [require.resolve("expo/internal/babel-preset")],
+    plugins: ["@babel/plugin-transform-dynamic-import"],
+    caller: {
+      name: "metro",
+      bundler: "metro",
+      platform,
+      isNodeModule,
+      supportsReactCompiler: true,
+    },
+  },
+];
+
 const project = (platform) => ({
   displayName: platform,
   preset: `jest-expo/${platform}`,
-  // These presets drop Expo's Babel preset and skip `.mjs`.
   transform: {
-    "\\.m?[jt]sx?$": [
-      "babel-jest",
-      {
-        presets: [require.resolve("expo/internal/babel-preset")],
-        plugins: ["@babel/plugin-transform-dynamic-import"],
-        caller: { name: "metro", bundler: "metro", platform, supportsReactCompiler: true },
-      },
-    ],
+    "/node_modules/.+\\.m?[jt]sx?$": babel(platform, true),
+    "\\.m?[jt]sx?$": babel(platform, false),
   },
   transformIgnorePatterns: [`/node_modules/(?!(${UNTRANSPILED.join("|")}))`],
   resolver: "<rootDir>/bundler/jest-resolver.js",

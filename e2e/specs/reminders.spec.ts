@@ -1,28 +1,12 @@
-import type { BrowserContext, Page } from "@playwright/test";
+import type { Page } from "@playwright/test";
 
+import { watchNotifications } from "../support/notifications";
 import { expect, test } from "../support/test";
 
 // Match 33, Germany v Ivory Coast in Toronto, kicks off at 20:00 UTC, which is 4:00 PM here.
 const TWO_HOURS_BEFORE = "2026-06-20T18:00:00Z";
 const MINUTE = 60_000;
 const REMINDER = "Germany v Ivory Coast: Kick-off at 4:00 PM · Toronto";
-
-/** Allows notifications, and collects those that any tab makes. They are still the browser's own. */
-async function watchNotifications(context: BrowserContext) {
-  const shown: string[] = [];
-  await context.grantPermissions(["notifications"]);
-  await context.exposeFunction("noteShown", (text: string) => shown.push(text));
-  await context.addInitScript(() => {
-    window.Notification = class extends Notification {
-      constructor(title: string, options: NotificationOptions) {
-        super(title, options);
-        Reflect.set(window, "lastNotification", this);
-        Reflect.get(window, "noteShown")(`${title}: ${options.body}`);
-      }
-    };
-  });
-  return shown;
-}
 
 const status = (page: Page) => page.getByTestId("match-reminder-status");
 
@@ -42,7 +26,7 @@ test("check 5, reminder: 30 min on a match 2 h away fires 30 minutes before kick
   await expect(row).toHaveAccessibleName(/reminder/i);
 
   await page.clock.pauseAt("2026-06-20T19:29:59Z");
-  await expect(row).toContainText(/30m.*01s/);
+  await expect(row).toContainText(/30m.*01s/i);
   expect(shown).toEqual([]);
   await page.clock.runFor(1000);
   await expect.poll(() => shown).toEqual([REMINDER]);
@@ -94,6 +78,72 @@ test("a delayed kickoff moves the reminder and rewrites it", async ({
   await expect(status(page)).toContainText("4:30 PM");
   await page.clock.fastForward(140 * MINUTE);
   await expect.poll(() => shown).toEqual([REMINDER.replace("4:00", "5:00")]);
+});
+
+test("a match postponed three minutes before its reminder rings nothing", async ({
+  page,
+  context,
+  open,
+  reportScores,
+}) => {
+  const shown = await watchNotifications(context);
+  await open("/match/m33", { now: "2026-06-20T18:57:00Z", saved: { reminders: { m33: 60 } } });
+  await expect(status(page)).toContainText("3:00 PM");
+  await reportScores({ number: 33, status: "postponed" });
+  await page.clock.fastForward(3 * MINUTE - 10_000);
+  await expect(status(page)).toContainText("postponed");
+  await page.clock.runFor(MINUTE);
+  expect(shown).toEqual([]);
+});
+
+test("on waking, the reminder of a match postponed meanwhile is dropped, and another comes", async ({
+  page,
+  context,
+  open,
+  reportScores,
+}) => {
+  const shown = await watchNotifications(context);
+  await open("/match/m33", { now: TWO_HOURS_BEFORE, saved: { reminders: { m33: 60, m34: 60 } } });
+  await expect(status(page)).toContainText("3:00 PM");
+  await reportScores({ number: 33, status: "postponed" });
+  // The network comes back a moment after the computer.
+  await context.setOffline(true);
+  await page.clock.fastForward(80 * MINUTE);
+  await expect(page.getByText(/Last updated/).last()).toBeVisible();
+  await context.setOffline(false);
+  await expect(status(page)).toContainText("postponed");
+
+  await page.clock.fastForward(230 * MINUTE);
+  await expect.poll(() => shown).toEqual([expect.stringContaining("Kick-off at 8:00 PM")]);
+});
+
+test("offline, a reminder comes on time", async ({ page, context, open }) => {
+  const shown = await watchNotifications(context);
+  const saved = { reminders: { m33: 30 } };
+  await open("/match/m33", { now: "2026-06-20T19:29:00Z", saved });
+  await expect(status(page)).toContainText("3:30 PM");
+  await context.setOffline(true);
+  await page.clock.pauseAt(Date.parse("2026-06-20T19:29:50Z"));
+  await page.clock.runFor(10_000);
+  await expect.poll(() => shown).toEqual([REMINDER]);
+});
+
+test("a reminder that fired while the clock was a day ahead comes again at its time", async ({
+  page,
+  context,
+  open,
+}) => {
+  const shown = await watchNotifications(context);
+  await open("/match/m33", { now: "2026-06-19T19:35:00Z", saved: { reminders: { m33: 30 } } });
+  await expect(status(page)).toContainText("3:30 PM");
+  await page.clock.setSystemTime("2026-06-20T19:35:00Z");
+  await page.clock.fastForward(MINUTE);
+  await expect.poll(() => shown).toEqual([REMINDER]);
+  await page.clock.setSystemTime("2026-06-19T19:36:00Z");
+  await page.clock.fastForward(MINUTE);
+  await expect(status(page)).toContainText("3:30 PM");
+  await page.clock.fastForward((24 * 60 - 7) * MINUTE);
+  await expect.poll(() => shown).toEqual([REMINDER, REMINDER]);
 });
 
 test("a reminder weeks away does not overflow its timer", async ({ page, context, open }) => {

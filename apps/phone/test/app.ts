@@ -109,6 +109,17 @@ export async function launch({ now = Date.now(), url = "/", settings }: LaunchOp
   return app as { getPathname: () => string };
 }
 
+/** The same start with nothing drawn, which is much quicker, for a test that looks at no screen. */
+export async function launchServices({ now = Date.now(), settings }: LaunchOptions = {}) {
+  if (settings) seedSaved("settings", { ...DEFAULT_SETTINGS, ...settings });
+  startProcess(now);
+  library = require("@testing-library/react-native");
+  // Loading the testing library resets the fake clock.
+  jest.setSystemTime(new Date(now).getTime());
+  await require("~/shell/start-up").prepareFirstScreen();
+  await act(require("~/shell/services").startServices);
+}
+
 const DEFAULT_SETTINGS: Settings = {
   followedTeamId: null,
   defaultOffsetMin: null,

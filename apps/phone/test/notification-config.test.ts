@@ -21,11 +21,17 @@ if (platform === "android") {
       "android.permission.VIBRATE",
     ]);
     expect(manifest).toContain("@drawable/notification_icon");
+    expect(manifest).toMatch(/default_notification_channel_id" android:value="alerts-2"/);
   });
 } else {
   test("iOS may run the background refresh", () => {
     const plist = project.read("ios/FootballMatchSchedule/Info.plist");
     expect(/UIBackgroundModes<\/key>(.*?)<\/array>/s.exec(plist)![1]).toContain("processing");
     expect(plist).toContain("com.expo.modules.backgroundtask.processing");
+  });
+
+  test("Info.plist asks only for the calendar access that the editor needs on iOS 16", () => {
+    const plist = project.read("ios/FootballMatchSchedule/Info.plist");
+    expect(plist.match(/NS\w+UsageDescription/g)).toEqual(["NSCalendarsUsageDescription"]);
   });
 }

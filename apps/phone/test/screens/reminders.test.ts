@@ -1,6 +1,17 @@
 import { HOUR, MINUTE } from "@fms/tournament/time";
 
-import { act, launch, leaveFor, press, quit, screen, startProcess, textOf, wait } from "../app";
+import {
+  act,
+  launch,
+  launchServices,
+  leaveFor,
+  press,
+  quit,
+  screen,
+  startProcess,
+  textOf,
+  wait,
+} from "../app";
 import { backend, serveMatches } from "../backend";
 import { background, BackgroundTaskResult, runBackgroundTasks } from "../background";
 import {
@@ -31,6 +42,11 @@ const refresh = () => leaveFor(1000);
 function openMatch(before: number, choices?: object) {
   if (choices) seedSaved("reminders", choices);
   return launch({ now: KICKOFF - before, url: "/match/m33", settings: {} });
+}
+
+function startBefore(before: number, choices: object) {
+  seedSaved("reminders", choices);
+  return launchServices({ now: KICKOFF - before, settings: {} });
 }
 
 beforeEach(() => {
@@ -112,7 +128,10 @@ describe("the default", () => {
 
   test("a filled slot keeps the reminder, names Canada, and gives its follower the default", async () => {
     seedSaved("reminders", { m90: 30 });
-    await launch({ now: "2026-06-26", settings: { followedTeamId: "CAN", defaultOffsetMin: 15 } });
+    await launchServices({
+      now: "2026-06-26",
+      settings: { followedTeamId: "CAN", defaultOffsetMin: 15 },
+    });
     expect(pendingNotifications()).toMatchObject([{ title: "Winner Match 73 v Winner Match 75" }]);
 
     const canada = { homeTeamId: "CAN", homePlaceholder: null };
@@ -127,7 +146,7 @@ describe("when things change", () => {
   test("match 29 moves from 21:00 to 20:30: one reminder, naming the new time", async () => {
     serveMatches({ 29: { kickoffUtc: "2026-06-20T01:00:00Z" } });
     seedSaved("reminders", { m29: 30 });
-    await launch({ now: "2026-06-19", settings: {} });
+    await launchServices({ now: "2026-06-19", settings: {} });
     expect(pending()).toEqual(["m29 2026-06-20T00:30:00Z"]);
     serveMatches();
     await refresh();
@@ -136,11 +155,11 @@ describe("when things change", () => {
   });
 
   test("a move that puts the reminder in the past is told once, at once", async () => {
-    await openMatch(80 * MINUTE, { m33: 30 });
+    await startBefore(80 * MINUTE, { m33: 30 });
     moveTo(KICKOFF - HOUR);
     await refresh();
     expect(await shown()).toEqual(["Kick-off moved to 3:00 PM · Toronto"]);
-    await launch();
+    await launchServices();
     await leaveFor(2 * HOUR);
     expect(await shown()).toHaveLength(1);
   });
@@ -168,7 +187,7 @@ describe("when things change", () => {
   });
 
   test("the language and the zone rewrite the text", async () => {
-    await openMatch(2 * HOUR, { m33: 30 });
+    await startBefore(2 * HOUR, { m33: 30 });
     Object.assign(device, {
       languages: ["fr-FR"],
       timeZone: "Europe/Paris",
@@ -180,7 +199,7 @@ describe("when things change", () => {
   });
 
   test("a new replay keeps the choice, says that it is one, and tells of no move", async () => {
-    await openMatch(80 * MINUTE, { m33: 30, m34: 30 });
+    await startBefore(80 * MINUTE, { m33: 30, m34: 30 });
     serveMatches({ 33: { kickoffUtc: iso(KICKOFF - HOUR) } }, { replay: "shift-1" });
     await refresh();
     expect(await shown()).toEqual([]);
@@ -188,7 +207,7 @@ describe("when things change", () => {
   });
 
   test("the background task catches a moved kickoff with no screen", async () => {
-    await openMatch(5 * HOUR, { m33: 30 });
+    await startBefore(5 * HOUR, { m33: 30 });
     expect([...background.registered.values()]).toEqual([{ minimumInterval: 15 }]);
     moveTo(KICKOFF + HOUR);
     startProcess(KICKOFF - 4 * HOUR);
@@ -199,10 +218,10 @@ describe("when things change", () => {
 
 describe("at launch", () => {
   test("three launches with a future and an overdue reminder leave one pending, and fire none", async () => {
-    await openMatch(20 * MINUTE, { m33: 30, m51: 30 });
-    await launch();
+    await startBefore(20 * MINUTE, { m33: 30, m51: 30 });
+    await launchServices();
     forceStop();
-    await launch();
+    await launchServices();
     expect(pending()).toEqual(["m51 2026-06-24T18:30:00Z"]);
     expect(await shown()).toEqual([]);
   });
@@ -210,7 +229,7 @@ describe("at launch", () => {
   test("of 104 reminders the soonest 60 are pending, and the rest follow as those pass", async () => {
     const all = backend.schedule.matches;
     seedSaved("reminders", Object.fromEntries(all.map(({ id }) => [id, 15])));
-    await launch({ now: "2026-06-10", url: "/settings", settings: {} });
+    await launchServices({ now: "2026-06-10", settings: {} });
     const times = all
       .map((match) => Date.parse(match.kickoffUtc) - 15 * MINUTE)
       .sort((a, b) => a - b);
@@ -221,7 +240,7 @@ describe("at launch", () => {
   });
 
   test("a cached list older than the reminder does not move it back", async () => {
-    await openMatch(80 * MINUTE, { m33: 60 });
+    await startBefore(80 * MINUTE, { m33: 60 });
     const oldCache = [...storage.items].filter(([key]) =>
       /^cache:(schedule|refreshedAt)/.test(key),
     );
@@ -229,16 +248,16 @@ describe("at launch", () => {
     await refresh();
     for (const [key, value] of oldCache) storage.items.set(key, value);
     backend.online = false;
-    await launch({ now: KICKOFF - 50 * MINUTE });
+    await launchServices({ now: KICKOFF - 50 * MINUTE });
     expect(pending()).toEqual(["m33 2026-06-20T20:00:00Z"]);
     expect(await shown()).toEqual([]);
   });
 
   test("choices that cannot be read cancel nothing, and a bad one spoils no other", async () => {
-    await openMatch(2 * HOUR, { m33: 30, m34: 45, nonsense: 15 });
+    await startBefore(2 * HOUR, { m33: 30, m34: 45, nonsense: 15 });
     expect(pending()).toEqual(["m33 2026-06-20T19:30:00Z"]);
     storage.failReads = true;
-    await launch();
+    await launchServices();
     expect(pending()).toEqual(["m33 2026-06-20T19:30:00Z"]);
   });
 

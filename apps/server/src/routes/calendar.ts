@@ -24,14 +24,16 @@ const MOST_CACHED = 256;
 const MATCH_IDS = FIXTURES.map(({ id }) => id);
 
 /** A parameter that may be absent or blank, in any letter case, or repeated as a list. */
-const parameter = <Schema extends z.ZodMiniType>(read: (text: string) => unknown, schema: Schema) =>
-  z.pipe(
-    z.transform((given: unknown = "") => {
-      const text = String(given).trim().toLowerCase();
-      return text === "" ? undefined : read(text);
-    }),
-    z.optional(schema),
-  );
+function parameter<Value>(
+  read: (text: string) => unknown,
+  schema: z.ZodMiniType<Value>,
+): z.ZodMiniOptional<z.ZodMiniType<Value | undefined>> {
+  const clean = z.transform((given: unknown) => {
+    const text = String(given).trim().toLowerCase();
+    return text === "" ? undefined : read(text);
+  });
+  return z.optional(z.pipe(clean, z.optional(schema)));
+}
 
 const querySchema = z.pipe(
   z.transform((query: object) =>

@@ -1,0 +1,120 @@
+import { DAY, HOUR, MINUTE, SECOND } from "@fms/tournament/time";
+
+import { act, launch, launchServices, leaveFor, press, screen, startProcess, wait } from "../app";
+import { backend, serveMatches } from "../backend";
+import { runBackgroundTasks } from "../background";
+import { pendingNotifications, shownNotifications, system } from "../notifications";
+import { seedSaved, storage } from "../phone";
+
+// Match 33 kicks off at 4:00 PM in the device's zone, and has a reminder an hour before.
+const KICKOFF = Date.parse("2026-06-20T20:00:00Z");
+const RINGS = KICKOFF - HOUR;
+const REMINDER = "Kick-off at 4:00 PM · Toronto";
+const POSTPONED = "Postponed. Your reminder waits for the new date.";
+
+const shown = async () => (await shownNotifications()).map(({ body }) => body);
+const openAt = (now: number) => launchServices({ now, settings: {} });
+
+beforeEach(() => {
+  system.permission = "granted";
+  seedSaved("reminders", { m33: 60 });
+  jest.spyOn(console, "warn").mockImplementation(() => {});
+  // No other match is near, so the app polls at its slowest.
+  serveMatches({ 35: { kickoffUtc: "2026-06-21T12:00:00Z" } });
+});
+
+const serve = (change: object) =>
+  serveMatches({ 35: { kickoffUtc: "2026-06-21T12:00:00Z" }, 33: change });
+
+describe("three minutes before its reminder, with the app open", () => {
+  test.each([
+    ["moves", { kickoffUtc: "2026-06-20T22:00:00Z" }],
+    ["is postponed", { status: "postponed" }],
+  ])("a match %s: nothing comes at the old time", async (_, change) => {
+    await openAt(RINGS - 3 * MINUTE);
+    serve(change);
+    await wait(2 * MINUTE + 30 * SECOND);
+    expect(pendingNotifications()).toMatchObject([{ at: RINGS }]);
+    await wait(MINUTE);
+    expect(await shown()).toEqual([]);
+  });
+
+  test("the network goes: the reminder comes on time", async () => {
+    await openAt(RINGS - 3 * MINUTE);
+    backend.online = false;
+    await wait(3 * MINUTE);
+    expect(await shownNotifications()).toMatchObject([{ body: REMINDER, at: RINGS }]);
+  });
+});
+
+test("a postponement after the reminder is told once, and so is the match being back on", async () => {
+  await openAt(RINGS - MINUTE);
+  await leaveFor(2 * MINUTE);
+  serve({ status: "postponed" });
+  await leaveFor(MINUTE);
+  await launchServices();
+  expect(await shown()).toEqual([REMINDER, POSTPONED]);
+
+  serve({});
+  await leaveFor(MINUTE);
+  await launchServices();
+  expect(await shown()).toEqual([REMINDER, POSTPONED, "Back on: kick-off at 4:00 PM · Toronto"]);
+});
+
+test("an older cached list does not bring a postponed match back", async () => {
+  await openAt(RINGS - HOUR);
+  const oldCache = [...storage.items].filter(([key]) => /^cache:(schedule|refreshedAt)/.test(key));
+  serve({ status: "postponed" });
+  await leaveFor(MINUTE);
+  for (const [key, value] of oldCache) storage.items.set(key, value);
+  backend.online = false;
+  await launchServices({ now: RINGS + MINUTE });
+  expect(await shown()).toEqual([]);
+});
+
+test("a clock that jumps a day ahead for a minute still leaves the reminder to fire", async () => {
+  await openAt(RINGS - 3 * MINUTE);
+  const jump = (by: number) => act(() => jest.setSystemTime(Date.now() + by));
+  await jump(DAY);
+  await wait(MINUTE);
+  (await shownNotifications()).length = 0;
+  await jump(-DAY);
+  await wait(2 * MINUTE);
+  expect(await shownNotifications()).toMatchObject([{ body: REMINDER, at: RINGS }]);
+});
+
+test("a clock tuned back a few seconds does not repeat a reminder", async () => {
+  await openAt(RINGS - 5 * SECOND);
+  await wait(7 * SECOND);
+  await leaveFor(-20 * SECOND);
+  await wait(MINUTE);
+  expect(await shown()).toEqual([REMINDER]);
+});
+
+test("a star asks for the permission that its alerts need, once", async () => {
+  system.permission = "fresh";
+  serve({ status: "live", homeScore: 0, awayScore: 0, minute: 9 });
+  await launch({ now: KICKOFF + 9 * MINUTE, url: "/match/m33", settings: {} });
+  await press("match-star");
+  await press("notify-later");
+  await launch({ url: "/match/m34" });
+  await press("match-star");
+  expect(screen.queryByTestId("notify-allow")).toBeNull();
+});
+
+if (process.env.EXPO_OS === "android") {
+  test("an update's first background run moves to channels that vibrate, as quiet as before", async () => {
+    await openAt(RINGS - HOUR);
+    system.channels = new Map([
+      ["reminders", { name: "Kick-off reminders", importance: 6, enableVibrate: false }],
+      ["alerts", { name: "Goals and results", importance: 2, enableVibrate: false }],
+    ]);
+    startProcess();
+    await runBackgroundTasks();
+    expect(Object.fromEntries(system.channels)).toEqual({
+      "reminders-2": { name: "Kick-off reminders", importance: 6, enableVibrate: true },
+      "alerts-2": { name: "Goals and results", importance: 2, enableVibrate: true },
+    });
+    expect(pendingNotifications()).toMatchObject([{ channelId: "reminders-2" }]);
+  });
+}
