@@ -19,7 +19,9 @@ for (const [language, distance] of [
     page,
     open,
   }) => {
-    await open("/", { now: MID_TOURNAMENT, saved: { settings: { languageOverride: language } } });
+    // With alerts on, the first star would ask for permission.
+    const settings = { languageOverride: language, goalAlerts: false, resultAlerts: false };
+    await open("/", { now: MID_TOURNAMENT, saved: { settings } });
     for (const id of ["m49", "m52"]) {
       await page.getByTestId(`schedule-row-${id}`).click();
       await page.getByTestId("match-star").click();

@@ -2,7 +2,7 @@ import type { KeyboardEvent } from "react";
 
 import type { Direction } from "./direction";
 
-const CHOICES = ':is([role="radio"], [role="tab"], [role="button"]):not([aria-disabled="true"])';
+const CHOICES = "button:enabled";
 
 export function arrowKeyProps(direction: Direction, chooses: boolean): object {
   const right = direction === "rtl" ? -1 : 1;
@@ -24,6 +24,5 @@ export function arrowKeyProps(direction: Direction, chooses: boolean): object {
     next?.focus();
     if (chooses) next?.click();
   }
-  // react-native-web's `Pressable` stops some key events from bubbling.
-  return { onKeyDownCapture: onKeyDown };
+  return { onKeyDown };
 }

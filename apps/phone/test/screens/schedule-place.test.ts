@@ -96,6 +96,7 @@ test("the header and the strip follow a scroll, and a change of zone keeps the m
   const list = screen.UNSAFE_root.find(
     (node) => node.type === "RCTScrollView" && !node.props.horizontal,
   );
+  await wait(300);
   // The large first match, then the next day's header.
   await fire(list, "scroll", {
     nativeEvent: {

@@ -11,7 +11,18 @@ import type { VirtualListProps } from "./virtual-list-props";
 
 // The row in view stays put when rows above it change, but at the very top a new first row shows.
 const ANCHORING = { autoscrollToTopThreshold: 1 };
-const HALF_IN_VIEW = { itemVisiblePercentThreshold: 50, minimumViewTime: 0 };
+// Until the fan scrolls, FlashList is still measuring and can name the wrong rows.
+const HALF_IN_VIEW = {
+  itemVisiblePercentThreshold: 50,
+  minimumViewTime: 0,
+  waitForInteraction: true,
+};
+
+/** The first item in view. Its key follows it when rows above change, and its index outlives it. */
+interface Top {
+  index: number;
+  key: string | undefined;
+}
 
 /**
  * The current section's header is drawn above the list. FlashList's own sticky header would cover
@@ -23,13 +34,16 @@ export function VirtualList<Item>(props: VirtualListProps<Item>): ReactElement {
   // The first header never scrolls, so it is left out of the list.
   const skipped = Number(isHeader(items[0]));
   const [opening] = useState(() => openingLayout(props));
-  const [topIndex, setTopIndex] = useState(Math.max(opening.index, skipped));
+  const topAt = (index: number): Top => ({ index, key: items[index] && keyOf(items[index]) });
+  const [top, setTop] = useState(() => topAt(Math.max(opening.index, skipped)));
+  const found = items.findIndex((item) => keyOf(item) === top.key);
+  const topIndex = found === -1 ? top.index : found;
   const header = items.slice(0, Math.max(topIndex, skipped)).filter(isHeader).at(-1);
 
   function followScroll({ viewableItems }: { viewableItems: ViewToken<Item>[] }): void {
     if (viewableItems.length === 0) return;
     const index = Math.min(...viewableItems.map((token) => token.index ?? Infinity)) + skipped;
-    setTopIndex(index);
+    setTop(topAt(index));
     onScrollTo?.(isHeader(items[index]) ? index + 1 : index);
   }
 

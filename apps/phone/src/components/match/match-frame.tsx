@@ -73,6 +73,7 @@ interface MatchFrameProps {
   isLarge?: boolean;
   style: StyleProp<ViewStyle>;
   onPress?: () => void;
+  /** For a match that its screen lists a second time. */
   testID?: string;
   children: ReactNode;
 }
@@ -90,9 +91,9 @@ export function MatchFrame({
   const { match, screen } = row;
   const wash = WASHES[tone];
   return (
-    <HostView testID={testID} style={styles.holder}>
+    <HostView style={styles.holder}>
       <HostTouchable
-        testID={`${screen}-row-${match.id}`}
+        testID={testID ?? `${screen}-row-${match.id}`}
         summary={describeRow(row)}
         style={[styles.button, TONES[tone], style]}
         onPress={onPress ?? (() => openMatch(match.id))}
@@ -105,7 +106,7 @@ export function MatchFrame({
           <Bell
             match={match}
             state={row.bell}
-            testID={`${screen}-bell-${match.id}`}
+            testID={testID ? `${testID}-bell` : `${screen}-bell-${match.id}`}
             inline={isLarge}
           />
         </HostView>
