@@ -1,6 +1,8 @@
 // All that Schedule and onboarding can be drawn without. A browser fetches it as one script, since
 // Expo moves whatever two lazy scripts share back into the first load.
 
+export { lastTwoFor } from "@fms/tournament/knockouts/contenders";
+
 export { GroupTable } from "~/components/table/group-table";
 export { ThirdsTable } from "~/components/table/thirds-table";
 export { BracketScreen } from "~/features/bracket/bracket-screen";

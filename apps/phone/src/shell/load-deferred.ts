@@ -19,7 +19,8 @@ export const loadDeferred: () => Promise<Deferred> = once(async () => {
     try {
       const deferred = await import("./deferred");
       deferredStore.setState(deferred, true);
-      tablesStore.setState({ GroupTable: deferred.GroupTable, ThirdsTable: deferred.ThirdsTable });
+      const { GroupTable, ThirdsTable, lastTwoFor } = deferred;
+      tablesStore.setState({ GroupTable, ThirdsTable, lastTwoFor });
       return deferred;
     } catch (error) {
       console.warn("Could not load the rest of the app", error);

@@ -134,6 +134,13 @@ describe("Match Detail", () => {
     expect(idsOf("match-row")).toEqual(["m101", "m102"]);
   });
 
+  test("shows both flags in a row when two teams are left for a place in a group", async () => {
+    // Brazil and Morocco have both won twice, and have yet to meet.
+    serve({ 5: ended(0, 0), 29: ended(3, 0), 30: ended(0, 1), 49: ended(0, 1), 50: ended(1, 0) });
+    await launch({ now: "2026-06-25T12:00Z", url: "/match/m91", settings: {} });
+    expect(within("match-row-m76").getByTestId("flags-BRA-MAR")).toBeTruthy();
+  });
+
   test("shows stoppage time, marks a goal for a moment, and says that a shoot-out is live", async () => {
     const live = { ...named("GER", "PAR"), status: "live", awayScore: 1 } as const;
     serve({ 74: { ...live, homeScore: 0, minute: 90, stoppage: 3 } });

@@ -19,8 +19,11 @@ export function lastTwoFor(
   matches: readonly Match[],
   format: Format,
 ): Candidates | null {
-  const slot = parseSlot(match[`${side}Placeholder`] ?? "");
-  if (!slot) return null;
+  const placeholder = match[`${side}Placeholder`];
+  const slot = placeholder === null ? null : parseSlot(placeholder);
+  if (slot?.kind !== "groupWinner" && slot?.kind !== "runnerUp") {
+    return candidatesFor(match, side, matches);
+  }
   const [first, second, third] = groupContenders(slot, groupsOf(matches, format), format);
-  return first && second && !third ? [first, second] : candidatesFor(match, side, matches);
+  return first && second && !third ? [first, second] : null;
 }

@@ -1,4 +1,5 @@
 import { type Room, useRoom } from "@fms/kit";
+import { FORMAT } from "@fms/tournament/2026/format";
 import { candidatesFor } from "@fms/tournament/knockouts/candidates";
 import type { Match } from "@fms/tournament/model";
 import { type Phase, phaseOf } from "@fms/tournament/phase";
@@ -11,6 +12,8 @@ import { type BellState, useBells } from "~/state/reminders/bells";
 import { favorites } from "~/state/saved/favorites";
 import { useSetting } from "~/state/saved/settings";
 import { scheduleStore, useMatches } from "~/state/schedule/store";
+
+import { tablesStore } from "../table/tables-store";
 
 export type RowScreen =
   | "schedule"
@@ -50,6 +53,8 @@ export function useRowProps(screen: RowScreen): (match: Match) => RowProps {
   const starred = useStore(favorites.store);
   const bellOf = useBells();
   const isCatchingUp = useStore(scheduleStore, ({ connection }) => connection === "catchingUp");
+  // Only the tables know who is left for a place in a group, and they load after the first paint.
+  const lastTwoFor = useStore(tablesStore, (tables) => tables.lastTwoFor ?? candidatesFor);
   const today = locale.today(now);
 
   return (match) => {
@@ -65,8 +70,8 @@ export function useRowProps(screen: RowScreen): (match: Match) => RowProps {
       followedTeamId,
       isStarred: starred.some(({ matchId }) => matchId === match.id),
       bell: bellOf(match),
-      homeCandidates: candidatesFor(match, "home", matches ?? [])?.join(),
-      awayCandidates: candidatesFor(match, "away", matches ?? [])?.join(),
+      homeCandidates: lastTwoFor(match, "home", matches ?? [], FORMAT)?.join(),
+      awayCandidates: lastTwoFor(match, "away", matches ?? [], FORMAT)?.join(),
     };
   };
 }
