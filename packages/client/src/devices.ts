@@ -1,4 +1,4 @@
-import type { Registration } from "@fms/tournament/alerts";
+import type { Registration } from "@fms/tournament/alert-prefs";
 
 import { request } from "./request";
 

@@ -2,7 +2,8 @@ import { describe, expect, test } from "vitest";
 
 import { fixture, fixturesWith } from "../test/testing";
 import { alertMemorySchema } from "./alert-memory";
-import { alertedMatchIds, findAlerts, isWanted } from "./alerts";
+import { alertedMatchIds, isWanted } from "./alert-prefs";
+import { findAlerts } from "./alerts";
 import { kickoffOf } from "./match";
 import { DAY, HOUR, isoInstant, MINUTE, SECOND } from "./time";
 

@@ -1,6 +1,6 @@
 import type { AlertMemory, MatchMemory, Score } from "./alert-memory";
-import { involves, isInPlay, kickoffOf } from "./match";
-import { type Language, type Match, type Schedule, type Side, SIDES } from "./model";
+import { isInPlay, kickoffOf } from "./match";
+import { type Match, type Schedule, type Side, SIDES } from "./model";
 import { SILENCE_LIMIT } from "./phase";
 import { swapScore } from "./sources/sides";
 import { HOUR, MINUTE } from "./time";
@@ -15,24 +15,6 @@ export interface Alert {
   /** Whether this result replaces another, with no play between them. */
   isCorrection: boolean;
   isReplay: boolean;
-}
-
-/** Which alerts a fan wants, and for which matches. */
-export interface AlertPrefs {
-  goal: boolean;
-  result: boolean;
-  matchIds: string[];
-}
-
-export const PUSH_PLATFORMS = ["ios", "android"] as const;
-export type PushPlatform = (typeof PUSH_PLATFORMS)[number];
-
-/** The body of `PUT /devices/:token`. */
-export interface Registration extends AlertPrefs {
-  platform: PushPlatform;
-  language: Language;
-  /** The Android channel that alerts go to. The first release does not send it. */
-  channelId?: string;
 }
 
 /** Sources waver, so a score that undoes an alert must stand this long before fans are told. */
@@ -240,24 +222,4 @@ export function findAlerts(
     return found.alerts;
   });
   return { alerts, memory: next };
-}
-
-/** The matches that a fan is alerted to: the favorites and the followed team's. */
-export function alertedMatchIds(
-  matches: readonly Match[],
-  favoriteIds: readonly string[],
-  followedTeamId: string | null,
-): string[] {
-  return matches
-    .filter((match) => favoriteIds.includes(match.id) || involves(match, followedTeamId))
-    .map(({ id }) => id);
-}
-
-/** The toggle in Settings that an alert falls under. */
-export function toggleOf({ kind }: Pick<Alert, "kind">): "goal" | "result" {
-  return kind === "result" ? "result" : "goal";
-}
-
-export function isWanted(alert: Alert, prefs: AlertPrefs): boolean {
-  return prefs[toggleOf(alert)] && prefs.matchIds.includes(alert.match.id);
 }

@@ -1,4 +1,4 @@
-import type { PushPlatform } from "@fms/tournament/alerts";
+import type { PushPlatform } from "@fms/tournament/alert-prefs";
 import { SECOND } from "@fms/tournament/time";
 import * as Notifications from "expo-notifications";
 import { Platform } from "react-native";

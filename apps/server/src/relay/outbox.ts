@@ -1,6 +1,7 @@
 import type { AlertText } from "@fms/locales/alert-text";
 import { type AlertMemory, alertMemorySchema } from "@fms/tournament/alert-memory";
-import { type Alert, type PushPlatform, toggleOf } from "@fms/tournament/alerts";
+import { type PushPlatform, toggleOf } from "@fms/tournament/alert-prefs";
+import type { Alert } from "@fms/tournament/alerts";
 import type { Language } from "@fms/tournament/model";
 
 import type { Values } from "./connection";

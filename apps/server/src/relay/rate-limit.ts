@@ -18,8 +18,8 @@ OWN_NETWORK.addSubnet("fc00::", 7, "ipv6");
 OWN_NETWORK.addAddress("::1", "ipv6");
 
 /**
- * A peer on the operator's own network is taken for their proxy, and only it is believed about who
- * called. If it does not say, the caller is unknown: its own address stands for every fan.
+ * The caller's address. Anyone can send `X-Forwarded-For`, so it counts only from a private address,
+ * which is the operator's proxy. A proxy that sends none gives no address, as all fans share its own.
  */
 export function callerOf(peer: string, forwardedFor: string | undefined): string | undefined {
   if (!OWN_NETWORK.check(peer, isIPv6(peer) ? "ipv6" : "ipv4")) return peer;

@@ -1,4 +1,4 @@
-import { PUSH_PLATFORMS, type Registration } from "@fms/tournament/alerts";
+import { PUSH_PLATFORMS, type Registration } from "@fms/tournament/alert-prefs";
 import { FIXTURES } from "@fms/tournament/facts";
 import { LANGUAGES } from "@fms/tournament/model";
 import { zValidator } from "@hono/zod-validator";

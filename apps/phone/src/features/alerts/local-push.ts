@@ -1,8 +1,8 @@
 import { alertText } from "@fms/locales/alert-text";
 import { alertMemorySchema } from "@fms/tournament/alert-memory";
-import { type Alert, type AlertPrefs, findAlerts, isWanted } from "@fms/tournament/alerts";
+import { type AlertPrefs, isWanted } from "@fms/tournament/alert-prefs";
+import { type Alert, findAlerts } from "@fms/tournament/alerts";
 import { SLOW_POLL } from "@fms/tournament/polling";
-import { isSame } from "@fms/tournament/reading";
 import { MINUTE } from "@fms/tournament/time";
 
 import { readCache, writeCache } from "~/device/cache";
@@ -23,8 +23,9 @@ async function watchForAlerts(listener: (alert: Alert) => void): Promise<void> {
     if (!schedule || refreshedAt === null) return;
     const wasAway = memory === null || Date.now() - memory.checkedAt > LONGEST_ABSENCE;
     const found = findAlerts(memory, schedule, refreshedAt);
-    if (!isSame(found.memory, memory)) void writeCache("alerts", found.memory);
+    const hasChanged = JSON.stringify(found.memory) !== JSON.stringify(memory);
     memory = found.memory;
+    if (hasChanged) void writeCache("alerts", memory);
     if (!wasAway) found.alerts.forEach(listener);
   }
 

@@ -1,4 +1,4 @@
-import { alertedMatchIds, type AlertPrefs } from "@fms/tournament/alerts";
+import { alertedMatchIds, type AlertPrefs } from "@fms/tournament/alert-prefs";
 import type { Match } from "@fms/tournament/model";
 
 import { favorites } from "~/state/saved/favorites";

@@ -1,5 +1,5 @@
 import { deleteDevice, putDevice } from "@fms/client/devices";
-import type { AlertPrefs, Registration } from "@fms/tournament/alerts";
+import type { AlertPrefs, Registration } from "@fms/tournament/alert-prefs";
 import { CHANNEL_IDS } from "@fms/tournament/app-ids";
 import { DAY, MINUTE } from "@fms/tournament/time";
 import * as z from "zod/mini";
