@@ -12,12 +12,10 @@ export interface Region {
 
 export interface Formats {
   /** Names a `yyyy-MM-dd` day. A long or short one has its year, unless that is this year. */
-  formatDay: (day: string, length: DayLength | keyof typeof PART_PATTERNS) => string;
+  formatDay: (day: string, length: DayLength) => string;
   formatTime: (instant: number, zone: Zone) => string;
   formatNumber: (value: number) => string;
 }
-
-const PART_PATTERNS = { weekday: "EEE", month: "MMM" };
 
 const MONTH_FIRST_REGIONS = new Set([null, "US", "CA", "PH"]);
 
@@ -40,8 +38,9 @@ export function createFormats(pack: LanguagePack, region: Region): Formats {
 
   return {
     formatDay: (day, length) => {
-      if (length === "weekday" || length === "month") return dayText(day, PART_PATTERNS[length]);
-      const needsYear = length !== "date" && !day.startsWith(String(new Date().getFullYear()));
+      const needsYear =
+        (length === "long" || length === "short") &&
+        !day.startsWith(String(new Date().getFullYear()));
       return dayText(day, dayPatterns[length] + (needsYear ? dayPatterns.year : ""));
     },
     formatTime: (instant, zone) => {

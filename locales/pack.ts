@@ -7,7 +7,7 @@ import type { texts as english } from "./en/texts";
 export type Texts = typeof english;
 
 /** A `date` has no weekday. */
-export type DayLength = "long" | "short" | "date";
+export type DayLength = "long" | "short" | "date" | "weekday" | "month";
 
 /** `year` is added to the end of a day that is not in this year. */
 type DayPatterns = Record<DayLength | "year", string>;

@@ -40,23 +40,23 @@ test("a match day survives a dropped network, a killed backend, bad storage and 
     now: KICKOFF - 60_000,
     saved: { settings: { followedTeamId: "CAN" }, favorites: [{ matchId: "m90" }] },
   });
-  await expect(row).toContainText(/00d:00h:0[01]m/);
+  await expect(row).toContainText(/00DAYS:00HOURS:0[01]MIN/);
   await page.clock.fastForward(60_000);
   await expect(row).toContainText("Kick-off");
   await play(1);
   await nextPoll();
-  await expect(row).toContainText("1–0");
+  await expect(row).toHaveAccessibleName(/^Switzerland 1, Canada 0/);
 
   await test.step("the network drops", async () => {
     await context.setOffline(true);
     await nextPoll();
     await expect(banner).toBeVisible();
-    await expect(row).toContainText("1–0");
+    await expect(row).toHaveAccessibleName(/^Switzerland 1, Canada 0/);
     await page.clock.fastForward(16 * 60_000);
     await expect(row).toContainText("Score unavailable");
     await play(2);
     await context.setOffline(false);
-    await expect(row).toContainText("2–0");
+    await expect(row).toHaveAccessibleName(/^Switzerland 2, Canada 0/);
     await expect(banner).toBeHidden();
   });
 
@@ -71,7 +71,7 @@ test("a match day survives a dropped network, a killed backend, bad storage and 
     await backend.start();
     await play(3);
     await nextPoll();
-    await expect(row).toContainText("3–0");
+    await expect(row).toHaveAccessibleName(/^Switzerland 3, Canada 0/);
   });
 
   await test.step("storage fills up", async () => {
@@ -94,7 +94,7 @@ test("a match day survives a dropped network, a killed backend, bad storage and 
     await page.clock.setSystemTime(KICKOFF - HOUR + 60_000);
     await expect(later).toContainText(/3h\s5\dm|00DAYS:03HOURS:5/);
     await nextPoll();
-    await expect(row).toContainText("3–0Full time");
+    await expect(row).toHaveAccessibleName(/^Switzerland 3, Canada 0, Full time/);
   });
 
   await test.step("the zone changes", async () => {
@@ -106,6 +106,9 @@ test("a match day survives a dropped network, a killed backend, bad storage and 
   await test.step("the cache is corrupted", async () => {
     await page.evaluate(() => localStorage.setItem("cache:schedule", "{\u0000"));
     await page.goto("/favorites");
-    await expect(page.getByTestId(/^favorites-row-/)).toHaveText([/3–0/, /Winner Match 73/]);
+    await expect(page.getByTestId(/^favorites-row-/)).toHaveText([
+      /Switzerland3.*Canada0/,
+      /Winner Match 73/,
+    ]);
   });
 });

@@ -33,5 +33,12 @@ export const pack: LanguagePack = {
     widget,
   },
   calendar: ar,
-  dayPatterns: { long: "EEEE، d MMMM", short: "EEEE، d MMMM", date: "d MMMM", year: " yyyy" },
+  dayPatterns: {
+    long: "EEEE، d MMMM",
+    short: "EEEE، d MMMM",
+    date: "d MMMM",
+    weekday: "EEE",
+    month: "MMM",
+    year: " yyyy",
+  },
 };

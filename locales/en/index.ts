@@ -7,11 +7,20 @@ export const pack: LanguagePack = {
   language: "en",
   texts,
   calendar: enUS,
-  dayPatterns: { long: "EEEE d MMMM", short: "EEE d MMM", date: "d MMM", year: " yyyy" },
+  dayPatterns: {
+    long: "EEEE d MMMM",
+    short: "EEE d MMM",
+    date: "d MMM",
+    weekday: "EEE",
+    month: "MMM",
+    year: " yyyy",
+  },
   monthFirstDayPatterns: {
     long: "EEEE, MMMM d",
     short: "EEE, MMM d",
     date: "MMM d",
+    weekday: "EEE",
+    month: "MMM",
     year: ", yyyy",
   },
 };

@@ -33,5 +33,12 @@ export const pack: LanguagePack = {
     widget,
   },
   calendar: es,
-  dayPatterns: { long: "EEEE, d 'de' MMMM", short: "EEE d MMM", date: "d MMM", year: " 'de' yyyy" },
+  dayPatterns: {
+    long: "EEEE, d 'de' MMMM",
+    short: "EEE d MMM",
+    date: "d MMM",
+    weekday: "EEE",
+    month: "MMM",
+    year: " 'de' yyyy",
+  },
 };

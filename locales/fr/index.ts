@@ -33,5 +33,12 @@ export const pack: LanguagePack = {
     widget,
   },
   calendar: fr,
-  dayPatterns: { long: "EEEE d MMMM", short: "EEE d MMM", date: "d MMM", year: " yyyy" },
+  dayPatterns: {
+    long: "EEEE d MMMM",
+    short: "EEE d MMM",
+    date: "d MMM",
+    weekday: "EEE",
+    month: "MMM",
+    year: " yyyy",
+  },
 };

@@ -35,8 +35,10 @@ export const pack: LanguagePack = {
   calendar: ptBR,
   dayPatterns: {
     long: "EEEE, d 'de' MMMM",
-    short: "EEE, d MMM",
+    short: "EEEEEE, d MMM",
     date: "d MMM",
+    weekday: "EEEEEE",
+    month: "MMM",
     year: " 'de' yyyy",
   },
 };

@@ -5,8 +5,9 @@ import { useTextScale } from "./text-platform";
 /** How much fits on a line, given the screen's width and the text size. */
 export type Room = "wide" | "narrow" | "cramped";
 
-export function useRoom(): Room {
-  const width = useWindowDimensions().width / useTextScale();
+/** `taken` is how many points of the line something else takes. */
+export function useRoom(taken = 0): Room {
+  const width = (useWindowDimensions().width - taken) / useTextScale();
   if (width >= 388) return "wide";
   return width >= 310 ? "narrow" : "cramped";
 }

@@ -62,7 +62,7 @@ test("a cached live match does not stay live for ever, and is live again once co
 
   backend.online = true;
   await wait(5000);
-  expect(row("m51")).toHaveTextContent(/1–0/);
+  expect(row("m51")).toHaveAccessibleName(/^Switzerland 1, Canada 0/);
 });
 
 test("a full disk keeps the old list with its own age", async () => {
@@ -108,7 +108,7 @@ test("with no backend it reads the feed itself, at most every 5 minutes", async 
   };
   backend.routes.feed = () => ({ json: { matches: [opener] } });
   await launch({ now: "2026-06-12T01:58:00Z", settings: {} });
-  expect(row("m1")).toHaveTextContent(/2–0Full time/);
+  expect(row("m1")).toHaveAccessibleName(/^Mexico 2, South Africa 0, Full time/);
   await leaveFor(MINUTE);
   await wait(3 * MINUTE);
   expect(backend.requests).toEqual(["GET /feed"]);

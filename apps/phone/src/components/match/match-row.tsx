@@ -24,7 +24,7 @@ export const MatchRow = memo(function MatchRow(row: MatchRowProps): ReactElement
       style={[isStacked ? styles.stacked : styles.row, hasBell(row) && styles.besideBell]}
       onPress={row.onPress}
     >
-      <HostView style={!isStacked && styles.teams}>
+      <HostView style={[!isStacked && styles.teams, row.room === "narrow" && styles.wrapping]}>
         <RowTeam row={row} side="home" hasJustScored={scorer === "home"} />
         <RowTeam row={row} side="away" hasJustScored={scorer === "away"} />
       </HostView>
@@ -45,4 +45,5 @@ const styles = StyleSheet.create({
   stacked: { gap: space.xs, padding: space.md },
   besideBell: { paddingEnd: sizes.touch },
   teams: { flex: 1 },
+  wrapping: { paddingVertical: space.xxs },
 });

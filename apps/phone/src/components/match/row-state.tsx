@@ -99,7 +99,7 @@ export function RowState({ row }: { row: RowProps & RowOptions }): ReactElement 
 }
 
 const styles = StyleSheet.create({
-  start: { alignItems: "flex-start" },
+  start: { flexDirection: "row", flexWrap: "wrap", alignItems: "center", columnGap: space.md },
   end: { alignItems: "flex-end" },
   center: {
     alignItems: "center",

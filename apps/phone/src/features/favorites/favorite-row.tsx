@@ -1,4 +1,4 @@
-import { Box, DirectionView, Icon, IconButton, Row, useDirection } from "@fms/kit";
+import { Box, DirectionView, Icon, IconButton, Row, sizes, useDirection, useRoom } from "@fms/kit";
 import Trash from "lucide-react-native/icons/trash";
 import { type ReactElement, useRef } from "react";
 import { Platform } from "react-native";
@@ -12,8 +12,6 @@ import { setFavorite } from "~/state/saved/favorites";
 
 /** How far a row must be dragged to go. */
 const SWIPE_DISTANCE = 96;
-
-const ROOM_BESIDE_BUTTON = { wide: "narrow", narrow: "cramped", cramped: "cramped" } as const;
 
 /** Undo brings back every match removed while the notice has been showing. */
 function removeWithUndo(matchId: string): void {
@@ -42,7 +40,8 @@ function renderBin(justifyContent: "flex-start" | "flex-end"): ReactElement {
 }
 
 export function FavoriteRow(row: RowProps): ReactElement {
-  const { match, room } = row;
+  const { match } = row;
+  const room = useRoom(sizes.touch);
   const { t, sideNames } = row.locale;
   const direction = useDirection();
   // In a browser, the end of a mouse swipe is also a click on the row.
@@ -67,7 +66,7 @@ export function FavoriteRow(row: RowProps): ReactElement {
             <Box flex={1}>
               <MatchRow
                 {...row}
-                room={ROOM_BESIDE_BUTTON[room]}
+                room={room}
                 showsDay
                 onPress={() => swiping.current || openMatch(match.id)}
               />
