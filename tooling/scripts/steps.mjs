@@ -8,7 +8,7 @@ export function install(options) {
 
 /** Runs a task in each package that has it. turbo skips a build whose inputs have not changed. */
 export function turbo(args, options) {
-  return pnpm(["exec", "turbo", "run", ...args, "--ui=stream"], options);
+  return pnpm(["exec", "turbo", "run", "--ui=stream", ...args], options);
 }
 
 export async function lintAndTypecheck() {
