@@ -32,7 +32,7 @@ export interface News {
   match: Match;
 }
 
-/** `kickoffs` and `postponed` are the next history's. They ignore news until `afterNews` is applied. */
+/** `kickoffs` and `postponed` go into the next history. A match with news keeps its old entries. */
 export interface ReminderPlan extends Omit<ReminderHistory, "told"> {
   /** The reminders that should exist, soonest first. */
   reminders: Reminder[];

@@ -41,7 +41,7 @@ export function DefaultReminderPanel(): ReactElement {
   );
 }
 
-/** The same selector on the Reminders screen. Its banner speaks for the match's own choices too. */
+/** The same selector on the Reminders screen, where its permission banner covers every reminder. */
 export function TeamDefaultPanel({ isAnyWanted }: { isAnyWanted: boolean }): ReactElement {
   const { t, teamName } = useLocale();
   const teamId = useSetting("followedTeamId");
