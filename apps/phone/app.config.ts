@@ -4,6 +4,7 @@ import type { ExpoConfig } from "expo/config";
 
 import { colors } from "@fms/kit/tokens";
 import { APP_ID, APP_NAME, APP_SCHEME } from "@fms/tournament/app-ids";
+import { LANGUAGES } from "@fms/tournament/model";
 import { version } from "../../package.json";
 import { withAndroidTheme } from "./config/android-theme";
 import { withCalendar } from "./config/calendar";
@@ -36,7 +37,7 @@ const config: ExpoConfig = {
   plugins: [
     ["expo-router", { sitemap: false }],
     // The app mirrors itself, so that its own language setting works with no restart.
-    ["expo-localization", { supportsRTL: false, supportedLocales: ["en", "fr", "es", "ar", "pt"] }],
+    ["expo-localization", { supportsRTL: false, supportedLocales: [...LANGUAGES] }],
     [
       "expo-splash-screen",
       { image: "./assets/splash.png", imageWidth: 160, backgroundColor: colors.ground },

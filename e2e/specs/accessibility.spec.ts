@@ -23,7 +23,8 @@ const TOUR: [name: string, step: (page: Page) => Promise<unknown>, shows: string
   ["a live match", visit("/match/m77"), "match-score-home"],
   ["a shoot-out", visit("/match/m74"), "match-score-home"],
   ["a placeholder match", visit("/match/m104"), "match-star"],
-  ["a starred match", tap("match-star"), "match-star"],
+  ["the first star's prompt", tap("match-star"), "notify-later"],
+  ["a starred match", tap("notify-later"), "match-star"],
   ["a match with a forecast", visit("/match/m85"), "match-forecast"],
   ["a reminder without permission", tap("match-reminder-30"), "match-reminder-30"],
   ["Favorites", visit("/favorites"), "favorites-row-m104"],
@@ -105,6 +106,7 @@ test("the app works by keyboard alone, with a visible focus", async ({ page, ope
   await choose("schedule-filter-live", "Space");
   await choose("schedule-row-m77");
   await choose("match-star", "Space");
+  await choose("notify-later");
   await choose("back");
   await expect(page.getByTestId("schedule-row-m77")).toBeFocused();
   await choose("tab-favorites");

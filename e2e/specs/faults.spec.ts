@@ -38,7 +38,11 @@ test("a match day survives a dropped network, a killed backend, bad storage and 
 
   await open("/", {
     now: KICKOFF - 60_000,
-    saved: { settings: { followedTeamId: "CAN" }, favorites: [{ matchId: "m90" }] },
+    // With alerts on, the first star would ask for permission.
+    saved: {
+      settings: { followedTeamId: "CAN", goalAlerts: false, resultAlerts: false },
+      favorites: [{ matchId: "m90" }],
+    },
   });
   await expect(row).toContainText(/00DAYS:00HOURS:0[01]MIN/);
   await page.clock.fastForward(60_000);

@@ -62,9 +62,10 @@ test.describe("on a Saudi device set to English", () => {
     await rightToLeft(page.getByTestId("tab-schedule"), page.getByTestId("tab-settings"));
 
     const row = page.getByTestId("schedule-row-m1");
-    await rightToLeft(
-      ...["المكسيك", "2", "0", "جنوب أفريقيا"].map((text) => row.getByText(text, { exact: true })),
-    );
+    const text = (exactly: string) => row.getByText(exactly, { exact: true });
+    await rightToLeft(text("MEX"), text("المكسيك"), text("2"));
+    await expect(text("المكسيك").locator("..")).toHaveText("MEXالمكسيك2");
+    await expect(text("جنوب أفريقيا").locator("..")).toHaveText("RSAجنوب أفريقيا0");
     await expect(page.getByRole("heading", { name: /11 يونيو/ })).toBeVisible();
 
     await page.getByTestId("schedule-row-m2").click();

@@ -22,9 +22,9 @@ test("check 9, offline: every relaunch shows the cached schedule, its age and ru
   expect(screen.getByText("Last updated 2 hours ago")).toBeOnTheScreen();
   await launch({ now: QUIET_DAY + 72 * HOUR });
   expect(screen.getByText("Last updated 3 days ago")).toBeOnTheScreen();
-  expect(row("m1")).toHaveTextContent(/08d:00h:00m:00s/);
+  expect(row("m1")).toHaveTextContent(/08DAYS:00HOURS:00MIN:00SEC/);
   await wait(1000);
-  expect(row("m1")).toHaveTextContent(/07d:23h:59m:59s/);
+  expect(row("m1")).toHaveTextContent(/07DAYS:23HOURS:59MIN:59SEC/);
 
   backend.online = true;
   await act(() => screen.UNSAFE_getByProps({ refreshing: false }).props.onRefresh());
@@ -56,7 +56,7 @@ test("a cached live match does not stay live for ever, and is live again once co
   await launch({ now: MATCH_DAY, settings: {} });
   backend.online = false;
   await launch({ now: MATCH_DAY + 5 * HOUR });
-  expect(row("m51")).toHaveTextContent(/SwitzerlandScore unavailableCAN/);
+  expect(row("m51")).toHaveTextContent(/SwitzerlandCANCanada.*Score unavailable/);
   expect(screen.queryByTestId("live-dot")).toBeNull();
   expect(screen.getByRole("radio", { name: "Live" })).toBeOnTheScreen();
 
