@@ -1,13 +1,22 @@
 import * as z from "zod/mini";
 
+import { isInPlay } from "../match";
 import { instantSchema } from "../schemas";
 import { confirm, reportSchema, timestampSchema, unconfirm, withdraw } from "../sources/report";
 import { type Play, playSchema, type ScoreRecord } from "./read";
 
+/** Enough to fall back on a good kickoff when a few mistyped ones follow it. */
+const DELAYS_KEPT = 4;
+
+export const delaySchema = z.object({ kickoffUtc: instantSchema, since: timestampSchema });
+
 export const scoreEntrySchema = z.object({
   /** Null while the source has only called the match scheduled. */
   play: z.nullable(reportSchema(playSchema)),
-  delay: z.nullable(z.object({ kickoffUtc: instantSchema, since: timestampSchema })),
+  /** Whether the source had the match in play just before it began to say `play`. */
+  followsPlay: z.boolean(),
+  /** The kickoffs that the source has given, the latest first. */
+  delays: z.array(delaySchema),
   externalEventId: z.nullable(z.string()),
 });
 export type ScoreEntry = z.infer<typeof scoreEntrySchema>;
@@ -15,7 +24,7 @@ export type ScoreEntry = z.infer<typeof scoreEntrySchema>;
 /** What the score source has said about each match, by number. */
 export type ScoreState = Record<string, ScoreEntry>;
 
-const NO_ENTRY: ScoreEntry = { play: null, delay: null, externalEventId: null };
+const NO_ENTRY: ScoreEntry = { play: null, followsPlay: false, delays: [], externalEventId: null };
 
 /** A record that lacks a score does not erase one, since sources often drop it for a moment. */
 function nextPlay(last: ScoreEntry["play"], play: Play, now: number): ScoreEntry["play"] {
@@ -25,14 +34,19 @@ function nextPlay(last: ScoreEntry["play"], play: Play, now: number): ScoreEntry
   return confirm(last, play, now);
 }
 
-/** A delay lasts into play, but a match that is called scheduled without it is on time again. */
-function nextDelay(
-  last: ScoreEntry["delay"],
-  { kickoffUtc, play }: ScoreRecord,
+function followsPlay({ play: last, followsPlay: didFollow }: ScoreEntry, play: Play): boolean {
+  if (!last || last.standing === "withdrawn") return false;
+  return isInPlay(last.value) || (didFollow && play.status === last.value.status);
+}
+
+/** A delay holds until another replaces it, so a source need give it only once. */
+function nextDelays(
+  last: ScoreEntry["delays"],
+  kickoffUtc: string | null,
   now: number,
-): ScoreEntry["delay"] {
-  if (kickoffUtc === null) return play.status === "scheduled" ? null : last;
-  return kickoffUtc === last?.kickoffUtc ? last : { kickoffUtc, since: now };
+): ScoreEntry["delays"] {
+  if (kickoffUtc === null || kickoffUtc === last[0]?.kickoffUtc) return last;
+  return [{ kickoffUtc, since: now }, ...last].slice(0, DELAYS_KEPT);
 }
 
 /** `records` is null when the source could not be asked. */
@@ -49,7 +63,8 @@ export function applyScores(
     const last = state[record.number] ?? NO_ENTRY;
     next[record.number] = {
       play: nextPlay(last.play, record.play, now),
-      delay: nextDelay(last.delay, record, now),
+      followsPlay: followsPlay(last, record.play),
+      delays: nextDelays(last.delays, record.kickoffUtc, now),
       externalEventId: record.externalEventId ?? last.externalEventId,
     };
   }

@@ -6,7 +6,7 @@ import { type FeedEntry, feedEntrySchema } from "../feed/state";
 import { kickoffOf } from "../match";
 import { isSame } from "../reading";
 import { playSchema } from "../scores/read";
-import { type ScoreEntry, scoreEntrySchema } from "../scores/state";
+import { delaySchema, type ScoreEntry } from "../scores/state";
 import { timestampSchema } from "./report";
 import { SHORTEST_MATCH } from "./trust";
 
@@ -24,7 +24,7 @@ function upgradeFeedEntry({ claim, result, ...rest }: z.infer<typeof oldFeedEntr
   const kickoff = kickoffOf(rest.placement);
   const isCurrent = claim !== null && isSame(claim.result, value);
   const since = isCurrent ? claim.since : kickoff;
-  // The format has no such time, but a believed result had been seen after the match could end.
+  // Format 1 has no `lastSeen`, but it believed a result only once the match could have ended.
   const lastSeen = result ? Math.max(since, kickoff + SHORTEST_MATCH) : since;
   return {
     ...rest,
@@ -35,15 +35,19 @@ function upgradeFeedEntry({ claim, result, ...rest }: z.infer<typeof oldFeedEntr
   };
 }
 
-const oldScoreEntry = z.extend(scoreEntrySchema, {
+const oldScoreEntry = z.object({
   play: playSchema,
+  delay: z.nullable(delaySchema),
+  externalEventId: z.nullable(z.string()),
   statusSince: timestampSchema,
   reportedAt: timestampSchema,
   standing: z.enum(["confirmed", "missing", "withdrawn"]),
 });
 
 function upgradeScoreEntry(old: z.infer<typeof oldScoreEntry>): ScoreEntry {
-  const { play: value, statusSince: since, reportedAt: lastSeen, standing, ...rest } = old;
+  const { play: value, statusSince: since, reportedAt: lastSeen, standing, delay } = old;
+  const { externalEventId } = old;
+  const rest = { followsPlay: false, delays: delay ? [delay] : [], externalEventId };
   if (value.status === "scheduled") return { ...rest, play: null };
   return {
     ...rest,

@@ -125,6 +125,24 @@ describe("a stray record", () => {
     expect(scores(-59, null).status).toBe("live");
     expect(scores(-58).status).toBe("scheduled");
   });
+
+  test.each([
+    ["stays in the source", live(3, 1)],
+    ["is followed by an outage", null],
+  ])("that %s gives the countdown back after five minutes", (_, next) => {
+    const { scores } = follow();
+    scores(-80, live(3, 1));
+    expect(scores(-75, next)).toEqual(fixture(1));
+  });
+
+  test("is no result an hour early, unless play led up to it", () => {
+    const { scores } = follow();
+    expect(scores(-85, final(1, 0)).status).toBe("scheduled");
+    for (const minute of [10, 30, 45]) {
+      expect(scores(minute - 90, { ...live(1, 0), minute }).status).toBe("live");
+    }
+    for (const minutes of [-5, 30]) expect(scores(minutes, final(1, 0)).status).toBe("finished");
+  });
 });
 
 describe("a result that the feed withdraws", () => {
@@ -178,11 +196,12 @@ describe("a result that stood in the feed before kickoff", () => {
     expect(feed(120, withResult)).toMatchObject(final(2, 0));
   });
 
-  test("never replaces another result that came at the right time", () => {
+  test("gives way to the score source's result until that day has passed", () => {
     const { feed, scores } = follow();
-    feed(-2 * DAYS, { score: [18, 0] });
-    scores(115, final(2, 0));
-    expect(feed(2 * DAYS, { score: [18, 0] })).toMatchObject(final(2, 0));
+    feed(-2 * DAYS, withResult);
+    scores(115, final(1, 0));
+    expect(feed(DAYS - 1, withResult)).toMatchObject(final(1, 0));
+    expect(feed(DAYS, withResult)).toMatchObject(final(2, 0));
   });
 });
 
@@ -195,12 +214,20 @@ describe("a delay", () => {
     expect(doubts).toEqual([expect.stringContaining("2062-06-11T19:00:00Z")]);
   });
 
-  test("outlasts a gap, and ends when the match is called scheduled without it", () => {
+  test("outlasts a gap, a record without it and a mistyped one, until another replaces it", () => {
     const { scores, at } = follow();
     const kickoffUtc = isoInstant(at(60));
-    scores(-60, { status: "scheduled", kickoffUtc });
-    expect(scores(-59).kickoffUtc).toBe(kickoffUtc);
-    expect(scores(-58, { status: "scheduled" })).toEqual(fixture(1));
+    const status = "scheduled";
+    scores(-60, { status, kickoffUtc });
+    const records = [undefined, { status }, { status, kickoffUtc: "2062-06-11T19:00:00Z" }];
+    for (const record of records) expect(scores(-59, record).kickoffUtc).toBe(kickoffUtc);
+    expect(scores(-58, { status, kickoffUtc: isoInstant(at(0)) })).toEqual(fixture(1));
+  });
+
+  test("of a match that is months overdue is believed", () => {
+    const { scores, at } = follow();
+    const kickoffUtc = isoInstant(at(200 * DAYS + 60));
+    expect(scores(200 * DAYS, { status: "scheduled", kickoffUtc }).kickoffUtc).toBe(kickoffUtc);
   });
 });
 

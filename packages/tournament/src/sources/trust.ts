@@ -12,7 +12,9 @@ import type { Report } from "./report";
 export const SHORTEST_MATCH = 105 * MINUTE;
 /** The feed can miss a kickoff that was brought forward, but not by more than this. */
 const EARLIEST_START = 90 * MINUTE;
-/** A new kickoff that is further than this from the feed's is a mistake, not a delay. */
+/** Real play changes by the minute. Before kickoff, a record that stands still this long is a stray. */
+const LONGEST_STANDSTILL = 5 * MINUTE;
+/** A kickoff that is moved further than this is a mistake, not a delay. */
 const LONGEST_DELAY = 14 * DAY;
 
 /** All that is known about one match. Both sources' scores are in the order of `match`'s sides. */
@@ -36,7 +38,7 @@ function finishedWith(result: Result): Play {
   return { status: "finished", minute: null, stoppage: null, ...result };
 }
 
-/** A knockout match cannot end level, so a source that says it has is ahead of itself. */
+/** A knockout match cannot end level, so such a result means that it is still being played. */
 function lacksWinner(match: Match, play: Play): boolean {
   return play.status === "finished" && match.stage !== "group" && !winnerOf({ ...match, ...play });
 }
@@ -45,12 +47,17 @@ export function haveSameScore(a: Play | Result, b: Play | Result): boolean {
   return isSame([a.homeScore, a.awayScore, a.penalties], [b.homeScore, b.awayScore, b.penalties]);
 }
 
-/** The score source's delay, unless the feed has changed the kickoff since. */
+/** The score source's latest believable kickoff, unless the feed has changed its own since. */
 function trustedKickoff({ match, feed, score, onDoubt }: Evidence): string {
-  const delay = score?.delay;
-  if (!delay || movedAfter(feed, delay.since)) return match.kickoffUtc;
-  if (Math.abs(kickoffOf(delay) - kickoffOf(match)) <= LONGEST_DELAY) return delay.kickoffUtc;
-  onDoubt(`the score source's kickoff, ${delay.kickoffUtc}, is over two weeks from the feed's`);
+  const listed = kickoffOf(match);
+  for (const delay of score?.delays ?? []) {
+    if (movedAfter(feed, delay.since)) break;
+    // A match that is already overdue is delayed from today, not from its listed date.
+    const latest = Math.max(listed, delay.since) + LONGEST_DELAY;
+    const kickoff = kickoffOf(delay);
+    if (kickoff >= listed - LONGEST_DELAY && kickoff <= latest) return delay.kickoffUtc;
+    onDoubt(`the score source's kickoff, ${delay.kickoffUtc}, is over two weeks from the feed's`);
+  }
   return match.kickoffUtc;
 }
 
@@ -68,6 +75,16 @@ function trustedResult({ match, feed, score, now }: Evidence): Report<Result> | 
   return result.since >= kickoff || isAgreed || lastSeen >= kickoff + DAY ? result : null;
 }
 
+/** Whether a record from before kickoff looks like a match that really began early. */
+function isEarlyStart(play: Report<Play>, kickoff: number, { score, now }: Evidence): boolean {
+  const since = Math.min(play.since, now);
+  if (play.standing === "withdrawn" || since < kickoff - EARLIEST_START) return false;
+  // A break and a result do stand still, so they count only if play led up to them.
+  return play.value.status === "live"
+    ? now - since < LONGEST_STANDSTILL
+    : (score?.followsPlay ?? false);
+}
+
 /** What the score source says, unless it came too early or the feed has newer news. */
 function trustedPlay(evidence: Evidence, kickoff: number): Report<Play> | null {
   const { match, feed, score, now, onDoubt } = evidence;
@@ -78,21 +95,19 @@ function trustedPlay(evidence: Evidence, kickoff: number): Report<Play> | null {
   const value: Play = lacksWinner(match, play.value)
     ? { ...play.value, status: "live" }
     : play.value;
-  // A result counts from when it first appeared, so a stray one cannot outwait the kickoff.
+  // A result is dated from when it first appeared, so that a stray one is not believed at kickoff.
   const saidAt = Math.min(isInPlay(value) ? play.lastSeen : play.since, now);
-  const earliest = Math.min(kickoff, kickoffOf(match)) - (isInPlay(value) ? EARLIEST_START : 0);
-  const isEarlyStart = play.standing !== "withdrawn" && Math.min(play.since, now) >= earliest;
-  if (saidAt >= kickoff || isEarlyStart) return { ...play, value };
+  // A delay can be cut short without a word, so what still stands counts from the feed's kickoff.
+  const start = play.standing === "withdrawn" ? kickoff : Math.min(kickoff, kickoffOf(match));
+  if (saidAt >= start || isEarlyStart(play, start, evidence)) return { ...play, value };
   if (play.standing === "current") onDoubt("the score source reported play before kickoff");
   return null;
 }
 
-/** The feed's result wins, unless the feed has withdrawn it or had it before kickoff. */
-function outranks(result: Report<Result>, play: Report<Play>, { match, feed }: Evidence): boolean {
-  const isFinished = play.value.status === "finished";
-  if (result.standing === "withdrawn") return !isFinished && play.lastSeen <= result.lastSeen;
-  const wasEarly = result.since < kickoffOf(match) && !feed?.isAwarded;
-  return !wasEarly || !isFinished || haveSameScore(result.value, play.value);
+/** The feed's result wins. Once withdrawn, it only outranks play that was reported before it. */
+function outranks(result: Report<Result>, play: Report<Play>): boolean {
+  if (result.standing !== "withdrawn") return true;
+  return play.value.status !== "finished" && play.lastSeen <= result.lastSeen;
 }
 
 /** Decides a match's kickoff, status and score from what each source said, and when. */
@@ -101,7 +116,7 @@ export function weigh(evidence: Evidence): PlayState & Pick<Match, "kickoffUtc">
   const result = trustedResult(evidence);
   const play = trustedPlay(evidence, kickoffOf({ kickoffUtc }));
 
-  if (result && (!play || outranks(result, play, evidence))) {
+  if (result && (!play || outranks(result, play))) {
     return { ...finishedWith(result.value), kickoffUtc, scoreStaleSince: null };
   }
   if (play) {
