@@ -59,7 +59,7 @@ async function assemble(
     goalsRoute(schedule),
     calendarRoute(schedule),
     forecastRoute(forecasts, runtime.now),
-    devicesRoute(relay?.registry ?? null, runtime.now),
+    devicesRoute(relay, runtime.now),
   ];
   if (webRoot !== null) routes.push(webRoute(webRoot));
   const answerMatches = matchesRoute(schedule);
@@ -76,7 +76,7 @@ export async function startServer(options: ServerOptions): Promise<RunningServer
   // A phone registered for the real matches must never hear of a replayed goal.
   const settings = replay ? { ...given, dataDir: join(given.dataDir, "replay") } : given;
   const storesNothing = replay && settings.pushGatewayUrl === null;
-  const unlock = storesNothing ? null : lockFolder(settings.dataDir);
+  const unlock = storesNothing ? null : await lockFolder(settings.dataDir);
 
   const running = new AbortController();
   // Each request in flight to a source listens to it.

@@ -45,7 +45,7 @@ export async function startLiveMatch(options: { gateway?: Gateway; dataDir?: str
 }
 
 /** The relay's file with no server around it. */
-export function openRelayFile({
+export async function openRelayFile({
   dataDir = join(scratchFolder(), "a #1 folder"),
   capacity = undefined as number | undefined,
   lockWaitMs = undefined as number | undefined,
@@ -54,7 +54,7 @@ export function openRelayFile({
   const now = () => clock.now;
   const log: string[] = [];
   const runtime = { now, log: (line: string) => void log.push(line) };
-  const database = openDatabase(dataDir, runtime, lockWaitMs);
+  const database = await openDatabase(dataDir, runtime, lockWaitMs);
   onTestFinished(database.close);
   const registry = createRegistry(database, now, capacity);
   const outbox = createOutbox(database, now);
@@ -70,9 +70,10 @@ export function openRelayFile({
 
   async function tokensFor(number: number) {
     await add("goal", `m${number}`);
-    const batches = outbox.nextBatches(100);
+    const batches = await outbox.nextBatches(100);
     for (const batch of batches) await outbox.finish(batch, { sent: 0, dropped: 0 });
-    return batches.flatMap(outbox.recipientsOf).flatMap(({ tokens }) => tokens);
+    const groups = await Promise.all(batches.map(outbox.recipientsOf));
+    return groups.flat().flatMap(({ tokens }) => tokens);
   }
 
   return { ...registry, registry, database, outbox, runtime, dataDir, clock, log, add, tokensFor };

@@ -15,7 +15,11 @@ const listWith = (homeScore) => ({
 test("alerts whose write failed are stored by the next call, in order and once", async () => {
   const add = vi.fn(async () => {});
   const now = () => kickoffOf(fixture(1));
-  const collect = createCollector({ readMemory: () => null, add }, [createWording(pack)], now);
+  const collect = await createCollector(
+    { readMemory: async () => null, add },
+    [createWording(pack)],
+    now,
+  );
   await collect(listWith(0));
 
   add.mockRejectedValueOnce(new Error("disk full"));

@@ -25,12 +25,12 @@ function toMessage(alert: Alert, wordings: Wording[], now: number): Message {
  * Gives a function that puts a list's alerts in the outbox. If that fails it rejects, and its next
  * call stores them.
  */
-export function createCollector(
+export async function createCollector(
   outbox: Outbox,
   wordings: Wording[],
   now: () => number,
-): (schedule: Schedule) => Promise<void> {
-  let memory = outbox.readMemory();
+): Promise<(schedule: Schedule) => Promise<void>> {
+  let memory = await outbox.readMemory();
   let storedMemory = memory;
   const unstored: Message[] = [];
   let isStoring = false;

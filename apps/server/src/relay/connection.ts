@@ -1,81 +1,72 @@
 import { writeFileSync } from "node:fs";
+import { pathToFileURL } from "node:url";
 
-import Database from "libsql";
+import {
+  type Client,
+  createClient,
+  type InStatement,
+  LibsqlError,
+  type ResultSet,
+  type Transaction,
+} from "@libsql/client/sqlite3";
 
 import { MIGRATIONS } from "./migrations";
 
-/** A statement's named parameters. libSQL cannot take a boolean. */
-export type Values = Record<string, string | number | null>;
+/** A later release wrote the file. Writing to it could lose what that release knows. */
+export class NewerFileError extends Error {}
 
-export interface Connection {
-  read: <Row>(sql: string, values?: Values) => Row[];
-  /** Gives the number of rows that it changed. */
-  run: (sql: string, values?: Values) => number;
-  /** Takes the write lock first, so a locked file fails before any of the work is done. */
-  transaction: <T>(work: () => T) => T;
-  close: () => void;
+// The client's own BEGIN IMMEDIATE stays open if the file is locked, and later writes on that
+// connection then succeed without being committed. One that runs in a script is cleaned up.
+// With these settings a commit survives the end of the process, and does not wait for the disk.
+const BEGIN_WRITE = `
+  ROLLBACK;
+  PRAGMA synchronous = NORMAL;
+  PRAGMA secure_delete = ON;
+  BEGIN IMMEDIATE;`;
+
+/** Takes the write lock first, so a locked file fails before any of the work is done. */
+async function withWriteLock<T>(
+  client: Client,
+  work: (transaction: Transaction) => Promise<T>,
+): Promise<T> {
+  const transaction = await client.transaction("deferred");
+  try {
+    await transaction.executeMultiple(BEGIN_WRITE);
+    const result = await work(transaction);
+    await transaction.executeMultiple("COMMIT");
+    return result;
+  } finally {
+    transaction.close();
+  }
 }
 
-// With these settings a commit survives the end of the process, and does not wait for the disk.
-const SETTINGS = `
-  PRAGMA journal_mode = WAL;
-  PRAGMA synchronous = NORMAL;
-  PRAGMA secure_delete = ON;`;
+/** Commits all of the statements or none. */
+export function commit(client: Client, statements: InStatement[]): Promise<ResultSet[]> {
+  return withWriteLock(client, (transaction) => transaction.batch(statements));
+}
 
-// This is the driver and not @libsql/client, which takes the lock with a prepared statement. When
-// that is refused it stays open, and the writes after it succeed without being committed.
-function wrap(database: Database.Database): Connection {
-  const statements = new Map<string, Database.Statement>();
-
-  function prepare(sql: string): Database.Statement {
-    const statement = statements.get(sql) ?? database.prepare(sql);
-    statements.set(sql, statement);
-    return statement;
-  }
-
-  return {
-    read: <Row>(sql: string, values: Values = {}) => prepare(sql).all(values) as Row[],
-    run: (sql, values = {}) => prepare(sql).run(values).changes,
-    transaction(work) {
-      database.exec("BEGIN IMMEDIATE");
-      try {
-        const result = work();
-        database.exec("COMMIT");
-        return result;
-      } finally {
-        if (database.inTransaction) database.exec("ROLLBACK");
-      }
-    },
-    close() {
-      statements.clear();
-      database.close();
-    },
-  };
+async function pragma(client: Client, name: string): Promise<unknown> {
+  return (await client.execute(`PRAGMA ${name}`)).rows[0]?.[0];
 }
 
 /** Opens the file, checks every page of it, and brings it up to this release's version. */
-export function connect(path: string, lockWaitMs: number): Connection {
+export async function connect(path: string): Promise<Client> {
   writeFileSync(path, "", { flag: "a", mode: 0o600 });
-  const database = new Database(path, { timeout: lockWaitMs });
-  const connection = wrap(database);
+  const client = createClient({ url: pathToFileURL(path).href });
   try {
-    database.exec(SETTINGS);
-    const [check] = connection.read<{ quick_check: string }>("PRAGMA quick_check(1)");
-    if (check?.quick_check !== "ok") {
-      throw new Database.SqliteError("a page of the file is damaged", "SQLITE_CORRUPT");
+    const version = Number(await pragma(client, "user_version"));
+    if (version > MIGRATIONS.length) throw new NewerFileError("a newer release wrote devices.db");
+    if ((await pragma(client, "quick_check(1)")) !== "ok") {
+      throw new LibsqlError("a page of the file is damaged", "SQLITE_CORRUPT");
     }
-    connection.transaction(() => {
-      const [header] = connection.read<{ user_version: number }>("PRAGMA user_version");
-      const version = header?.user_version ?? 0;
-      if (version > MIGRATIONS.length) throw new Error("a newer release wrote this one");
-      for (const step of MIGRATIONS.slice(version)) database.exec(step);
-      database.exec(`PRAGMA user_version = ${MIGRATIONS.length}`);
-    });
-    // SQLite's own wait for a lock stops the whole process, which will now be serving.
-    database.exec("PRAGMA busy_timeout = 0");
-    return connection;
+    await client.executeMultiple("PRAGMA journal_mode = WAL");
+    if (version < MIGRATIONS.length) {
+      const steps = [...MIGRATIONS.slice(version), `PRAGMA user_version = ${MIGRATIONS.length}`];
+      await withWriteLock(client, (transaction) => transaction.executeMultiple(steps.join("\n")));
+    }
+    return client;
   } catch (error) {
-    connection.close();
+    client.close();
     throw error;
   }
 }

@@ -44,8 +44,8 @@ test("every 204 is stored, and a goal is sent, although another program held the
 });
 
 test("a lock that outlasts the wait is a 503, and later writes are stored", async () => {
-  const { registry, dataDir, runtime } = openRelayFile({ lockWaitMs: 50 });
-  const app = createApp([devicesRoute(registry, runtime.now)], runtime.log);
+  const { registry, dataDir, runtime } = await openRelayFile({ lockWaitMs: 50 });
+  const app = createApp([devicesRoute({ registry }, runtime.now)], runtime.log);
   const headers = { "Content-Type": "application/json" };
   const init = { method: "PUT", headers, body: JSON.stringify(REGISTRATION) };
   const put = (token) => app.request(`/devices/${token}`, init, { incoming: { socket: {} } });
@@ -86,20 +86,25 @@ test("the first release's file opens whole, twice, and its devices are alerted",
   expect([...gateway.inboxes.keys()].sort()).toEqual(["android-fr", "iphone-en"]);
 });
 
-test("a newer release's file stops the start, and is left as it is", async () => {
-  const { database, dataDir } = openRelayFile();
-  await database.write((run) => run("PRAGMA user_version = 99"));
-  database.close();
+test("a newer release's file is left as it is, /health says so, and the schedule is served", async () => {
+  const { database, dataDir } = await openRelayFile();
+  await database.write("PRAGMA user_version = 99");
+  await database.close();
   const before = readFileSync(fileIn(dataDir));
-  expect(() => openRelayFile({ dataDir })).toThrow(/^DATA_DIR .*devices\.db.*newer release/);
+
+  const { url, health, score, stop } = await startLiveMatch({ dataDir });
+  await score(2);
+  expect((await health()).lastError.message).toMatch(/newer release wrote devices\.db/);
+  expect((await putDevice(url, "fan")).status).toBe(503);
+  await stop();
   expect(readFileSync(fileIn(dataDir)).equals(before)).toBe(true);
 });
 
 /** The bytes of a healthy file with many pages. */
 async function healthyFile() {
-  const { save, database, dataDir } = openRelayFile();
+  const { save, database, dataDir } = await openRelayFile();
   for (let index = 0; index < 200; index++) await save(`${index}`.padEnd(160, "x"), REGISTRATION);
-  database.close();
+  await database.close();
   return readFileSync(fileIn(dataDir));
 }
 
@@ -123,18 +128,18 @@ test.each([
 });
 
 test("a file that is ruined while in use is set aside, and the write that met it is stored", async () => {
-  const { save, database, dataDir, tokensFor } = openRelayFile();
+  const { save, database, dataDir, tokensFor } = await openRelayFile();
   await save("lost", REGISTRATION);
-  database.read("PRAGMA wal_checkpoint(TRUNCATE)");
-  database.read("PRAGMA shrink_memory");
+  await database.read("PRAGMA wal_checkpoint(TRUNCATE)");
+  await database.read("PRAGMA shrink_memory");
   writeFileSync(fileIn(dataDir), readFileSync(fileIn(dataDir)).fill(0, PAGE));
 
   expect(await save("fan", REGISTRATION)).toBe(true);
   expect([database.setAside(), await tokensFor(1)]).toEqual([expect.any(String), ["fan"]]);
 });
 
-test("a folder in the file's place stops the start by name", () => {
+test("a folder in the file's place stops the start by name", async () => {
   const dataDir = scratchFolder();
   mkdirSync(fileIn(dataDir));
-  expect(() => openRelayFile({ dataDir })).toThrow(/^DATA_DIR .*devices\.db/);
+  await expect(openRelayFile({ dataDir })).rejects.toThrow(/^DATA_DIR .*devices\.db/);
 });

@@ -6,34 +6,31 @@ import { createGateway } from "./gateway";
 async function send(answer, timeoutMs = 10_000) {
   const { url, requests } = await startUpstream(answer);
   const gateway = createGateway(`${url}/push/?key=k`, timeoutMs);
-  const outcome = await gateway([]).catch(({ message, isWorthRetrying }) => [
-    message,
-    isWorthRetrying,
-  ]);
+  const outcome = await gateway([]).catch(({ message, kind }) => [message, kind]);
   return { outcome, paths: requests.map((request) => request.url) };
 }
 
 test.each([
-  [503, true],
-  [429, true],
-  [504, false],
-  [400, false],
-  [307, false],
-])("a gateway that answers %i is worth asking again: %s", async (code, isWorthRetrying) => {
+  [503, "down"],
+  [429, "down"],
+  [504, "unanswered"],
+  [400, "refused"],
+  [307, "refused"],
+])("a gateway that answers %i counts as %s", async (code, kind) => {
   expect(await send(status(code, { location: "/elsewhere" }))).toEqual({
-    outcome: [`the gateway answered ${code}`, isWorthRetrying],
+    outcome: [`the gateway answered ${code}`, kind],
     paths: ["/push/api/push?key=k"],
   });
 });
 
-test("a broken connection is worth another try", async () => {
+test("a broken connection counts as down", async () => {
   const { outcome } = await send((response) => response.destroy());
-  expect(outcome).toEqual(["the gateway could not be reached", true]);
+  expect(outcome).toEqual(["the gateway could not be reached", "down"]);
 });
 
-test("a slow gateway may have delivered, so it is not worth asking again", async () => {
+test("a request that times out counts as unanswered", async () => {
   const { outcome } = await send(() => {}, 500);
-  expect(outcome).toEqual(["the gateway did not answer in 0.5 s", false]);
+  expect(outcome).toEqual(["the gateway did not answer in 0.5 s", "unanswered"]);
 });
 
 test.each([

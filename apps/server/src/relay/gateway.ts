@@ -17,13 +17,16 @@ export interface Receipt {
 
 export type Gateway = (entries: GatewayEntry[]) => Promise<Receipt>;
 
+/** "down" delivered nothing, "unanswered" may have delivered, and "refused" would fail again. */
+type Failure = "down" | "unanswered" | "refused";
+
 /** Its message never quotes the gateway or its address, which may hold a token or a key. */
 export class GatewayError extends Error {
-  readonly isWorthRetrying: boolean;
+  readonly kind: Failure;
 
-  constructor(message: string, isWorthRetrying: boolean) {
+  constructor(message: string, kind: Failure) {
     super(`the gateway ${message}`);
-    this.isWorthRetrying = isWorthRetrying;
+    this.kind = kind;
   }
 }
 
@@ -43,21 +46,30 @@ function readReceipt(answer: unknown): Receipt {
   };
 }
 
+function failureOf(status: number): Failure {
+  // A 504 is how a proxy reports a gateway that did not answer it.
+  if (status === 504) return "unanswered";
+  return status === 429 || status >= 500 ? "down" : "refused";
+}
+
 async function post(url: URL, body: string, timeoutMs: number): Promise<Receipt> {
   const signal = AbortSignal.timeout(timeoutMs);
   const headers = { "Content-Type": "application/json" };
-  const response = await fetch(url, { method: "POST", headers, body, redirect: "manual", signal })
-    // A gateway that is only slow may have delivered, so asking again could alert everyone twice.
-    .catch(() => {
-      throw signal.aborted
-        ? new GatewayError(`did not answer in ${timeoutMs / SECOND} s`, false)
-        : new GatewayError("could not be reached", true);
-    });
+  const response = await fetch(url, {
+    method: "POST",
+    headers,
+    body,
+    redirect: "manual",
+    signal,
+  }).catch(() => {
+    throw signal.aborted
+      ? new GatewayError(`did not answer in ${timeoutMs / SECOND} s`, "unanswered")
+      : new GatewayError("could not be reached", "down");
+  });
   const answer: unknown = await response.json().catch(() => null);
   const { ok, status } = response;
   if (ok) return readReceipt(answer);
-  // A 504 is how a proxy reports a slow gateway.
-  throw new GatewayError(`answered ${status}`, status === 429 || (status >= 500 && status !== 504));
+  throw new GatewayError(`answered ${status}`, failureOf(status));
 }
 
 /** Makes one request to a gateway that speaks the gorush format. It fails with a `GatewayError`. */

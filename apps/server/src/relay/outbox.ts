@@ -4,7 +4,6 @@ import { type PushPlatform, toggleOf } from "@fms/tournament/alert-prefs";
 import type { Alert } from "@fms/tournament/alerts";
 import type { Language } from "@fms/tournament/model";
 
-import type { Values } from "./connection";
 import type { RelayDatabase } from "./database";
 import { IDLE_LIMIT } from "./registry";
 
@@ -36,23 +35,25 @@ export interface RecipientGroup {
   tokens: string[];
 }
 
-/** Each counts one alert to one device. */
+/** One alert to one device counts as one. */
 export interface Totals {
   waiting: number;
   sent: number;
   dropped: number;
 }
 
+export const NO_TOTALS: Totals = { waiting: 0, sent: 0, dropped: 0 };
+
 export interface Outbox {
   /** The memory of the last `add`, or null if there is none that this release can read. */
-  readMemory: () => AlertMemory | null;
+  readMemory: () => Promise<AlertMemory | null>;
   /** One commit stores both, so a crash can neither lose an alert nor raise it again. */
   add: (messages: Message[], memory: AlertMemory) => Promise<void>;
   /** The oldest batches that share no device with an older one. That keeps each device's order. */
-  nextBatches: (limit: number) => Batch[];
-  recipientsOf: (batch: Batch) => RecipientGroup[];
+  nextBatches: (limit: number) => Promise<Batch[]>;
+  recipientsOf: (batch: Batch) => Promise<RecipientGroup[]>;
   finish: (batch: Batch, counts: Omit<Totals, "waiting">) => Promise<void>;
-  totals: () => Totals;
+  totals: () => Promise<Totals>;
 }
 
 const WANTS_IT = `
@@ -81,6 +82,9 @@ const RECIPIENTS = `
 
 // Ids start again in a file that replaced a ruined one, so the id alone may be another batch's.
 const REMOVE = "DELETE FROM unsent WHERE id = :id AND expires_at = :expiresAt";
+
+const READ_MEMORY = "SELECT json FROM alert_memory WHERE json_valid(json)";
+const SAVE_MEMORY = "REPLACE INTO alert_memory VALUES (1, :json)";
 const COUNT = "UPDATE totals SET sent = sent + :sent, dropped = dropped + :dropped";
 const TOTALS = "SELECT (SELECT total(devices) FROM unsent) AS waiting, sent, dropped FROM totals";
 
@@ -89,41 +93,39 @@ type Stored<Row, Field extends keyof Row> = Omit<Row, Field> & Record<Field, str
 
 /** The alerts that the gateway has not taken yet. */
 export function createOutbox({ read, write }: RelayDatabase, now: () => number): Outbox {
-  function audienceOf(message: Message): Values {
+  function audienceOf(message: Message): Record<string, string | number> {
     return { toggle: toggleOf(message), matchId: message.matchId, idleSince: now() - IDLE_LIMIT };
   }
 
   return {
-    readMemory() {
-      const [row] = read<{ json: string }>("SELECT json FROM alert_memory WHERE json_valid(json)");
+    async readMemory() {
+      const [row] = await read<{ json: string }>(READ_MEMORY);
       return (row && alertMemorySchema.safeParse(JSON.parse(row.json)).data) ?? null;
     },
-    add: (messages, memory) =>
-      write((run) => {
-        for (const message of messages) {
-          const { kind, texts, expiresAt } = message;
-          run(ADD, { ...audienceOf(message), kind, texts: JSON.stringify(texts), expiresAt });
-        }
-        run("REPLACE INTO alert_memory VALUES (1, :json)", { json: JSON.stringify(memory) });
-      }),
-    nextBatches: (limit) =>
-      read<Stored<Batch, "texts">>(NEXT_BATCHES, { limit }).map((row) => ({
-        ...row,
-        texts: JSON.parse(row.texts) as Batch["texts"],
-      })),
-    recipientsOf(batch) {
-      const { firstDevice, lastDevice } = batch;
-      const values = { ...audienceOf(batch), firstDevice, lastDevice };
-      return read<Stored<RecipientGroup, "tokens">>(RECIPIENTS, values).map((row) => ({
-        ...row,
-        tokens: JSON.parse(row.tokens) as string[],
-      }));
+    async add(messages, memory) {
+      const inserts = messages.map((message) => {
+        const { kind, texts, expiresAt } = message;
+        const args = { ...audienceOf(message), kind, texts: JSON.stringify(texts), expiresAt };
+        return { sql: ADD, args };
+      });
+      await write(...inserts, { sql: SAVE_MEMORY, args: { json: JSON.stringify(memory) } });
     },
-    finish: ({ id, expiresAt }, { sent, dropped }) =>
-      write((run) => {
-        run(REMOVE, { id, expiresAt });
-        run(COUNT, { sent, dropped });
-      }),
-    totals: () => read<Totals>(TOTALS)[0] ?? { waiting: 0, sent: 0, dropped: 0 },
+    async nextBatches(limit) {
+      const rows = await read<Stored<Batch, "texts">>(NEXT_BATCHES, { limit });
+      return rows.map((row) => ({ ...row, texts: JSON.parse(row.texts) as Batch["texts"] }));
+    },
+    async recipientsOf(batch) {
+      const { firstDevice, lastDevice } = batch;
+      const args = { ...audienceOf(batch), firstDevice, lastDevice };
+      const rows = await read<Stored<RecipientGroup, "tokens">>(RECIPIENTS, args);
+      return rows.map((row) => ({ ...row, tokens: JSON.parse(row.tokens) as string[] }));
+    },
+    async finish({ id, expiresAt }, { sent, dropped }) {
+      await write(
+        { sql: REMOVE, args: { id, expiresAt } },
+        { sql: COUNT, args: { sent, dropped } },
+      );
+    },
+    totals: async () => (await read<Totals>(TOTALS))[0] ?? NO_TOTALS,
   };
 }

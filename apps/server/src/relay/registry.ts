@@ -33,16 +33,17 @@ export function createRegistry(
   capacity: number = MAX_DEVICES,
 ): Registry {
   return {
-    save(token, { platform, language, goal, result, matchIds, channelId = null }) {
+    async save(token, { platform, language, goal, result, matchIds, channelId = null }) {
       const device = { token, platform, language, channelId, now: now() };
-      const choices = {
-        goal: Number(goal),
-        result: Number(result),
-        matchIds: JSON.stringify([...new Set(matchIds)]),
-      };
-      return write((run) => run(SAVE, { ...device, ...choices, capacity }) > 0);
+      const choices = { goal, result, matchIds: JSON.stringify([...new Set(matchIds)]) };
+      const [saved] = await write({ sql: SAVE, args: { ...device, ...choices, capacity } });
+      return saved?.rowsAffected === 1;
     },
-    remove: (tokens) => write((run) => void run(REMOVE, { tokens: JSON.stringify(tokens) })),
-    removeIdle: () => write((run) => void run(REMOVE_IDLE, { idleSince: now() - IDLE_LIMIT })),
+    async remove(tokens) {
+      await write({ sql: REMOVE, args: { tokens: JSON.stringify(tokens) } });
+    },
+    async removeIdle() {
+      await write({ sql: REMOVE_IDLE, args: { idleSince: now() - IDLE_LIMIT } });
+    },
   };
 }

@@ -6,6 +6,12 @@ import { createMonitor } from "../sources/health";
 import { GatewayError } from "./gateway";
 import { createSender } from "./sender";
 
+// The fake clock would race ahead while a write waited for a real turn of the event loop.
+vi.mock("node:timers/promises", async (original) => ({
+  ...(await original()),
+  setImmediate: async () => {},
+}));
+
 // Every third id is taken, as after many devices have come and gone. One in 50 also follows m2.
 const ADD_DEVICES = `
   WITH RECURSIVE counter(n) AS (SELECT 1 UNION ALL SELECT n + 1 FROM counter WHERE n < :count)
@@ -18,7 +24,7 @@ const ADD_DEVICES = `
 async function start(count, answer) {
   vi.useFakeTimers({ toFake: ["Date", "setTimeout", "clearTimeout"], now: 0 });
   const running = new AbortController();
-  const file = openRelayFile({
+  const file = await openRelayFile({
     clock: {
       get now() {
         return Date.now();
@@ -29,7 +35,7 @@ async function start(count, answer) {
     running.abort();
     vi.useRealTimers();
   });
-  await file.database.write((run) => run(ADD_DEVICES, { count, now: 0 }));
+  await file.database.write({ sql: ADD_DEVICES, args: { count, now: 0 } });
 
   const inboxes = new Map();
   const lastArrival = {};
@@ -47,7 +53,7 @@ async function start(count, answer) {
 
   async function raise(...alert) {
     await file.add(...alert);
-    sender.sendWaiting();
+    await sender.sendWaiting();
   }
   /** How many devices got each sequence of alerts. */
   function tally() {
@@ -60,7 +66,7 @@ async function start(count, answer) {
 
 const delay = (ms) => new Promise((resolve) => setTimeout(resolve, ms));
 const downUntil = (time) => async () => {
-  if (Date.now() < time) throw new GatewayError("could not be reached", true);
+  if (Date.now() < time) throw new GatewayError("could not be reached", "down");
 };
 
 test("at 4 s a request, 100,000 devices get a goal and then the result, each within a minute", async () => {
@@ -72,7 +78,7 @@ test("at 4 s a request, 100,000 devices get a goal and then the result, each wit
 
   expect(tally()).toEqual({ "goal result": 100_000 });
   expect(lastArrival).toEqual({ goal: 16 * SECOND, result: 36 * SECOND });
-  expect(outbox.totals()).toEqual({ waiting: 0, sent: 200_000, dropped: 0 });
+  expect(await outbox.totals()).toEqual({ waiting: 0, sent: 200_000, dropped: 0 });
 });
 
 test("a device's alerts keep their order when requests overtake each other or fail", async () => {
@@ -80,7 +86,7 @@ test("a device's alerts keep their order when requests overtake each other or fa
   const { raise, tally } = await start(10_000, async () => {
     const number = ++requests;
     await delay((7 - (number % 7)) * SECOND);
-    if (number % 4 === 0) throw new GatewayError("answered 503", true);
+    if (number % 4 === 0) throw new GatewayError("answered 503", "down");
   });
   await raise("goal");
   await raise("noGoal", "m2");
@@ -94,7 +100,7 @@ test("after an outage of 20 s everyone is told within 5 s, and the outage is on 
   await raise("goal");
   await vi.advanceTimersByTimeAsync(19 * SECOND);
   await raise("result");
-  expect(outbox.totals()).toEqual({ waiting: 10_000, sent: 0, dropped: 0 });
+  expect(await outbox.totals()).toEqual({ waiting: 10_000, sent: 0, dropped: 0 });
   await vi.advanceTimersByTimeAsync(6 * SECOND);
 
   expect(tally()).toEqual({ "goal result": 5000 });
@@ -110,20 +116,32 @@ test("an alert that has waited 15 minutes is dropped and counted, and the next s
   await vi.advanceTimersByTimeAsync(7 * MINUTE);
 
   expect(tally()).toEqual({ result: 10 });
-  expect(outbox.totals()).toEqual({ waiting: 0, sent: 10, dropped: 10 });
+  expect(await outbox.totals()).toEqual({ waiting: 0, sent: 10, dropped: 10 });
   expect(log).toContainEqual(expect.stringContaining("dropped for 10 devices: it waited too long"));
   // The push gets only what is left of the alert's time.
   expect(gateway.mock.lastCall[0][0].android.ttl).toMatch(/^5[34]\ds$/);
 });
 
-test("a request that may have been delivered is counted as dropped, and is not repeated", async () => {
-  const { raise, gateway, outbox } = await start(10, async () => {
-    throw new GatewayError("answered 504", false);
+test("an outage of 20 s that a proxy reports as 504 loses nothing", async () => {
+  const { raise, tally } = await start(10, async () => {
+    if (Date.now() < 20 * SECOND) throw new GatewayError("answered 504", "unanswered");
   });
   await raise("goal");
   await vi.advanceTimersByTimeAsync(MINUTE);
-  expect(gateway).toHaveBeenCalledOnce();
-  expect(outbox.totals()).toEqual({ waiting: 0, sent: 0, dropped: 10 });
+  expect(tally()).toEqual({ goal: 10 });
+});
+
+test.each([
+  ["unanswered", 3],
+  ["refused", 1],
+])("a request that is always %s is made %i times, and counted as dropped", async (kind, tries) => {
+  const { raise, gateway, outbox } = await start(10, async () => {
+    throw new GatewayError("failed", kind);
+  });
+  await raise("goal");
+  await vi.advanceTimersByTimeAsync(5 * MINUTE);
+  expect(gateway).toHaveBeenCalledTimes(tries);
+  expect(await outbox.totals()).toEqual({ waiting: 0, sent: 0, dropped: 10 });
 });
 
 test("a device that is removed while an alert waits does not get it", async () => {

@@ -13,6 +13,9 @@ const REQUESTS_AT_ONCE = 16;
 /** A batch is tried until it expires, with a wait that doubles between these. */
 const RETRY = { retries: Infinity, minTimeout: SECOND, maxTimeout: 5 * SECOND };
 
+/** An unanswered request may have been delivered, so it is repeated seldom and only a few times. */
+const UNANSWERED = { tries: 3, pause: 15 * SECOND };
+
 interface SenderOptions {
   outbox: Outbox;
   registry: Registry;
@@ -25,7 +28,7 @@ interface SenderOptions {
 
 export interface Sender {
   /** Starts whichever batches can go now. Each one that ends starts the next. */
-  sendWaiting: () => void;
+  sendWaiting: () => Promise<void>;
   /** Resolves when the batches now under way have ended. */
   whenDone: () => Promise<unknown>;
 }
@@ -42,14 +45,14 @@ export function createSender(options: SenderOptions): Sender {
   const { now, log } = options.runtime;
   const underWay = new Map<number, Promise<void>>();
 
-  /** Rejects if another try could succeed and would repeat nothing. */
-  async function send(batch: Batch): Promise<Outcome> {
+  /** Rejects if the batch should be tried again. */
+  async function send(batch: Batch, mayRepeat: boolean): Promise<Outcome> {
     const name = `relay: a ${batch.kind} in ${batch.matchId}`;
     if (now() >= batch.expiresAt) {
       log(`${name} was dropped for ${batch.devices} devices: it waited too long for the gateway`);
       return { sent: 0, dropped: batch.devices, deadTokens: [] };
     }
-    const entries = entriesFor(batch, outbox.recipientsOf(batch), { iosTopic, now: now() });
+    const entries = entriesFor(batch, await outbox.recipientsOf(batch), { iosTopic, now: now() });
     const devices = entries.reduce((sum, { tokens }) => sum + tokens.length, 0);
     if (devices === 0) return { sent: 0, dropped: 0, deadTokens: [] };
 
@@ -60,7 +63,8 @@ export function createSender(options: SenderOptions): Sender {
       if (failures > 0) log(`${name} missed ${failures} of ${devices} devices, ${dead} dead`);
       return { sent: devices - failures, dropped: failures - dead, deadTokens };
     } catch (error) {
-      if (!(error instanceof GatewayError) || error.isWorthRetrying) throw error;
+      if (!(error instanceof GatewayError) || error.kind === "down") throw error;
+      if (error.kind === "unanswered" && mayRepeat) throw error;
       monitor.failed(error);
       log(`${name} may have missed ${devices} devices: ${messageOf(error)}`);
       return { sent: 0, dropped: devices, deadTokens: [] };
@@ -70,20 +74,31 @@ export function createSender(options: SenderOptions): Sender {
   function deliver(batch: Batch): Promise<void> {
     // Kept between tries, so that a batch is not sent again when only the file was at fault.
     let outcome: Outcome | undefined;
-    return pRetry(
-      async () => {
-        outcome ??= await send(batch);
-        if (outcome.deadTokens.length > 0) await registry.remove(outcome.deadTokens);
-        await outbox.finish(batch, outcome);
-      },
-      { ...RETRY, signal, onFailedAttempt: ({ error }) => monitor.failed(error) },
-    );
+    let unanswered = 0;
+
+    async function attempt(): Promise<void> {
+      outcome ??= await send(batch, unanswered + 1 < UNANSWERED.tries);
+      if (outcome.deadTokens.length > 0) await registry.remove(outcome.deadTokens);
+      await outbox.finish(batch, outcome);
+    }
+
+    async function onFailedAttempt({ error }: { error: Error }): Promise<void> {
+      monitor.failed(error);
+      if (!(error instanceof GatewayError) || error.kind !== "unanswered") return;
+      unanswered++;
+      await new Promise((resolve) => setTimeout(resolve, UNANSWERED.pause).unref());
+    }
+
+    return pRetry(attempt, { ...RETRY, signal, onFailedAttempt });
   }
 
-  function sendWaiting(): void {
+  async function sendWaiting(): Promise<void> {
     if (signal.aborted) return;
-    for (const batch of outbox.nextBatches(REQUESTS_AT_ONCE)) {
-      if (underWay.has(batch.id) || underWay.size >= REQUESTS_AT_ONCE) continue;
+    // A batch that ends during the read may still be in its answer, and must not start again.
+    const wasUnderWay = new Set(underWay.keys());
+    for (const batch of await outbox.nextBatches(REQUESTS_AT_ONCE)) {
+      const isStarted = wasUnderWay.has(batch.id) || underWay.has(batch.id);
+      if (isStarted || underWay.size >= REQUESTS_AT_ONCE) continue;
       const delivery = deliver(batch)
         .finally(() => underWay.delete(batch.id))
         .then(sendWaiting)

@@ -11,9 +11,10 @@ import type { ScheduleService } from "../schedule/service";
 import type { Settings } from "../settings";
 import { createMonitor, type SourceHealth } from "../sources/health";
 import { createCollector } from "./collector";
-import { openDatabase } from "./database";
+import { NewerFileError } from "./connection";
+import { openDatabase, type RelayDatabase } from "./database";
 import { createGateway } from "./gateway";
-import { createOutbox, type Totals } from "./outbox";
+import { createOutbox, NO_TOTALS, type Totals } from "./outbox";
 import { createRegistry, type Registry } from "./registry";
 import { createSender } from "./sender";
 
@@ -21,14 +22,15 @@ import { createSender } from "./sender";
 const STOP_WAIT = 3 * SECOND;
 const LONGEST_CHECK_INTERVAL = 5 * SECOND;
 
-export interface RelayHealth extends SourceHealth, Totals {
+interface RelayHealth extends SourceHealth, Totals {
   /** The name under which a ruined `devices.db` was kept. */
   setAside: string | null;
 }
 
 export interface Relay {
-  registry: Registry;
-  health: () => RelayHealth;
+  /** Null when a newer release wrote `devices.db`, which turns the relay off. */
+  registry: Registry | null;
+  health: () => Promise<RelayHealth>;
   /** Resolves after the signal aborts, once the relay has closed its file. */
   stopped: Promise<void>;
 }
@@ -47,12 +49,21 @@ export async function startRelay(
 
   const wordings = (await Promise.all(LANGUAGES.map(loadPack))).map(createWording);
   const monitor = createMonitor("relay", runtime);
-  const database = openDatabase(dataDir, runtime);
+  let database: RelayDatabase;
+  try {
+    database = await openDatabase(dataDir, runtime);
+  } catch (error) {
+    if (!(error instanceof NewerFileError)) throw error;
+    monitor.failed(`${error.message}, so it is left as it is and no alerts are sent`);
+    const health = { ...monitor.health(), ...NO_TOTALS, setAside: null };
+    return { registry: null, health: () => Promise.resolve(health), stopped: Promise.resolve() };
+  }
+
   const registry = createRegistry(database, runtime.now);
   const outbox = createOutbox(database, runtime.now);
   const gateway = createGateway(pushGatewayUrl);
   const sender = createSender({ outbox, registry, gateway, iosTopic, monitor, runtime, signal });
-  const collect = createCollector(outbox, wordings, runtime.now);
+  const collect = await createCollector(outbox, wordings, runtime.now);
 
   const check = (): void =>
     void collect(schedule.current()).finally(sender.sendWaiting).catch(monitor.failed);
@@ -70,12 +81,15 @@ export async function startRelay(
     unsubscribe();
     timers.forEach(clearInterval);
     await Promise.race([sender.whenDone(), sleep(STOP_WAIT, null, { ref: false })]);
-    database.close();
+    await database.close().catch(monitor.failed);
   }
 
   return {
     registry,
-    health: () => ({ ...monitor.health(), ...outbox.totals(), setAside: database.setAside() }),
+    async health() {
+      const totals = await outbox.totals().catch(monitor.failed);
+      return { ...monitor.health(), ...(totals ?? NO_TOTALS), setAside: database.setAside() };
+    },
     stopped: stopOnAbort(),
   };
 }

@@ -8,7 +8,7 @@ import * as z from "zod/mini";
 
 import { jsonError, refuseInvalid } from "../http/errors";
 import { rateLimit } from "../relay/rate-limit";
-import type { Registry } from "../relay/registry";
+import type { Relay } from "../relay/start";
 import { isLocked } from "../sqlite-errors";
 
 const PATH = "/devices/:token";
@@ -40,11 +40,12 @@ const requireJson: MiddlewareHandler = async (c, next) =>
     ? next()
     : jsonError(c, 400, "Content-Type must be application/json");
 
-/** With no registry, the relay is off. */
-export function devicesRoute(registry: Registry | null, now: () => number): Hono {
+export function devicesRoute(relay: Pick<Relay, "registry"> | null, now: () => number): Hono {
   const route = new Hono();
+  const registry = relay?.registry;
   if (!registry) {
-    return route.on(["PUT", "DELETE"], PATH, (c) => jsonError(c, 503, "no push gateway is set"));
+    const reason = relay ? "the relay is off: see /health" : "no push gateway is set";
+    return route.on(["PUT", "DELETE"], PATH, (c) => jsonError(c, 503, reason));
   }
 
   const validToken = zValidator("param", paramSchema, refuseInvalid);

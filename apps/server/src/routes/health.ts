@@ -10,17 +10,12 @@ export function healthRoute(
   forecasts: ForecastService | null,
   relay: Relay | null,
 ): Hono {
-  return new Hono().get("/health", (c) =>
-    c.json(
-      {
-        ...schedule.health(),
-        weather: forecasts?.health() ?? null,
-        relay: relay?.health() ?? null,
-      },
-      200,
-      {
-        "Cache-Control": "no-store",
-      },
-    ),
-  );
+  return new Hono().get("/health", async (c) => {
+    const health = {
+      ...schedule.health(),
+      weather: forecasts?.health() ?? null,
+      relay: (await relay?.health()) ?? null,
+    };
+    return c.json(health, 200, { "Cache-Control": "no-store" });
+  });
 }
