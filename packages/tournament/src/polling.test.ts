@@ -22,3 +22,13 @@ test("a match in play is polled quickly whenever it is, and a settled one is not
   expect(pollDelay([fixture(33, { status: "finished" })], KICKOFF + 2 * HOUR)).toBe(5 * MINUTE);
   expect(pollDelay([fixture(33, { status: "postponed" })], KICKOFF)).toBe(5 * MINUTE);
 });
+
+test.each([
+  ["just after full time, in case play resumes", 110, 129, 5 * SECOND],
+  ["once the result has stood for 20 minutes", 110, 130, 5 * MINUTE],
+  ["after a correction the next day", 1440, 1441, 5 * MINUTE],
+])("with a finished match, %s", (_, changedAfter, nowAfter, delay) => {
+  const updatedAt = new Date(KICKOFF + changedAfter * MINUTE).toISOString();
+  const match = fixture(33, { status: "finished", updatedAt });
+  expect(pollDelay([match], KICKOFF + nowAfter * MINUTE)).toBe(delay);
+});

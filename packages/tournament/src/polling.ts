@@ -7,14 +7,24 @@ export const SLOW_POLL = 5 * MINUTE;
 
 const DUE_BEFORE_KICKOFF = 5 * MINUTE;
 const DUE_AFTER_KICKOFF = 3 * HOUR;
+/** A source can call full time too early, even at half-time, so this outlasts that break. */
+const WATCH_AFTER_RESULT = 20 * MINUTE;
+/** Long enough for a shoot-out. A later change to a result is a correction, and play cannot resume. */
+const LONGEST_MATCH = 4 * HOUR;
 
-/** The wait until the next refresh. It is short while a match is in play or due, and ends when one is. */
+function hasJustEnded(match: Match, now: number): boolean {
+  if (match.status !== "finished" || now - kickoffOf(match) > LONGEST_MATCH) return false;
+  return Math.abs(now - Date.parse(match.updatedAt)) < WATCH_AFTER_RESULT;
+}
+
+/** The wait until the next refresh. It is short while a match is due, in play or just over. */
 export function pollDelay(matches: readonly Match[], now: number): number {
   let delay = SLOW_POLL;
   for (const match of matches) {
-    if (isInPlay(match)) return FAST_POLL;
+    if (isInPlay(match) || hasJustEnded(match, now)) return FAST_POLL;
     if (match.status !== "scheduled") continue;
     const kickoff = kickoffOf(match);
+    // A long wait is cut short, so that it ends as the next match becomes due.
     if (now <= kickoff + DUE_AFTER_KICKOFF) {
       delay = Math.min(delay, kickoff - DUE_BEFORE_KICKOFF - now);
     }
