@@ -1,7 +1,8 @@
 import { alertText } from "@fms/locales/alert-text";
 import { alertMemorySchema } from "@fms/tournament/alert-memory";
 import { type AlertPrefs, isWanted } from "@fms/tournament/alert-prefs";
-import { type Alert, findAlerts } from "@fms/tournament/alerts";
+import { type Alert, findAlerts, SETTLING_TIME } from "@fms/tournament/alerts";
+import type { Schedule } from "@fms/tournament/model";
 import { SLOW_POLL } from "@fms/tournament/polling";
 import { MINUTE } from "@fms/tournament/time";
 
@@ -17,14 +18,24 @@ const LONGEST_ABSENCE = 2 * SLOW_POLL + MINUTE;
 /** Calls the listener with each alert that a refresh brings, carrying on from the last launch. */
 async function watchForAlerts(listener: (alert: Alert) => void): Promise<void> {
   let memory = alertMemorySchema.safeParse(await readCache("alerts")).data ?? null;
+  /** The last list checked, if none of its alerts is still waiting for a score to settle. */
+  let settled: Schedule | undefined;
 
   function check({ schedule, refreshedAt }: ScheduleState): void {
     // Until a source has answered, the list is the bundled one, which has no scores.
     if (!schedule || refreshedAt === null) return;
+    // Most polls bring nothing new. The memory's time is then renewed once a minute.
+    const isSameMinute = memory?.checkedAt === refreshedAt - (refreshedAt % MINUTE);
+    if (schedule === settled && isSameMinute) return;
+
     const wasAway = memory === null || Date.now() - memory.checkedAt > LONGEST_ABSENCE;
     const found = findAlerts(memory, schedule, refreshedAt);
     const hasChanged = JSON.stringify(found.memory) !== JSON.stringify(memory);
     memory = found.memory;
+    const isSettled = Object.values(memory.matches).every(
+      ({ stateSince }) => refreshedAt - stateSince >= SETTLING_TIME,
+    );
+    settled = isSettled ? schedule : undefined;
     if (hasChanged) void writeCache("alerts", memory);
     if (!wasAway) found.alerts.forEach(listener);
   }

@@ -12,7 +12,7 @@ import { serially } from "~/state/serial";
 import { mayAlert } from "./may-alert";
 import type { PushService } from "./push-service";
 
-/** The relay forgets a device that it has not heard from for long. */
+/** The relay forgets devices that stay silent for a long time. */
 const RENEW_AFTER = DAY;
 const RETRY_AFTER = MINUTE;
 

@@ -56,7 +56,7 @@ export function startAlerts(): void {
   );
   watch(favorites.store, (all) => all, syncAlerts);
   watch(localeStore, ({ language }) => language, syncAlerts);
-  // Even a refresh that changes nothing, since it retries a registration that failed.
+  // Every refresh counts, changed or not, so that a failed registration is tried again.
   watch(scheduleStore, (state) => state, syncAlerts);
   watch(
     permissionStore,
