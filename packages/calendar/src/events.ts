@@ -67,7 +67,7 @@ export function eventFor(
     notes: `${stageName(match)}\n${url}`,
     url,
     isPostponed,
-    // A postponed match's time is its old one.
+    // A postponed match still has its old time, so an alarm would mislead.
     alarm: isPostponed ? null : alarm,
   };
 }

@@ -1,4 +1,4 @@
-import { useEffect, useState } from "react";
+import { useEffect, useRef, useState } from "react";
 import { AccessibilityInfo, Platform } from "react-native";
 
 /** Whether VoiceOver or TalkBack is on. A browser cannot tell, so there it is always false. */
@@ -11,4 +11,13 @@ export function useScreenReader(): boolean {
     return () => subscription.remove();
   }, []);
   return isOn;
+}
+
+/** Speaks the text each time it changes. A browser ignores this, and needs `aria-live` on the text. */
+export function useAnnouncement(text: string): void {
+  const last = useRef(text);
+  useEffect(() => {
+    if (text && text !== last.current) AccessibilityInfo.announceForAccessibility(text);
+    last.current = text;
+  }, [text]);
 }

@@ -4,6 +4,7 @@ import { onPreferencesChange } from "~/device/preferences";
 import { loadState, syncPersonalState } from "~/state/load";
 import { syncLocale } from "~/state/locale/store";
 import { once } from "~/state/once";
+import { syncPermission } from "~/state/permission";
 import { settings } from "~/state/saved/settings";
 import { startPolling } from "~/state/schedule/refresh";
 import { watch } from "~/state/watch";
@@ -15,8 +16,8 @@ import { loadDeferred } from "./load-deferred";
 
 /** Step one, under the splash screen. */
 export const prepareFirstScreen: () => Promise<void> = once(async () => {
-  // If the fonts fail to load, the system's font is used.
-  await Promise.all([loadState(), loadFonts().catch(console.warn)]);
+  // The bells need the permission. If the fonts fail to load, the system's font is used.
+  await Promise.all([loadState().then(syncPermission), loadFonts().catch(console.warn)]);
   startPolling();
   onForeground(() => void syncPersonalState());
   onPreferencesChange(() => void syncLocale());

@@ -1,12 +1,13 @@
 import { syncLocale } from "./locale/store";
 import { once } from "./once";
 import { favorites } from "./saved/favorites";
+import { choices } from "./saved/reminder-choices";
 import { settings } from "./saved/settings";
 import { restoreSchedule } from "./schedule/cache";
 
-/** Reads the settings, favorites and device preferences again, since they can change outside the app. */
+/** Reads what the fan saved and the device's preferences again, since both can change outside the app. */
 export async function syncPersonalState(): Promise<void> {
-  await Promise.all([settings.sync(), favorites.sync()]);
+  await Promise.all([settings.sync(), favorites.sync(), choices.sync()]);
   await syncLocale();
 }
 

@@ -54,6 +54,22 @@ describe("the bell", () => {
     expect(textOf(bell)).toBe("");
   });
 
+  test("is right before reminders have been set, and a tap then does what it shows", async () => {
+    jest.doMock("~/shell/services", () => ({ startServices() {} }));
+    seedSaved("reminders", { m34: 15 });
+    await launch({ now: KICKOFF - 2 * HOUR, settings: GERMANY });
+    jest.dontMock("~/shell/services");
+    expect([textOf(bell), textOf("schedule-bell-m34"), pendingIds()]).toEqual(["1 h", "15", []]);
+    await press("schedule-bell-m34");
+    expect([textOf("schedule-bell-m34"), readSaved("reminders")]).toEqual(["", {}]);
+
+    system.permission = "denied";
+    jest.doMock("~/shell/services", () => ({ startServices() {} }));
+    await launch();
+    jest.dontMock("~/shell/services");
+    expect(screen.getByTestId(bell)).toHaveAccessibleName(/cannot ring yet/);
+  });
+
   test("asks for permission, and does not look set without it", async () => {
     system.permission = "fresh";
     await launch({ now: KICKOFF - 2 * HOUR, settings: {} });
@@ -121,6 +137,11 @@ describe("the Reminders screen", () => {
     await leaveFor(1000);
     expect(textOf("reminders-note-m104")).toMatch(/^Waits for notifications to be allowed/);
     expect(screen.getByTestId("reminders-reminder-denied")).toBeOnTheScreen();
+  });
+
+  test("when empty does not suggest a default that is already chosen", async () => {
+    await launch({ now: KICKOFF + 6 * 24 * HOUR, url: "/reminders", settings: GERMANY });
+    says("Tap the bell beside any upcoming match.");
   });
 
   test("when empty says how to set one, and sends a test only with permission", async () => {

@@ -60,3 +60,14 @@ export function standingOf(teamId: string, matches: readonly Match[], format: Fo
   if (isFull || placesThrough.length === 0) return { kind: "out", in: "group" };
   return isThrough ? through(firstKnockout) : { kind: "undecided" };
 }
+
+/** Whether the team has played its last match. One that is certain to go out may have one left. */
+export function hasPlayedLastMatch(
+  teamId: string,
+  matches: readonly Match[],
+  format: Format,
+): boolean {
+  if (matches.some((match) => involves(match, teamId) && match.status !== "finished")) return false;
+  const { kind } = standingOf(teamId, matches, format);
+  return kind === "out" || kind === "placed";
+}

@@ -1,9 +1,10 @@
-import { Column, Row, Screen } from "@fms/kit";
+import { Column, Row, Screen, useRoom } from "@fms/kit";
 import type { Match } from "@fms/tournament/model";
-import type { ReactElement, ReactNode } from "react";
+import type { ComponentProps, ReactElement, ReactNode } from "react";
 
 import { useMatches } from "~/state/schedule/store";
 
+import { BackButton } from "./back-button";
 import { Loading } from "./loading";
 import { RefreshButton } from "./refresh-button";
 import { ReplayLabel } from "./replay-label";
@@ -11,10 +12,10 @@ import { ScheduleNotes } from "./schedule-notes";
 
 interface MatchesScreenProps {
   title: string;
-  /** A way back, for a screen that is not a tab. */
-  leading?: ReactNode;
+  /** For a screen that is not a tab. */
+  showsBack?: boolean;
   action?: ReactNode;
-  /** Stays above the list. It takes the place of the refresh button, so it must bring its own. */
+  /** Stays above the list. A screen with controls has no refresh button in its header. */
   controls?: ReactNode;
   children: (matches: Match[]) => ReactNode;
 }
@@ -22,24 +23,44 @@ interface MatchesScreenProps {
 /** A screen that lists matches, and says whether they are a replay, stale or in venue time. */
 export function MatchesScreen({
   title,
-  leading,
+  showsBack,
   action,
   controls,
   children,
 }: MatchesScreenProps): ReactElement {
   const matches = useMatches();
-  return (
-    <Screen
-      title={title}
-      leading={leading}
-      label={<ReplayLabel />}
-      actions={
-        <Row>
-          {action}
-          {!controls && <RefreshButton />}
+  const room = useRoom();
+  const back = showsBack && <BackButton />;
+  const buttons = (
+    <>
+      {action}
+      {!controls && <RefreshButton />}
+    </>
+  );
+  const labelAndButtons = (
+    <Row>
+      <ReplayLabel />
+      {buttons}
+    </Row>
+  );
+
+  function header(): Pick<ComponentProps<typeof Screen>, "leading" | "label" | "actions"> {
+    if (back && room === "wide") return { leading: back, actions: labelAndButtons };
+    if (back && room === "cramped" && !controls) {
+      // With very large text the title needs a whole line, so all else shares the one above it.
+      const leading = (
+        <Row width="100%" justifyContent="space-between">
+          {back}
+          {labelAndButtons}
         </Row>
-      }
-    >
+      );
+      return { leading };
+    }
+    return { leading: back, label: <ReplayLabel />, actions: <Row>{buttons}</Row> };
+  }
+
+  return (
+    <Screen title={title} {...header()}>
       <Column gap="xs">
         {controls}
         <ScheduleNotes />

@@ -2,7 +2,7 @@ import { HostView, type Room, Text, type TextProps } from "@fms/kit";
 import type { ReactElement } from "react";
 import { StyleSheet } from "react-native";
 
-export const COLUMNS = ["played", "won", "drawn", "lost", "goalDifference", "points"] as const;
+const COLUMNS = ["played", "won", "drawn", "lost", "goalDifference", "points"] as const;
 export type Column = (typeof COLUMNS)[number];
 
 /** How much room a table has. It is read once and passed down, so that rows need no hooks for it. */
@@ -22,7 +22,7 @@ interface FiguresProps {
 /** The six columns, for the head and the rows alike. With very large text they get their own line. */
 export function Figures({ layout: { room, textScale }, cell }: FiguresProps): ReactElement {
   return (
-    <HostView style={room === "cramped" ? styles.ownLine : styles.besideName}>
+    <HostView style={styles.row}>
       {COLUMNS.map((column) => {
         const isTotal = column === "goalDifference" || column === "points";
         const style =
@@ -36,6 +36,5 @@ export function Figures({ layout: { room, textScale }, cell }: FiguresProps): Re
 }
 
 const styles = StyleSheet.create({
-  besideName: { flexDirection: "row" },
-  ownLine: { flexDirection: "row" },
+  row: { flexDirection: "row" },
 });

@@ -14,7 +14,7 @@ interface TableProps {
   isLive: boolean;
   isThirds?: boolean;
   testID: string;
-  /** The foot. */
+  /** The footer, styled with `footStyle`. */
   children: ReactNode;
 }
 

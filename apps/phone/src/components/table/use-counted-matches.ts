@@ -8,7 +8,7 @@ import { useMatches } from "~/state/schedule/store";
 export function useCountedMatches(): Match[] {
   const matches = useMatches() ?? [];
   const inPlay = matches.filter(isInPlay);
-  // As text, so that the clock redraws the table only when the list changes.
+  // Joined into a string, so that a tick redraws the table only when the ids change.
   const staleIds = useClock((now) =>
     inPlay
       .filter((match) => shownPhase(match, now) === "unavailable")

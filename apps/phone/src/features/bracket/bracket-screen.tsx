@@ -3,7 +3,6 @@ import type { ReactElement } from "react";
 import { ScrollView } from "react-native";
 
 import { PullToRefresh } from "~/components/list/pull-to-refresh";
-import { BackButton } from "~/components/page/back-button";
 import { MatchesScreen } from "~/components/page/matches-screen";
 import { useScreenReader } from "~/device/screen-reader";
 import { useLocale } from "~/state/locale/store";
@@ -15,7 +14,7 @@ export function BracketScreen(): ReactElement {
   const { t } = useLocale();
   const Rounds = useScreenReader() ? RoundList : Tree;
   return (
-    <MatchesScreen title={t("team.bracket.title")} leading={<BackButton />}>
+    <MatchesScreen title={t("team.bracket.title")} showsBack>
       {(matches) => (
         <ScrollView refreshControl={<PullToRefresh />}>
           <Rounds matches={matches} />

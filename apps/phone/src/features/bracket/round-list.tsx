@@ -7,7 +7,7 @@ import { MatchRow } from "~/components/match/match-row";
 import { useRowProps } from "~/components/match/use-row-props";
 import { useLocale } from "~/state/locale/store";
 
-/** A phone's screen reader goes from top to foot, which would split each of the tree's rounds. */
+/** The bracket as a list, for a phone's screen reader, which would read the tree top to bottom. */
 export function RoundList({ matches }: { matches: Match[] }): ReactElement {
   const { stageName } = useLocale();
   const rowProps = useRowProps("bracket");

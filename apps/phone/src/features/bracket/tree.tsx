@@ -38,7 +38,7 @@ export function Tree({ matches }: { matches: Match[] }): ReactElement {
       isOnPath: path.has(match.id) && path.has(onward?.matchId ?? ""),
     })),
   );
-  // Two ties share the last line into their next match, so the path's is drawn over the other.
+  // Two ties share the last line into their next match, so the followed team's is drawn last.
   lines.sort((a, b) => Number(a.isOnPath) - Number(b.isOnPath));
 
   return (

@@ -4,7 +4,7 @@ import { showNotice } from "~/state/notice";
 
 import type * as Exporter from "./export";
 
-/** Loads the calendar writer on first use, which keeps it out of the first screen, and runs a task with it. */
+/** A press handler that runs the task. The calendar writer is large, so it loads on first use. */
 export function useExport(task: (exporter: typeof Exporter) => Promise<void>): () => void {
   // The system refuses a second editor or sheet while the first is open.
   const isRunning = useRef(false);

@@ -7,7 +7,6 @@ import type { ReactElement } from "react";
 import { PullToRefresh } from "~/components/list/pull-to-refresh";
 import { MatchRow } from "~/components/match/match-row";
 import { useRowProps } from "~/components/match/use-row-props";
-import { BackButton } from "~/components/page/back-button";
 import { NotFoundScreen } from "~/components/page/dead-end";
 import { MatchesScreen } from "~/components/page/matches-screen";
 import { GroupTable } from "~/components/table/group-table";
@@ -24,7 +23,7 @@ export function GroupScreen(): ReactElement {
   return (
     <MatchesScreen
       title={isThirds ? t("team.table.thirds") : stageName({ stage: "group", group })}
-      leading={<BackButton />}
+      showsBack
     >
       {(matches) => (
         <ScrollPage reachesBottom refreshControl={<PullToRefresh />}>

@@ -24,7 +24,7 @@ export function HeaderTeam({ match, side, matches }: HeaderTeamProps): ReactElem
   const candidates = lastTwoFor(match, side, matches, FORMAT);
   const flagSize = room === "wide" ? 72 : 56;
   const name = (
-    <Text size={room === "wide" ? "body" : "label"} bold align="center">
+    <Text size={room === "wide" && teamId ? "body" : "label"} bold align="center">
       {locale.sideName(match, side)}
     </Text>
   );

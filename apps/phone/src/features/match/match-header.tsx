@@ -80,15 +80,18 @@ interface MatchHeaderProps {
 
 export function MatchHeader({ match, matches, halfTime }: MatchHeaderProps): ReactElement {
   const phase = usePhase(match);
-  const isStacked = useRoom() === "cramped";
+  const room = useRoom();
+  const isStacked = room === "cramped";
   const hasScore = phase !== "countdown" && showsScore(match, phase);
+  // A kickoff time needs less room than a score, which leaves a line for "Winner Match 101".
+  const middleWidth = room === "wide" && !hasScore ? "29%" : "34%";
   return (
     <LinearGradient colors={[colors.cardTop, colors.card]} style={ROUNDED_FOOT}>
       <Column gap="lg" paddingTop="xs" paddingBottom="xl">
         <TitleBar match={match} showsKickoff={hasScore} />
         <Box flexDirection={isStacked ? "column" : "row"} rowGap="lg">
           <HeaderTeam match={match} side="home" matches={matches} />
-          <Box width={isStacked ? undefined : "34%"}>
+          <Box width={isStacked ? undefined : middleWidth}>
             {hasScore ? (
               <Scoreboard match={match} phase={phase} halfTime={halfTime} />
             ) : (

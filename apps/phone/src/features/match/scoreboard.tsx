@@ -16,7 +16,7 @@ interface ScoreboardProps {
   halfTime: MatchGoals["halfTime"];
 }
 
-/** What stands between the flags once there is a score. */
+/** The score and the state of play, drawn between the flags. */
 export function Scoreboard({ match, phase, halfTime }: ScoreboardProps): ReactElement {
   const locale = useLocale();
   const { t } = locale;

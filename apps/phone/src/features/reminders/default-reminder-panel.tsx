@@ -5,9 +5,9 @@ import type { ReactElement } from "react";
 
 import { openReminders, openTeamPicker } from "~/device/navigation";
 import { useLocale } from "~/state/locale/store";
-import { changeSettings, useSetting } from "~/state/saved/settings";
+import { useSetting } from "~/state/saved/settings";
 
-import { OffsetSelector } from "./offset-selector";
+import { DefaultSelector } from "./default-selector";
 
 const CHEVRON = <Icon glyph={ChevronRight} color="muted" mirrors />;
 
@@ -15,22 +15,15 @@ const CHEVRON = <Icon glyph={ChevronRight} color="muted" mirrors />;
 export function DefaultReminderPanel(): ReactElement {
   const { t, teamName } = useLocale();
   const teamId = useSetting("followedTeamId");
-  const offsetMin = useSetting("defaultOffsetMin");
   return (
     <Panel glyph={Bell} title={t("reminders.defaultTitle")}>
-      <OffsetSelector
-        screen="settings"
-        label={t("reminders.defaultTitle")}
-        value={offsetMin}
-        isIdle={!teamId}
-        onChange={(defaultOffsetMin) => changeSettings({ defaultOffsetMin })}
-      >
+      <DefaultSelector screen="settings" label={t("reminders.defaultTitle")}>
         <Text size="label" color="muted">
           {teamId
             ? t("reminders.default.team", { team: teamName(teamId) })
             : t("reminders.default.noTeam")}
         </Text>
-      </OffsetSelector>
+      </DefaultSelector>
       <ListRow
         testID="settings-reminders"
         label={t("reminders.list.open")}
@@ -45,20 +38,12 @@ export function DefaultReminderPanel(): ReactElement {
 export function TeamDefaultPanel({ isAnyWanted }: { isAnyWanted: boolean }): ReactElement {
   const { t, teamName } = useLocale();
   const teamId = useSetting("followedTeamId");
-  const offsetMin = useSetting("defaultOffsetMin");
   const title = teamId
     ? t("reminders.default.title", { team: teamName(teamId) })
     : t("reminders.defaultTitle");
   return (
     <Panel glyph={Bell} title={title}>
-      <OffsetSelector
-        screen="reminders"
-        label={title}
-        value={offsetMin}
-        isIdle={!teamId}
-        needsPermission={isAnyWanted}
-        onChange={(defaultOffsetMin) => changeSettings({ defaultOffsetMin })}
-      >
+      <DefaultSelector screen="reminders" label={title} needsPermission={isAnyWanted}>
         {!teamId && (
           <ListRow
             testID="reminders-team"
@@ -67,7 +52,7 @@ export function TeamDefaultPanel({ isAnyWanted }: { isAnyWanted: boolean }): Rea
             onPress={openTeamPicker}
           />
         )}
-      </OffsetSelector>
+      </DefaultSelector>
     </Panel>
   );
 }

@@ -33,8 +33,8 @@ async function refreshUntilAnswered(deadline: number): Promise<void> {
 }
 
 /**
- * For a browser, whose timers run late in a hidden tab and stop during sleep. Unless the check ahead
- * was made in time, this asks now. It waits only briefly, so that a reminder still fires offline.
+ * For a browser, whose timers run late in a hidden tab and stop during sleep. If `checkAhead` did
+ * not run in time, this asks now. It waits only briefly, so that a reminder still fires offline.
  */
 export async function checkIfMissed(dueAt: number): Promise<void> {
   const now = Date.now();

@@ -7,7 +7,7 @@ import type { TimedNotification } from "~/device/notification-types";
 
 /** The app's own record of its reminders. Losing it repeats nothing: a past reminder is never set. */
 export interface Ledger extends ReminderHistory {
-  /** The replay that it is about, or null for the real tournament. */
+  /** The replay that this record belongs to, or null for the real tournament. */
   replay: string | null;
   /** When the schedule behind `kickoffs` and `postponed` was fetched. */
   listedAt: number;
@@ -36,7 +36,7 @@ export function emptyLedger(replay: string | null): Ledger {
   return { replay, listedAt: 0, ranAt: 0, kickoffs: {}, postponed: [], handed: {}, told: {} };
 }
 
-/** What the next launch would read. */
+/** What storage holds. After a failed write it is behind the ledger in memory. */
 let stored: Pick<Ledger, "kickoffs" | "postponed"> = { kickoffs: {}, postponed: [] };
 
 export async function readLedger(): Promise<Ledger> {
@@ -60,7 +60,7 @@ export async function writeLedger(ledger: Ledger): Promise<boolean> {
   return false;
 }
 
-/** Whether a launch after this reminder has fired would take its kickoff for news, and repeat it. */
+/** Whether storage lacks this match's new kickoff. The next launch would then notify a second time. */
 export function isUnrecordedChange({ matchId, kickoff }: TimedNotification): boolean {
   return (stored.kickoffs[matchId] ?? kickoff) !== kickoff || stored.postponed.includes(matchId);
 }

@@ -8,21 +8,21 @@ import { useLocale } from "~/state/locale/store";
 import { usePermission } from "~/state/permission";
 import { promptForPermission, useIsPrompting } from "~/state/permission-prompt";
 
-interface OffsetSelectorProps {
+export interface OffsetSelectorProps {
   screen: "match" | "settings" | "reminders";
   label: string;
   value: ReminderOffset | null;
   disabled?: readonly ReminderOffset[];
-  /** Whether the choice rings nothing for now, as with no team or no date. */
+  /** Whether the choice has no match to ring for: no team, a team that is out, or no date. */
   isIdle: boolean;
-  /** Whether other reminders than this one need the permission. */
+  /** Whether any other reminders need the permission. */
   needsPermission?: boolean;
   onChange: (offsetMin: ReminderOffset | null) => void;
   /** What the choice means, under the control. */
   children: ReactNode;
 }
 
-/** None, 1 h, 30 min or 15 min, with whatever stands between that choice and a notification. */
+/** None, 1 h, 30 min or 15 min, with a warning if notifications cannot come. */
 export function OffsetSelector({
   screen,
   label,

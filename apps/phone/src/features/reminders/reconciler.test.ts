@@ -237,7 +237,7 @@ class History {
     this.unsaved = Boolean(disk);
     const shown = (await shownNotifications()).splice(0);
     tally.refusals += outcome.refused.length;
-    check(outcome.unfinished || (!listFails && !disk), "a failure was not retried");
+    check(outcome.needsRetry || (!listFails && !disk), "a failure was not retried");
 
     const { coming, waiting } = listReminders(this.matches, outcome);
     const entries = [...coming, ...waiting];

@@ -20,9 +20,9 @@ import { emptyLedger, isUnrecordedChange, type Ledger, readLedger, writeLedger }
 import { type Pending, readPending, updatePending } from "./pending";
 
 /** iOS keeps 64 pending notifications and silently drops the rest. */
-const MOST_PENDING = 60;
+const MAX_PENDING = 60;
 
-export interface Inputs {
+interface Inputs {
   schedule: Schedule;
   /** When the schedule was fetched, or 0 for the bundled one. */
   fetchedAt: number;
@@ -57,8 +57,9 @@ function toNotifications(reminders: Reminder[], run: Run): TimedNotification[] {
 async function setReminders(plan: ReminderPlan, run: Run): Promise<string[]> {
   const { ledger, pending, scheduledHere, isAllowed } = run;
   const overdue = isAllowed ? toNotifications(plan.overdue, run) : [];
-  const soonest = isAllowed ? toNotifications(plan.reminders.slice(0, MOST_PENDING), run) : [];
+  const soonest = isAllowed ? toNotifications(plan.reminders.slice(0, MAX_PENDING), run) : [];
 
+  // A moved reminder is set only once its new kickoff is stored.
   if (soonest.some(isUnrecordedChange)) await writeLedger(ledger);
   const heldBack = soonest.filter(isUnrecordedChange);
   const ready = soonest.filter((notification) => !heldBack.includes(notification));
@@ -89,7 +90,7 @@ async function announceAll(
 }
 
 /** Sorts the wanted reminders into those that will come and those that wait. */
-function sortOut(
+function splitComingAndWaiting(
   plan: ReminderPlan,
   refused: string[],
   { matches, isAllowed }: Run,
@@ -129,8 +130,8 @@ async function reconcile(
   const isStored = await writeLedger(ledger);
 
   const refused = [...notSet, ...notShown];
-  const unfinished = isGuess || !isStored || refused.length > 0;
-  return { ...sortOut(plan, refused, run), refused, unannounced, unfinished };
+  const needsRetry = isGuess || !isStored || refused.length > 0;
+  return { ...splitComingAndWaiting(plan, refused, run), refused, unannounced, needsRetry };
 }
 
 /** Makes the system's notifications match the plan. Runs must not overlap, and can be repeated. */

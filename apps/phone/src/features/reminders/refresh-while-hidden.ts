@@ -30,6 +30,6 @@ export function refreshWhileHidden(): void {
     if ((isOld && hasReminders) || isAlertPossible(now)) void refreshSchedule();
   }
   setInterval(refreshIfNeeded, CHECK_EVERY);
-  // The list is stored only when it changes.
+  // Another tab stores the list only when it has changed, so this one is then out of date.
   onStoredElsewhere(cacheKey("schedule"), () => refreshIfNeeded(true));
 }

@@ -19,7 +19,7 @@ export function ReminderPanel({ match }: { match: Match }): ReactElement | null 
   const { t } = useLocale();
   const offsetMin = offsetFor(match, useReminderPreferences());
   const isRefused = useStore(outcomeStore, ({ refused }) => refused.includes(match.id));
-  // The offsets close in their order, longest first, so a count says which.
+  // Offsets pass longest first, so a count identifies them, and the clock can compare it.
   const closedCount = useClock(
     (now) => REMINDER_OFFSETS.filter((offset) => !isOffsetOpen(match, offset, now)).length,
   );

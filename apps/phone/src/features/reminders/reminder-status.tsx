@@ -1,25 +1,20 @@
 import { Banner, Button, Text } from "@fms/kit";
 import { type Match, REMINDER_OFFSETS, type ReminderOffset } from "@fms/tournament/model";
 import BellOff from "lucide-react-native/icons/bell-off";
-import { type ReactElement, useEffect, useRef } from "react";
-import { AccessibilityInfo } from "react-native";
+import type { ReactElement } from "react";
 import { useStore } from "zustand";
 
+import { useAnnouncement } from "~/device/screen-reader";
 import { useClock } from "~/state/clock";
 import { useLocale } from "~/state/locale/store";
 import { usePermission } from "~/state/permission";
-import { outcomeStore } from "~/state/reminders/outcome";
+import { outcomeStore, useIsOutcomeKnown } from "~/state/reminders/outcome";
 import { ringTime } from "~/state/reminders/ring-time";
 
 import { syncReminders } from "./service";
 
 function Line({ text }: { text: string }): ReactElement {
-  // A live region works only in browsers, so on phones each change is announced.
-  const shown = useRef(text);
-  useEffect(() => {
-    if (text !== shown.current) AccessibilityInfo.announceForAccessibility(text);
-    shown.current = text;
-  }, [text]);
+  useAnnouncement(text);
   return (
     <Text testID="match-reminder-status" size="label" color="muted" aria-live="polite">
       {text}
@@ -46,6 +41,7 @@ export function ReminderStatus({
   const { t } = locale;
   const today = useClock(locale.today);
   const granted = usePermission("reminders") === "granted";
+  const isKnown = useIsOutcomeKnown();
   const at = useStore(outcomeStore, ({ coming }) => coming[match.id]);
 
   if (offsetMin === null) {
@@ -54,8 +50,8 @@ export function ReminderStatus({
   }
   if (match.status === "postponed") return <Line text={t("reminders.state.postponed")} />;
   if (closed.includes(offsetMin)) return <Line text={t("reminders.state.passed")} />;
-  // The permission banner says why instead.
-  if (!granted) return null;
+  // Without permission, its banner says why instead.
+  if (!granted || !isKnown) return null;
   if (at !== undefined) {
     const { day, when } = ringTime(match, at, today, locale);
     return <Line text={t(`reminders.state.${day}`, { when })} />;

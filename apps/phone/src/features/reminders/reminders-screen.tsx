@@ -6,12 +6,12 @@ import type { ReactElement } from "react";
 import { useStore } from "zustand";
 
 import { PullToRefresh } from "~/components/list/pull-to-refresh";
-import { BackButton } from "~/components/page/back-button";
 import { MatchesScreen } from "~/components/page/matches-screen";
 import { goToSchedule } from "~/device/navigation";
 import { CalendarPanel } from "~/features/calendar/calendar-panel";
 import { useLocale } from "~/state/locale/store";
-import { outcomeStore } from "~/state/reminders/outcome";
+import { outcomeStore, useIsOutcomeKnown } from "~/state/reminders/outcome";
+import { useSetting } from "~/state/saved/settings";
 
 import { TeamDefaultPanel } from "./default-reminder-panel";
 import { listReminders } from "./listing";
@@ -19,6 +19,7 @@ import { ReminderList } from "./reminder-list";
 import { sendTestReminder } from "./test-reminder";
 
 function NoReminders({ isOver }: { isOver: boolean }): ReactElement {
+  const hasDefault = useSetting("defaultOffsetMin") !== null;
   const { t } = useLocale();
   return (
     <Box testID="reminders-empty" alignItems="center" gap="sm" padding="lg">
@@ -27,7 +28,7 @@ function NoReminders({ isOver }: { isOver: boolean }): ReactElement {
       </Heading>
       {!isOver && (
         <Text size="label" color="muted" align="center">
-          {t("reminders.list.emptyHint")}
+          {t(hasDefault ? "reminders.list.emptyHintBell" : "reminders.list.emptyHint")}
         </Text>
       )}
       <Button variant="plain" label={t("app.toSchedule")} onPress={goToSchedule} />
@@ -37,17 +38,16 @@ function NoReminders({ isOver }: { isOver: boolean }): ReactElement {
 
 function Reminders({ matches }: { matches: Match[] }): ReactElement {
   const { t } = useLocale();
-  const outcome = useStore(outcomeStore);
-  const { coming, waiting } = listReminders(matches, outcome);
+  const { coming, waiting } = listReminders(matches, useStore(outcomeStore));
   const isAnyWanted = coming.length + waiting.length > 0;
-  const hasRun = outcome !== outcomeStore.getInitialState();
+  const isKnown = useIsOutcomeKnown();
 
   return (
     <ScrollPage reachesBottom refreshControl={<PullToRefresh />}>
       <TeamDefaultPanel isAnyWanted={isAnyWanted} />
       <ReminderList title={t("reminders.list.coming")} entries={coming} />
       <ReminderList title={t("reminders.list.waiting")} entries={waiting} />
-      {hasRun && !isAnyWanted && <NoReminders isOver={championOf(matches) !== null} />}
+      {isKnown && !isAnyWanted && <NoReminders isOver={championOf(matches) !== null} />}
       <CalendarPanel matches={matches} />
       <Button
         testID="reminders-test"
@@ -64,7 +64,7 @@ function Reminders({ matches }: { matches: Match[] }): ReactElement {
 export function RemindersScreen(): ReactElement {
   const { t } = useLocale();
   return (
-    <MatchesScreen title={t("reminders.list.title")} leading={<BackButton />}>
+    <MatchesScreen title={t("reminders.list.title")} showsBack>
       {(matches) => <Reminders matches={matches} />}
     </MatchesScreen>
   );

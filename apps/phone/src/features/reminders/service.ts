@@ -23,13 +23,14 @@ const RETRY_AFTER = MINUTE;
 const reconcile = createReconciler();
 let arePreferencesRead = false;
 
-async function run(): Promise<Outcome> {
+/** Null until there is a schedule to plan from. */
+async function run(): Promise<Outcome | null> {
   arePreferencesRead ||= (await Promise.all([settings.sync(), choices.sync()])).every(Boolean);
   const { reminders: permission } = await syncPermission();
   const { schedule, refreshedAt } = scheduleStore.getState();
-  if (!schedule) return NOTHING_SET;
+  if (!schedule) return null;
   // Acting on defaults in place of what could not be read would cancel every reminder.
-  if (!arePreferencesRead || permission === null) return { ...NOTHING_SET, unfinished: true };
+  if (!arePreferencesRead || permission === null) return { ...NOTHING_SET, needsRetry: true };
 
   return reconcile({
     schedule,
@@ -43,22 +44,23 @@ async function run(): Promise<Outcome> {
 /** Brings the system's notifications in line with what the fan wants. One run at a time. */
 export const syncReminders: () => Promise<void> = serially(async () => {
   const outcome = await run();
+  if (!outcome) return;
   const last = outcomeStore.getState();
   reportOutcome(outcome, last, () => void syncReminders());
-  // The parts that did not change keep their identity, so that lists are not drawn again.
+  // A new object restarts the timers. Its unchanged parts keep their identity, so lists stay put.
   outcomeStore.setState({ ...replaceEqualDeep(last, outcome) }, true);
 });
 
 let timers: ReturnType<typeof setTimeout>[] = [];
 
-/** A timer overflows at 25 days, so a far time is reached through a run each day. */
+/** Runs the task at the first of the times. Timers overflow at 25 days, so a long wait goes day by day. */
 function setTimer(task: () => unknown, times: number[]): void {
-  const wait = Math.min(...times) - Date.now();
   if (times.length === 0) return;
+  const wait = Math.min(...times) - Date.now();
   timers.push(wait > DAY ? setTimeout(syncReminders, DAY) : setTimeout(task, wait));
 }
 
-function setTimers({ coming, waiting, unfinished }: Outcome): void {
+function setTimers({ coming, waiting, needsRetry }: Outcome): void {
   for (const timer of timers) clearTimeout(timer);
   timers = [];
   const now = Date.now();
@@ -66,10 +68,10 @@ function setTimers({ coming, waiting, unfinished }: Outcome): void {
   const checkTimes = ringTimes.map((at) => at - CHECK_AHEAD).filter((at) => at > now);
   setTimer(checkAhead, checkTimes);
 
-  // Once a reminder's time has passed its bell goes out, and the system has room for another.
+  // Once a reminder's time has passed its bell turns off, and the system has room for another.
   const waitingTimes = Object.values(waiting).flatMap((wait) => ("at" in wait ? wait.at : []));
   const runTimes = [...ringTimes, ...waitingTimes].map((at) => at + SECOND);
-  setTimer(syncReminders, unfinished ? [...runTimes, now + RETRY_AFTER] : runTimes);
+  setTimer(syncReminders, needsRetry ? [...runTimes, now + RETRY_AFTER] : runTimes);
 }
 
 export function startReminders(): void {
@@ -82,7 +84,7 @@ export function startReminders(): void {
   settings.store.subscribe((saved, { followedTeamId }) => {
     if (saved.followedTeamId !== followedTeamId) reportTeamChange(followedTeamId);
   });
-  onForeground(() => void choices.sync().then(syncReminders));
+  onForeground(() => void syncReminders());
   onClockJump(() => void syncReminders());
   notifier.beforeShowing((dueAt) => checkIfMissed(dueAt).then(syncReminders));
   void syncReminders();

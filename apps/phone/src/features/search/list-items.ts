@@ -2,7 +2,7 @@ import { isInPlay } from "@fms/tournament/match";
 import type { Match } from "@fms/tournament/model";
 import type { SearchResults } from "@fms/tournament/search/search";
 
-export type SectionTitle =
+type SectionTitle =
   | "search.teams"
   | "search.liveAndUpcoming"
   | "schedule.filter.upcoming"
@@ -22,7 +22,7 @@ function section(title: SectionTitle, items: ListItem[]): ListItem[] {
 
 const matchItem = (match: Match): ListItem => ({ kind: "match", key: match.id, match });
 
-/** Teams, then the matches still to be decided, then results: the keyboard hides the end. */
+/** Teams, then live and upcoming matches. Results come last, where the keyboard may hide them. */
 export function listItems({ teamIds, matches }: SearchResults): ListItem[] {
   const unfinished = matches.filter(({ status }) => status !== "finished");
   const finished = matches.filter(({ status }) => status === "finished");

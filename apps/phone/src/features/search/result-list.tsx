@@ -38,8 +38,8 @@ function details(match: Match, namesVenue: boolean, locale: Locale): string {
 const FIRST_ITEM_COUNT = 4;
 
 /**
- * Mounting rows is most of a keystroke's cost. So its paint holds the top of the list and the rows
- * that stay where they were, and the rest follow in a render that the next key can interrupt.
+ * Mounting rows is most of a keystroke's cost. So the first render has only the top rows and those
+ * that have not moved. The rest follow in a render that the next keystroke can interrupt.
  */
 function useItemsTopFirst(query: string, results: SearchResults): ListItem[] {
   const items = listItems(results);
@@ -62,8 +62,8 @@ export function ResultList({ query, results }: ResultListProps): ReactElement {
   const textScale = useTextScale();
   const height = useListHeight();
 
-  // A new query starts at its best result. Only a scrolled list is replaced for that, since
-  // keeping the rows that remain makes a keystroke much cheaper.
+  // A new query must start at the top, so a scrolled list gets a new key. An unscrolled list keeps
+  // its key and its rows, which makes a keystroke much cheaper.
   const [{ key, scrolledOn }, setList] = useState({ key: 0, scrolledOn: "" });
   if (scrolledOn && scrolledOn !== query) setList({ key: key + 1, scrolledOn: "" });
 

@@ -4,12 +4,25 @@ import { search } from "@fms/tournament/search/search";
 import type { ReactElement } from "react";
 
 import { Loading } from "~/components/page/loading";
+import { useAnnouncement } from "~/device/screen-reader";
 import { useDictionary } from "~/state/dictionary";
 import { useLocale } from "~/state/locale/store";
 import { useSetting } from "~/state/saved/settings";
 
 import { Examples } from "./examples";
 import { ResultList } from "./result-list";
+
+/** Unseen, for screen readers, whose focus stays in the field. */
+function Announcement({ text }: { text: string }): ReactElement {
+  useAnnouncement(text);
+  return (
+    <Box position="absolute" opacity={0} pointerEvents="none">
+      <Text aria-live="polite" testID="search-status">
+        {text}
+      </Text>
+    </Box>
+  );
+}
 
 interface ResultsProps {
   query: string;
@@ -31,12 +44,7 @@ export function Results({ query, matches, onPickExample }: ResultsProps): ReactE
   const count = results ? results.teamIds.length + results.matches.length : 0;
   return (
     <>
-      {/* For screen readers, whose focus stays in the field. */}
-      <Box position="absolute" opacity={0} pointerEvents="none">
-        <Text aria-live="polite" testID="search-status">
-          {isBlank ? "" : t("search.results", { count })}
-        </Text>
-      </Box>
+      <Announcement text={isBlank ? "" : t("search.results", { count })} />
       {results && count > 0 ? (
         <ResultList query={query} results={results} />
       ) : (

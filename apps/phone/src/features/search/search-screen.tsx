@@ -4,7 +4,6 @@ import { useFocusEffect } from "expo-router";
 import { type ReactElement, useRef, useState } from "react";
 import { Keyboard, KeyboardAvoidingView, type TextInput } from "react-native";
 
-import { BackButton } from "~/components/page/back-button";
 import { MatchesScreen } from "~/components/page/matches-screen";
 import { useLocale } from "~/state/locale/store";
 
@@ -29,7 +28,7 @@ export function SearchScreen(): ReactElement {
   return (
     <MatchesScreen
       title={t("search.title")}
-      leading={<BackButton />}
+      showsBack
       controls={
         <SearchField
           ref={field}

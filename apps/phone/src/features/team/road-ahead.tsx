@@ -55,13 +55,15 @@ function BranchRows({ branch: { place, steps } }: { branch: Branch }): ReactElem
 
   const dateOf = ({ match }: Step): string => locale.formatDay(locale.dayOf(match), "date");
   const days = [...new Set([dateOf(first), dateOf(last)])].join(" – ");
+  const count = t("team.road.oneOf", { number: steps.length });
+  const rule = t("team.table.thirdsRule", { number: FORMAT.bestThirds.count });
   return (
     <>
       <RoadRow
         testID="team-road-thirds"
         condition={condition}
-        title={t("team.road.oneOf", { number: steps.length, days })}
-        detail={t("team.table.thirdsRule", { number: FORMAT.bestThirds.count })}
+        title={days}
+        detail={`${count}\n${rule}`}
         glyph={expanded ? ChevronUp : ChevronDown}
         expanded={expanded}
         onPress={() => setExpanded(!expanded)}

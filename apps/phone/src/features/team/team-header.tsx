@@ -2,7 +2,6 @@ import { Box, Heading, Row, useRoom, useTextScale } from "@fms/kit";
 import type { ReactElement, ReactNode } from "react";
 
 import { Flag } from "~/components/flag/flag";
-import { ReplayLabel } from "~/components/page/replay-label";
 import { useLocale } from "~/state/locale/store";
 
 export interface TeamHeaderProps {
@@ -13,7 +12,7 @@ export interface TeamHeaderProps {
 }
 
 /** The longest word of any name needs this much. With less, the actions go to a line of their own. */
-const NAME_WIDTH = 118;
+const NAME_WIDTH = 110;
 const LONGEST_SHORT_NAME = 9;
 
 export function TeamHeader({ teamId, leading, actions }: TeamHeaderProps): ReactElement {
@@ -25,19 +24,17 @@ export function TeamHeader({ teamId, leading, actions }: TeamHeaderProps): React
     <Row wraps minHeight="bar" paddingTop="sm" rowGap="xs">
       {leading}
       <Flag teamId={teamId} size={isWide ? 44 : 32} />
-      <Row
-        wraps
+      <Box
         flexGrow={1}
         flexShrink={1}
         flexBasis={NAME_WIDTH * textScale}
-        columnGap="sm"
-        marginStart="sm"
+
+        marginHorizontal="sm"
       >
         <Heading level={1} size={isWide ? wideSize : "heading"}>
           {name}
         </Heading>
-        <ReplayLabel />
-      </Row>
+      </Box>
       <Box flexDirection="row">{actions}</Box>
     </Row>
   );

@@ -1,10 +1,10 @@
-import { Box, SafeEdge, ScrollPage } from "@fms/kit";
+import { Box, Row, SafeEdge, ScrollPage, useRoom } from "@fms/kit";
 import { FORMAT } from "@fms/tournament/2026/format";
 import { currentMatchOf } from "@fms/tournament/focus";
 import { byKickoff, involves } from "@fms/tournament/match";
 import type { Match, Team } from "@fms/tournament/model";
 import { roadOf } from "@fms/tournament/team/road";
-import { standingOf } from "@fms/tournament/team/standing";
+import { hasPlayedLastMatch, standingOf } from "@fms/tournament/team/standing";
 import type { ReactElement } from "react";
 
 import { PullToRefresh } from "~/components/list/pull-to-refresh";
@@ -12,6 +12,7 @@ import { MatchCard } from "~/components/match/match-card";
 import { MatchRow } from "~/components/match/match-row";
 import { useRowProps } from "~/components/match/use-row-props";
 import { Loading } from "~/components/page/loading";
+import { ReplayLabel } from "~/components/page/replay-label";
 import { ScheduleNotes } from "~/components/page/schedule-notes";
 import { GroupTable } from "~/components/table/group-table";
 import { AddToCalendarButton } from "~/features/calendar/add-to-calendar";
@@ -29,6 +30,7 @@ import { TeamHeader, type TeamHeaderProps } from "./team-header";
 function TeamSections({ team, matches }: { team: Team; matches: Match[] }): ReactElement {
   const { t, stageName } = useLocale();
   const rowProps = useRowProps("team");
+  const isCramped = useRoom() === "cramped";
   const isFollowed = useSetting("followedTeamId") === team.id;
   const own = matches.filter((match) => involves(match, team.id)).sort(byKickoff);
   const standing = standingOf(team.id, matches, FORMAT);
@@ -36,18 +38,22 @@ function TeamSections({ team, matches }: { team: Team; matches: Match[] }): Reac
   const next =
     currentMatchOf(matches, team.id, useMoment()) ??
     own.find(({ status }) => status === "postponed");
-  const isDone = own.every(({ status }) => status === "finished");
-  const isOver = isDone && (standing.kind === "out" || standing.kind === "placed");
+  const isOver = hasPlayedLastMatch(team.id, matches, FORMAT);
   // With nothing left to play, the page leads with how it ended.
   const large = isOver ? own.at(-1) : next;
 
   return (
     <>
-      <StandingLine
-        team={team}
-        standing={standing}
-        showsPlace={own.every(({ group, status }) => group || status !== "finished")}
-      />
+      <Row wraps gap="sm" alignItems="flex-start">
+        <Box flexGrow={1} flexShrink={1} flexBasis={isCramped ? "100%" : 0}>
+          <StandingLine
+            team={team}
+            standing={standing}
+            showsPlace={own.every(({ group, status }) => group || status !== "finished")}
+          />
+        </Box>
+        <ReplayLabel />
+      </Row>
       {large && (
         <MatchCard {...rowProps(large)} showsDay testID={next ? "team-next" : "team-last"} />
       )}

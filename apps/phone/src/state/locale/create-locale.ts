@@ -9,7 +9,7 @@ import { daysBetween, MINUTE, wallClock, type Zone } from "@fms/tournament/time"
 
 import type { DevicePreferences } from "~/device/preferences";
 
-/** Everything that words and dates the tournament for this fan. It is replaced, never changed. */
+/** Texts, names, dates and times in the fan's language and zone. A change makes a new object. */
 export interface Locale extends Wording, Formats {
   direction: Direction;
 
@@ -22,7 +22,7 @@ export interface Locale extends Wording, Formats {
   today: (now: number) => string;
   /** "Yesterday", "Today" or "Tomorrow", or undefined for any other day. */
   nearDayName: (day: string, today: string) => string | undefined;
-  /** That, or else the short date. */
+  /** The same, or the short date for any other day. */
   dayName: (day: string, today: string) => string;
   kickoffTime: (match: Match) => string;
   /** A time, or a day and time, followed in venue mode by whose time it is. */

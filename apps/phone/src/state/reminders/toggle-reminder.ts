@@ -5,9 +5,8 @@ import { tapFeedback } from "~/device/haptics";
 
 import { localeStore } from "../locale/store";
 import { type Notice, showNotice } from "../notice";
-import { permissionStore, syncPermission } from "../permission";
 import { promptForPermission } from "../permission-prompt";
-import { choices, readReminderPreferences, saveChoice } from "../saved/reminder-choices";
+import { readReminderPreferences, saveChoice } from "../saved/reminder-choices";
 import { blockedNotice } from "./blocked-notice";
 import { ringTime } from "./ring-time";
 
@@ -26,10 +25,6 @@ function noticeOfSetting(match: Match, offsetMin: ReminderOffset): Notice {
 
 /** Sets or clears the match's reminder, and says what came of it. */
 export async function toggleReminder(match: Match): Promise<void> {
-  // The first screen can be tapped before the reminders' service has read these.
-  if (permissionStore.getState().reminders === null) {
-    await Promise.all([choices.sync(), syncPermission()]);
-  }
   const preferences = readReminderPreferences();
   const tap = tapBell(match, preferences, Date.now());
   if (!tap) return showNotice({ topic: BELL_TOPIC, text: "reminders.state.tooLate" });

@@ -38,8 +38,8 @@ export function isSameShape(data: unknown, value: object): data is object {
 }
 
 /**
- * The data to store for a changed value: that value, and all in `data` that `read` did not
- * understand, since a later release may have written it.
+ * The data to store for a changed value: that value, plus whatever `read` did not understand in
+ * `data`, which a later release may have written.
  */
 export function keepUnknown(
   data: object,

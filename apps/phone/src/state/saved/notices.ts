@@ -4,7 +4,7 @@ import { dismissNotice, showNotice } from "../notice";
 
 type Retry = () => Promise<boolean>;
 
-/** One for each record that has unsaved changes. They share one notice. */
+/** A retry for each record with unsaved changes. One notice covers them all. */
 const retries = new Set<Retry>();
 
 export function reportSaved(retry: Retry): void {

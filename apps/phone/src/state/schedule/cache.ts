@@ -13,7 +13,7 @@ const ALLOWED_LAG = MINUTE;
 /** What storage is known to hold. */
 let stored: { schedule?: Schedule; refreshedAt: number } = { refreshedAt: 0 };
 
-/** Without a usable time, the list is dated by its newest change, which it is at least as new as. */
+/** If the stored time is unusable, the list's newest change stands in for it. */
 function readRefreshedAt(value: unknown, { matches }: Schedule): number {
   const now = Date.now();
   if (typeof value === "number" && value > 0 && value <= now + ALLOWED_LAG) return value;

@@ -33,7 +33,7 @@ async function fetchSchedule(): Promise<Schedule> {
 const QUERY: QueryObserverOptions<Schedule> = {
   queryKey: ["schedule"],
   queryFn: fetchSchedule,
-  // `fetchSchedule` does this, against the list on screen, which may have come from the cache.
+  // `fetchSchedule` keeps unchanged matches itself, because the list may have come from the cache.
   structuralSharing: false,
   notifyOnChangeProps: ["fetchStatus"],
 };
@@ -44,7 +44,7 @@ function showFailure(): void {
   const { schedule, connection } = scheduleStore.getState();
   if (connection === "failing") return;
   scheduleStore.setState({ schedule: schedule ?? BUNDLED_SCHEDULE, connection: "failing" });
-  // The fan may put the clock right meanwhile, and nothing could confirm it.
+  // Offline, the app cannot tell when the clock is put right, so it stops warning.
   setClockError(null);
 }
 

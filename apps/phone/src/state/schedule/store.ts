@@ -26,7 +26,7 @@ export function setClockError(error: number | null): void {
   if (!isClockErrorDismissed) clockErrorStore.setState(error);
 }
 
-/** Until the next launch. */
+/** Hides the banner until the next launch. */
 export function dismissClockError(): void {
   setClockError(null);
   isClockErrorDismissed = true;
