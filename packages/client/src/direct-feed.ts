@@ -32,7 +32,7 @@ interface State extends StoredSources {
 
 const pauseSchema = z.object({ pausedUntil: z.number() });
 
-function readState(stored: unknown): State {
+function parseState(stored: unknown): State {
   const pausedUntil = pauseSchema.safeParse(stored).data?.pausedUntil ?? 0;
   try {
     const sources = readStored(stored, (entry) => console.warn(`Left out the cached ${entry}`));
@@ -58,7 +58,7 @@ export function createDirectFeed(options: DirectFeedOptions): () => Promise<Sche
   async function restore(): Promise<State> {
     const stored = await options.readState().catch(() => null);
     mayWrite = !isNewerFormat(stored);
-    return readState(stored);
+    return parseState(stored);
   }
 
   async function keep(next: State): Promise<void> {
@@ -95,5 +95,5 @@ export function createDirectFeed(options: DirectFeedOptions): () => Promise<Sche
 
 /** A match's scorers in the state that `createDirectFeed` stored. They cost no request. */
 export function goalsInState(stored: unknown, match: Match): MatchGoals | null {
-  return goalsOf(match, readState(stored).feed);
+  return goalsOf(match, parseState(stored).feed);
 }

@@ -1,12 +1,12 @@
 import type { AlertMemory, MatchMemory, Score } from "./alert-memory";
-import { isInPlay, kickoffOf } from "./match";
+import { isInPlay, kickoffOf, otherSide } from "./match";
 import { type Match, type Schedule, type Side, SIDES } from "./model";
 import { SILENCE_LIMIT } from "./phase";
 import { swapScore } from "./sources/sides";
 import { HOUR, MINUTE } from "./time";
 
 export interface Alert {
-  /** The same for everyone who follows the same lists, and new when a score comes round again. */
+  /** The same in every tab. A score that was taken back and then scored again gets a new one. */
   id: string;
   kind: "goal" | "noGoal" | "result";
   match: Match;
@@ -26,7 +26,6 @@ const RESULT_IS_FRESH = 4 * HOUR;
 /** A kickoff can be brought forward within its day before the feed says so, but not by more. */
 const EARLIEST_START = 12 * HOUR;
 
-const OPPOSITE: Record<Side, Side> = { home: "away", away: "home" };
 const NO_GOALS: Score = { home: 0, away: 0 };
 
 /** One match in a new list, beside what was known of it. */
@@ -70,7 +69,7 @@ function isYetToStart(match: Match, now: number): boolean {
 }
 
 const totalOf = ({ home, away }: Score): number => home + away;
-const onlySide = ([side, otherSide]: Side[]): Side | null => (otherSide ? null : (side ?? null));
+const onlySide = ([first, second]: Side[]): Side | null => (second ? null : (first ?? null));
 
 function findGoal({ match, before, now, followsSilence }: Update): Finding {
   const score = scoreOf(match);
@@ -107,6 +106,7 @@ function findResult(update: Update, wasFeedAnswering: boolean): Finding {
   const results = [...before.results.filter((earlier) => earlier !== result), result];
   const isFirst = before.results.length === 0;
   const alert = { kind: "result", isCorrection: !isFirst && !before.wasInPlay } as const;
+  // A return to an earlier result may be the source wavering, so it waits until it has settled.
   if (before.results.includes(result)) {
     return hasSettled ? { results, reversals: before.reversals + 1, alert } : {};
   }
@@ -119,7 +119,7 @@ function findResult(update: Update, wasFeedAnswering: boolean): Finding {
   return isFresh || !isFirst ? { results, alert } : { results };
 }
 
-/** The memory of a match with no history: nothing in it is news. */
+/** The memory of a match that is seen for the first time. What it shows then is not alerted. */
 function firstMemory(match: Match, now: number): MatchMemory {
   const result = resultOf(match);
   return {
@@ -154,6 +154,7 @@ function findMatchAlerts(
   if (!known) return { alerts: [], memory: firstMemory(listed, now) };
 
   const isSwapped = known.homeTeamId !== null && known.homeTeamId === listed.awayTeamId;
+  // The memory keeps the first order of the sides, so a swap in the feed does not look like a goal.
   const match = isSwapped ? swapScore(listed) : listed;
   const homeTeamId = isSwapped ? known.homeTeamId : listed.homeTeamId;
   const state = stateOf(match);
@@ -195,7 +196,7 @@ function findMatchAlerts(
     const id = [alert.kind, match.id, match.kickoffUtc, state, memory.reversals].join(" ");
     const isReplay = replay !== null;
     const { kind, scorer = null, isCorrection = false } = alert;
-    const listedScorer = scorer && isSwapped ? OPPOSITE[scorer] : scorer;
+    const listedScorer = scorer && isSwapped ? otherSide(scorer) : scorer;
     alerts.push({ id, kind, match: listed, scorer: listedScorer, isCorrection, isReplay });
   }
   return { alerts, memory };

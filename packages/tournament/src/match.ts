@@ -17,6 +17,10 @@ export function involves(match: Match, teamId: string | null): boolean {
   return teamId !== null && (match.homeTeamId === teamId || match.awayTeamId === teamId);
 }
 
+export function otherSide(side: Side): Side {
+  return side === "home" ? "away" : "home";
+}
+
 export function byKickoff(a: Match, b: Match): number {
   return kickoffOf(a) - kickoffOf(b) || a.number - b.number;
 }

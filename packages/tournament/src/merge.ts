@@ -6,7 +6,7 @@ import type { Match, MatchGoals } from "./model";
 import { isSame } from "./reading";
 import type { ScoreEntry, ScoreState } from "./scores/state";
 import { isReversed, swapScore } from "./sources/sides";
-import { haveSameScore, weigh } from "./sources/trust";
+import { decideState, haveSameScore } from "./sources/trust";
 import { isoInstant } from "./time";
 
 export interface SourceStates {
@@ -22,7 +22,7 @@ function scoreEntryFor(fixture: Match, { feed, scores }: SourceStates): ScoreEnt
 }
 
 /** Gives `last` itself if nothing changed, and moves `updatedAt` only for a change to the match. */
-function stamp(merged: Match, last: Match, now: number): Match {
+function withUpdatedAt(merged: Match, last: Match, now: number): Match {
   if (merged === last) return last;
   const changed = (Object.keys(merged) as (keyof Match)[]).filter(
     (key) => key !== "updatedAt" && merged[key] !== last[key] && !isSame(merged[key], last[key]),
@@ -50,7 +50,7 @@ export function mergeMatches(
     const match = { ...fixture, ...feed?.placement };
     return {
       ...match,
-      ...weigh({
+      ...decideState({
         match,
         feed,
         score,
@@ -62,7 +62,7 @@ export function mergeMatches(
   });
   const lastById = new Map([...FIXTURES, ...previous].map((match) => [match.id, match]));
   return fillSlots(merged, FORMAT).map((match) =>
-    stamp(match, lastById.get(match.id) ?? match, now),
+    withUpdatedAt(match, lastById.get(match.id) ?? match, now),
   );
 }
 

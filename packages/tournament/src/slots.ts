@@ -1,4 +1,5 @@
 import { fold } from "./fold";
+import type { Match, Side } from "./model";
 
 /** A side whose team is not known yet. `of` is a group, groups, a match number or a path. */
 export interface Slot {
@@ -37,6 +38,12 @@ export function parseSlot(text: string): Slot | null {
     if (of) return { kind, of: kind === "thirdPlace" ? [...new Set(of)].sort().join("/") : of };
   }
   return null;
+}
+
+/** The slot that one side of a match is waiting for, or null once it has a team. */
+export function slotOf(match: Match, side: Side): Slot | null {
+  const placeholder = match[`${side}Placeholder`];
+  return placeholder === null ? null : parseSlot(placeholder);
 }
 
 /** The English placeholder that a match record carries. `parseSlot` reads it back. */

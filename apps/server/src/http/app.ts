@@ -6,11 +6,10 @@ import english from "zod/v4/locales/en.js";
 import type { Runtime } from "../runtime";
 import { jsonError } from "./errors";
 
-// zod/mini says only "Invalid input" until it is given a language.
-config(english());
-
 /** An app with the given routes, in order, whose every failure is a JSON error. */
 export function createApp(routes: Hono[], log: Runtime["log"]): Hono {
+  // zod/mini says only "Invalid input" until it is given a language.
+  config(english());
   const app = new Hono();
   for (const route of routes) app.route("/", route);
   app.notFound((c) => jsonError(c, 404, "not found"));

@@ -15,9 +15,10 @@ import { MIGRATIONS } from "./migrations";
 /** A later release wrote the file. Writing to it could lose what that release knows. */
 export class NewerFileError extends Error {}
 
-// The client's own BEGIN IMMEDIATE stays open if the file is locked, and later writes on that
-// connection then succeed without being committed. One that runs in a script is cleaned up.
-// With these settings a commit survives the end of the process, and does not wait for the disk.
+// The client's "write" mode leaves its BEGIN IMMEDIATE open when the file is locked, and later
+// writes on that connection then succeed without being committed. A script has no such fault, so
+// this one ends the client's empty transaction and takes the lock itself. The settings belong to a
+// connection: with them a commit survives the end of the process, and does not wait for the disk.
 const BEGIN_WRITE = `
   ROLLBACK;
   PRAGMA synchronous = NORMAL;

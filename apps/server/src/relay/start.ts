@@ -37,7 +37,7 @@ export interface Relay {
 
 /**
  * Sends the schedule's alerts to registered devices until the signal aborts. Null with no gateway
- * set. On its very first start nothing in the schedule is news, so start it after the first polls.
+ * set. Start it after the first polls: on a new file, it alerts only what changes from then on.
  */
 export async function startRelay(
   { pushGatewayUrl, pushIosTopic: iosTopic, dataDir, scoresPollMs }: Settings,
@@ -72,7 +72,7 @@ export async function startRelay(
   removeIdle();
   check();
   const unsubscribe = schedule.subscribe(check);
-  // An unchanged list is checked too, since a goal is taken back only once the score has stood.
+  // An unchanged list is checked too, since "no goal" is sent only once the score has stood a while.
   const checkEvery = Math.min(scoresPollMs, LONGEST_CHECK_INTERVAL);
   const timers = [setInterval(check, checkEvery), setInterval(removeIdle, HOUR)];
 

@@ -1,5 +1,5 @@
 import type { Match, Side } from "../model";
-import { parseSlot } from "../slots";
+import { slotOf } from "../slots";
 
 export type Candidates = [string, string];
 
@@ -9,8 +9,7 @@ export function candidatesFor(
   side: Side,
   matches: readonly Match[],
 ): Candidates | null {
-  const placeholder = match[`${side}Placeholder`];
-  const slot = placeholder === null ? null : parseSlot(placeholder);
+  const slot = slotOf(match, side);
   if (slot?.kind !== "matchWinner" && slot?.kind !== "matchLoser") return null;
   const { homeTeamId, awayTeamId } = matches.find(({ number }) => number === Number(slot.of)) ?? {};
   return homeTeamId && awayTeamId ? [homeTeamId, awayTeamId] : null;

@@ -1,6 +1,6 @@
 import type { Format } from "../format";
 import type { Match, Side } from "../model";
-import { parseSlot, type Slot } from "../slots";
+import { type Slot, slotOf } from "../slots";
 import { type Group, groupsOf } from "../tables/groups";
 import { contendersFor } from "../tables/outlook";
 import { type Candidates, candidatesFor } from "./candidates";
@@ -19,8 +19,7 @@ export function lastTwoFor(
   matches: readonly Match[],
   format: Format,
 ): Candidates | null {
-  const placeholder = match[`${side}Placeholder`];
-  const slot = placeholder === null ? null : parseSlot(placeholder);
+  const slot = slotOf(match, side);
   if (slot?.kind !== "groupWinner" && slot?.kind !== "runnerUp") {
     return candidatesFor(match, side, matches);
   }

@@ -1,12 +1,12 @@
 import type { Format } from "../format";
 import { winnerOf } from "../match";
 import { type Match, SIDES } from "../model";
-import { parseSlot, type Slot } from "../slots";
+import { type Slot, slotOf } from "../slots";
 import { groupsOf } from "../tables/groups";
 import { groupContenders } from "./contenders";
 
 /** A team plays once in a round. The final and the third-place match make one round. */
-function seatOf({ stage }: Match, teamId: string | null): string {
+function roundKey({ stage }: Match, teamId: string | null): string {
   return `${stage === "third" ? "final" : stage} ${teamId}`;
 }
 
@@ -18,7 +18,10 @@ function seatOf({ stage }: Match, teamId: string | null): string {
 export function fillSlots(matches: readonly Match[], format: Format): Match[] {
   const groups = groupsOf(matches, format);
   const taken = new Set(
-    matches.flatMap((match) => [seatOf(match, match.homeTeamId), seatOf(match, match.awayTeamId)]),
+    matches.flatMap((match) => [
+      roundKey(match, match.homeTeamId),
+      roundKey(match, match.awayTeamId),
+    ]),
   );
   const filled = new Map<number, Match>();
 
@@ -36,11 +39,10 @@ export function fillSlots(matches: readonly Match[], format: Format): Match[] {
 
   for (let match of matches) {
     for (const side of SIDES) {
-      const placeholder = match[`${side}Placeholder`];
-      const slot = placeholder === null ? null : parseSlot(placeholder);
+      const slot = slotOf(match, side);
       const teamId = slot && teamFor(slot);
-      // If the feed has put the team elsewhere in this round, it knows something that we do not.
-      if (teamId && !taken.has(seatOf(match, teamId))) {
+      // The feed wins, so a team that it names elsewhere in this round is not placed twice.
+      if (teamId && !taken.has(roundKey(match, teamId))) {
         match = { ...match, [`${side}TeamId`]: teamId, [`${side}Placeholder`]: null };
       }
     }

@@ -24,25 +24,16 @@ export function feedersOf(match: Match, matches: readonly Match[], format: Forma
     .flatMap(({ of }) => findByNumber(matches, Number(of)) ?? []);
 }
 
-/** The match that was drawn with a slot. */
-export function matchWithSlot(
-  slot: Slot,
-  matches: readonly Match[],
-  { fixtures }: Format,
-): Match | undefined {
-  const text = slotText(slot);
-  const fixture = fixtures.find(
-    ({ homePlaceholder, awayPlaceholder }) => homePlaceholder === text || awayPlaceholder === text,
-  );
-  return fixture && findByNumber(matches, fixture.number);
-}
-
 /** Where a match's winner, or its loser, plays next, if anywhere. */
 export function nextMatchFor(
   kind: "matchWinner" | "matchLoser",
   { number }: Match,
   matches: readonly Match[],
-  format: Format,
+  { fixtures }: Format,
 ): Match | undefined {
-  return matchWithSlot({ kind, of: String(number) }, matches, format);
+  const text = slotText({ kind, of: String(number) });
+  const fixture = fixtures.find(
+    ({ homePlaceholder, awayPlaceholder }) => homePlaceholder === text || awayPlaceholder === text,
+  );
+  return fixture && findByNumber(matches, fixture.number);
 }

@@ -11,7 +11,10 @@ export interface Report<T> {
   /** When the source began to say this. */
   since: number;
   lastSeen: number;
-  /** Its latest reply says it, it could not be asked, or its latest reply no longer says it. */
+  /**
+   * "current": the latest reply says it. "unconfirmed": the source could not be asked.
+   * "withdrawn": the latest reply no longer says it.
+   */
   standing: "current" | "unconfirmed" | "withdrawn";
 }
 
@@ -24,7 +27,7 @@ export function reportSchema<T>(value: z.ZodMiniType<T>): z.ZodMiniType<Report<T
   });
 }
 
-/** The report after a reply that gives `value`. Saying it again after withdrawing it is new. */
+/** The report after a reply that gives `value`. `since` starts again if it had been withdrawn. */
 export function confirm<T>(last: Report<T> | null, value: T, now: number): Report<T> {
   const isRepeat = last && last.standing !== "withdrawn" && isSame(last.value, value);
   return { value, since: isRepeat ? last.since : now, lastSeen: now, standing: "current" };

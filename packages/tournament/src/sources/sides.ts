@@ -2,13 +2,13 @@ import { FIXTURES, TEAMS } from "../facts";
 import type { FeedState } from "../feed/state";
 import { type Match, type Side, SIDES } from "../model";
 import type { Play } from "../scores/read";
-import { parseSlot } from "../slots";
+import { slotOf } from "../slots";
 
 /** The teams that can stand on one side of an official fixture, given those the feed has named. */
 function possibleTeams(fixture: Match, side: Side, feed: FeedState): string[] {
   const teamId = fixture[`${side}TeamId`];
   if (teamId !== null) return [teamId];
-  const slot = parseSlot(fixture[`${side}Placeholder`] ?? "");
+  const slot = slotOf(fixture, side);
   if (slot?.kind !== "matchWinner" && slot?.kind !== "matchLoser") {
     return TEAMS.filter(({ group }) => slot?.of.includes(group)).map(({ id }) => id);
   }

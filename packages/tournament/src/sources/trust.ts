@@ -18,7 +18,7 @@ const LONGEST_STANDSTILL = 5 * MINUTE;
 const LONGEST_DELAY = 14 * DAY;
 
 /** All that is known about one match. Both sources' scores are in the order of `match`'s sides. */
-export interface Evidence {
+interface Evidence {
   /** The fixture with the feed's teams, kickoff and venue. */
   match: Match;
   feed: FeedEntry | undefined;
@@ -111,7 +111,7 @@ function outranks(result: Report<Result>, play: Report<Play>): boolean {
 }
 
 /** Decides a match's kickoff, status and score from what each source said, and when. */
-export function weigh(evidence: Evidence): PlayState & Pick<Match, "kickoffUtc"> {
+export function decideState(evidence: Evidence): PlayState & Pick<Match, "kickoffUtc"> {
   const kickoffUtc = trustedKickoff(evidence);
   const result = trustedResult(evidence);
   const play = trustedPlay(evidence, kickoffOf({ kickoffUtc }));

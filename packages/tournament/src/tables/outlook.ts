@@ -27,7 +27,7 @@ function addTally(tallies: Tally[], tally: Tally): void {
   }
 }
 
-function workOut({ teamIds, games }: Group, format: Format): Outlook {
+function computeOutlook({ teamIds, games }: Group, format: Format): Outlook {
   // Before its first result a group can end in any way, so its 729 endings need not be tried.
   if (!games.some((game) => game.isFinished)) {
     const any: Tally = {
@@ -67,7 +67,7 @@ export function outlookOf(group: Group, format: Format): Outlook {
   const byGroup = latest.get(format) ?? new Map<string, { results: string; outlook: Outlook }>();
   const last = byGroup.get(group.name);
   if (last?.results === results) return last.outlook;
-  const outlook = workOut(group, format);
+  const outlook = computeOutlook(group, format);
   latest.set(format, byGroup.set(group.name, { results, outlook }));
   return outlook;
 }

@@ -1,8 +1,8 @@
 import type { Format } from "../format";
 import { nextMatchFor } from "../knockouts/links";
-import { byKickoff } from "../match";
+import { byKickoff, otherSide } from "../match";
 import { type Match, type Side, SIDES } from "../model";
-import { parseSlot, type Slot, slotText } from "../slots";
+import { type Slot, slotOf, slotText } from "../slots";
 import { chancesOf } from "../tables/chances";
 import { findGroupOf, groupsOf } from "../tables/groups";
 import { hasWon, lastKnockoutOf } from "./standing";
@@ -28,8 +28,6 @@ export interface Road {
 
 const SLOT_OF_PLACE: Slot["kind"][] = ["groupWinner", "runnerUp", "thirdPlace"];
 
-const otherSide = (side: Side): Side => (side === "home" ? "away" : "home");
-
 function branchesOf(teamId: string, matches: readonly Match[], format: Format): Branch[] {
   const groups = groupsOf(matches, format);
   const group = findGroupOf(teamId, groups);
@@ -39,8 +37,7 @@ function branchesOf(teamId: string, matches: readonly Match[], format: Format): 
     .filter((match) => match.group === null)
     .flatMap((match) =>
       SIDES.flatMap((side) => {
-        const placeholder = match[`${side}Placeholder`];
-        const slot = placeholder === null ? null : parseSlot(placeholder);
+        const slot = slotOf(match, side);
         if (!slot?.of.split("/").includes(group.name)) return [];
         return { kind: slot.kind, step: { match, opponent: otherSide(side) } };
       }),
