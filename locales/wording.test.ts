@@ -1,5 +1,5 @@
 import { kickoffOf } from "@fms/tournament/match";
-import { type Language, LANGUAGES } from "@fms/tournament/model";
+import type { Language } from "@fms/tournament/model";
 import { fixture } from "@fms/tournament/testing";
 import { expect, test } from "vitest";
 

@@ -104,7 +104,7 @@ test("a match day survives a dropped network, a killed backend, bad storage and 
   await test.step("the zone changes", async () => {
     await moveTo("Asia/Tokyo");
     await page.getByTestId("tab-team").click();
-    await expect(page.getByTestId("team-row-m51")).toContainText("4:00 AM");
+    await expect(page.getByTestId("team-row-m51")).toHaveAccessibleName(/June 25 at 4:00 AM/);
   });
 
   await test.step("the cache is corrupted", async () => {

@@ -124,7 +124,7 @@ export function rowsInView(page: Page, screen = "schedule") {
     rows
       .map((row) => ({ row, box: row.getBoundingClientRect() }))
       .filter(({ row, box }) =>
-        row.contains(document.elementFromPoint(box.x + 40, box.y + box.height / 2)),
+        row.contains(document.elementFromPoint(box.x + box.width / 2, box.y + box.height / 2)),
       )
       .sort((a, b) => a.box.y - b.box.y)
       .map(({ row }) => row.getAttribute("data-testid")!.split("-").at(-1)),

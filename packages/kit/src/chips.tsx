@@ -1,7 +1,7 @@
 import { styled } from "@tamagui/core";
-import type { ReactElement } from "react";
+import { memo, type ReactElement } from "react";
 
-import { ChoiceGroup, type ChoiceProps, type Option, radioProps } from "./choice";
+import { ChoiceGroup, type ChoiceProps, type Option, type OptionState, radioProps } from "./choice";
 import { Row } from "./layout";
 import { useRoom } from "./room";
 import { Text } from "./text";
@@ -25,37 +25,52 @@ interface ChipOption<Value> extends Option<Value> {
   count?: number;
 }
 
+function ChipButton<Value>({
+  isChosen,
+  onChange,
+  ...option
+}: ChipOption<Value> & OptionState<Value>): ReactElement {
+  const room = useRoom();
+  const size = room === "wide" ? "label" : "caption";
+  return (
+    <Touchable flexGrow={1} {...radioProps(option, { isChosen, onChange })}>
+      <Chip chosen={isChosen} paddingHorizontal={room === "cramped" ? "md" : "xs"}>
+        <Text size={size} color={isChosen ? "ground" : "muted"} bold={isChosen}>
+          {option.label}
+          {Boolean(option.count) && (
+            <Text size={size} color={isChosen ? "ground" : "live"} bold>
+              {` ${option.count}`}
+            </Text>
+          )}
+        </Text>
+      </Chip>
+    </Touchable>
+  );
+}
+
+const MemoChipButton = memo(ChipButton) as typeof ChipButton;
+
 export function Chips<Value>({
   label,
   options,
-  ...choice
+  value,
+  onChange,
 }: ChoiceProps<Value, ChipOption<Value>>): ReactElement {
-  const room = useRoom();
-  const size = room === "wide" ? "label" : "caption";
   return (
     <ChoiceGroup
       label={label}
       flexDirection="row"
       flexWrap="wrap"
-      columnGap={room === "wide" ? "sm" : "xs"}
+      columnGap={useRoom() === "wide" ? "sm" : "xs"}
     >
-      {options.map((option) => {
-        const chosen = option.value === choice.value;
-        return (
-          <Touchable key={option.testID} flexGrow={1} {...radioProps(option, choice)}>
-            <Chip chosen={chosen} paddingHorizontal={room === "cramped" ? "md" : "xs"}>
-              <Text size={size} color={chosen ? "ground" : "muted"} bold={chosen}>
-                {option.label}
-                {Boolean(option.count) && (
-                  <Text size={size} color={chosen ? "ground" : "live"} bold>
-                    {` ${option.count}`}
-                  </Text>
-                )}
-              </Text>
-            </Chip>
-          </Touchable>
-        );
-      })}
+      {options.map((option) => (
+        <MemoChipButton
+          key={option.testID}
+          {...option}
+          isChosen={option.value === value}
+          onChange={onChange}
+        />
+      ))}
     </ChoiceGroup>
   );
 }

@@ -21,6 +21,11 @@ export interface ChoiceProps<Value, Item extends Option<Value> = Option<Value>> 
   onChange: (value: Value) => void;
 }
 
+export interface OptionState<Value> {
+  isChosen: boolean;
+  onChange: (value: Value) => void;
+}
+
 type ChoiceGroupProps = GetProps<typeof Box> & {
   label?: string;
   /** Whether the arrow keys only move the focus. For choices that leave the screen or scroll it. */
@@ -36,9 +41,8 @@ export function ChoiceGroup({ label, movesOnly, ...props }: ChoiceGroupProps): R
 /** A tap on the option that is already chosen does nothing. */
 export function radioProps<Value>(
   option: Omit<Option<Value>, "label">,
-  { value, onChange }: Pick<ChoiceProps<Value>, "value" | "onChange">,
+  { isChosen, onChange }: OptionState<Value>,
 ): Pick<TouchableProps, "role" | "aria-checked" | "disabled" | "testID" | "onPress"> {
-  const isChosen = option.value === value;
   return {
     role: "radio",
     "aria-checked": isChosen,

@@ -1,3 +1,5 @@
+"use no memo";
+
 import { createElement, type ReactElement } from "react";
 import { StyleSheet } from "react-native";
 
@@ -45,6 +47,6 @@ export function HostView(props: HostViewProps): ReactElement {
   return useElement("div", props);
 }
 
-export function HostText(props: HostTextProps): ReactElement {
+export function useHostText(props: HostTextProps): ReactElement {
   return useElement("span", props);
 }

@@ -6,6 +6,8 @@ export { Chips } from "./chips";
 export { ChoiceGroup, radioProps } from "./choice";
 export { Dialog } from "./dialog";
 export { type Direction, DirectionView, isolateLtr, useDirection } from "./direction";
+// A function that keeps its identity and calls the latest one, so that memoized children stay put.
+export { useEvent as useStableCallback } from "@tamagui/core";
 export { HostView } from "./host";
 export { HostTouchable } from "./host-touchable";
 export { type Glyph, Icon } from "./icon";

@@ -1,7 +1,7 @@
 import { styled } from "@tamagui/core";
-import type { ReactElement } from "react";
+import { memo, type ReactElement } from "react";
 
-import { ChoiceGroup, type ChoiceProps, radioProps } from "./choice";
+import { ChoiceGroup, type ChoiceProps, type Option, type OptionState, radioProps } from "./choice";
 import { Box } from "./layout";
 import { useRoom } from "./room";
 import { Text } from "./text";
@@ -20,13 +20,41 @@ const Segment = styled(Box, {
 const CHOSEN_TEXT_COLORS = { quiet: "text", accent: "ground" } as const;
 const STRUCK_OUT = { textDecorationLine: "line-through" } as const;
 
+type Variant = keyof typeof CHOSEN_TEXT_COLORS;
+
+function SegmentButton<Value>({
+  isChosen,
+  onChange,
+  variant,
+  ...option
+}: Option<Value> & OptionState<Value> & { variant: Variant }): ReactElement {
+  const idleColor = option.disabled ? "disabled" : "muted";
+  return (
+    <Touchable flexGrow={1} paddingVertical="xs" {...radioProps(option, { isChosen, onChange })}>
+      <Segment chosen={isChosen ? variant : undefined}>
+        <Text
+          size={useRoom() === "wide" ? "label" : "caption"}
+          color={isChosen ? CHOSEN_TEXT_COLORS[variant] : idleColor}
+          bold={isChosen}
+          align="center"
+          style={option.disabled && !isChosen && STRUCK_OUT}
+        >
+          {option.label}
+        </Text>
+      </Segment>
+    </Touchable>
+  );
+}
+
+const MemoSegmentButton = memo(SegmentButton) as typeof SegmentButton;
+
 export function SegmentedControl<Value>({
   label,
   options,
+  value,
+  onChange,
   variant = "quiet",
-  ...choice
-}: ChoiceProps<Value> & { variant?: keyof typeof CHOSEN_TEXT_COLORS }): ReactElement {
-  const size = useRoom() === "wide" ? "label" : "caption";
+}: ChoiceProps<Value> & { variant?: Variant }): ReactElement {
   return (
     <ChoiceGroup
       label={label}
@@ -36,30 +64,15 @@ export function SegmentedControl<Value>({
       borderRadius="control"
       backgroundColor="control"
     >
-      {options.map((option) => {
-        const chosen = option.value === choice.value;
-        const idleColor = option.disabled ? "disabled" : "muted";
-        return (
-          <Touchable
-            key={option.testID}
-            flexGrow={1}
-            paddingVertical="xs"
-            {...radioProps(option, choice)}
-          >
-            <Segment chosen={chosen ? variant : undefined}>
-              <Text
-                size={size}
-                color={chosen ? CHOSEN_TEXT_COLORS[variant] : idleColor}
-                bold={chosen}
-                align="center"
-                style={option.disabled && !chosen && STRUCK_OUT}
-              >
-                {option.label}
-              </Text>
-            </Segment>
-          </Touchable>
-        );
-      })}
+      {options.map((option) => (
+        <MemoSegmentButton
+          key={option.testID}
+          {...option}
+          variant={variant}
+          isChosen={option.value === value}
+          onChange={onChange}
+        />
+      ))}
     </ChoiceGroup>
   );
 }

@@ -3,7 +3,7 @@ import { Platform, StyleSheet, type TextStyle } from "react-native";
 
 import { type Direction, useDirection } from "./direction";
 import { fontFamily } from "./font";
-import { HostText } from "./host";
+import { useHostText } from "./host";
 import type { HostTextProps } from "./host-props";
 import { scalable, TEXT_ALIGNMENTS } from "./text-platform";
 import { type Color, colors, textSizes } from "./tokens";
@@ -56,9 +56,12 @@ export function Text({
   style,
   ...props
 }: TextProps): ReactElement {
+  // Its props are nearly always new, so the compiler's cache would only cost time.
+  "use no memo";
   const direction = useDirection();
   const typography = { size, color, bold, numeric, align, fill };
-  return <HostText style={[styleFor(typography, direction), style]} {...props} />;
+  const base = styleFor(typography, direction);
+  return useHostText({ ...props, style: style ? [base, style] : base });
 }
 
 function styleFor(typography: Typography, direction: Direction): TextStyle {

@@ -68,7 +68,7 @@ export const sizes = {
   /** The title bar and the tab bar. */
   bar: 56,
   matchRow: 62,
-  matchCard: 146,
+  matchCard: 148,
   message: 400,
   /** Wider screens keep one readable column. */
   column: 640,

@@ -19,7 +19,7 @@ export function CrashScreen({ error, retry }: ErrorBoundaryProps): ReactElement 
         title={t("app.crashTitle")}
         hint={t("app.crashHint")}
       >
-        <Button label={t("app.retry")} onPress={() => void tryAgain()} />
+        <Button label={t("app.retry")} onPress={tryAgain} />
       </EmptyState>
     </KitProvider>
   );

@@ -6,7 +6,6 @@ import {
   type ReactElement,
   type UIEvent,
   useCallback,
-  useDeferredValue,
   useRef,
   useState,
 } from "react";
@@ -51,8 +50,9 @@ export function VirtualList<Item>(props: VirtualListProps<Item>): ReactElement {
   const { items, keyOf, kindOf, heightOf, height, renderItem, onScrollTo } = props;
   const scroller = useRef<HTMLDivElement>(null);
   const [opening] = useState(() => openingLayout(props));
-  // The rows just out of view wait until the first ones are painted.
-  const overscan = useDeferredValue(1, 0);
+  // Rows just out of view are needed only once the fan starts to move through the list.
+  const [overscan, setOverscan] = useState(0);
+  const drawAhead = (): void => setOverscan(2);
   const getItemKey = useCallback((index: number) => keyOf(items[index] as Item), [items, keyOf]);
   const isHeader = (index: number): boolean => kindOf(items[index] as Item) === "header";
   const estimateSize = (index: number): number => heightOf(items[index] as Item);
@@ -100,7 +100,14 @@ export function VirtualList<Item>(props: VirtualListProps<Item>): ReactElement {
 
   const drawn = virtualizer.getVirtualItems();
   return (
-    <div ref={scroller} style={SCROLLER} onScroll={followScroll}>
+    <div
+      ref={scroller}
+      style={SCROLLER}
+      onScroll={followScroll}
+      onWheel={drawAhead}
+      onTouchMove={drawAhead}
+      onKeyDown={drawAhead}
+    >
       <div style={{ ...COLUMN, height: virtualizer.getTotalSize() }}>
         {drawn.map(({ key, index, start }, place) => (
           <div

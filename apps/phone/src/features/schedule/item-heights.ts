@@ -5,6 +5,8 @@ import { ROW_GAP } from "~/components/list/list-slot";
 
 import type { ListItem } from "./list-items";
 
+const TABLE_HEAD = 30;
+
 export type ItemHeights = Record<ListItem["kind"], number>;
 
 /** By Team's headers can be tapped, so they are as tall as a thumb needs. */
@@ -21,7 +23,7 @@ export function itemHeights(grouping: Grouping, room: Room, textScale: number): 
     header: headerHeight(grouping, textScale),
     row: withGap(sizes.matchRow),
     card: withGap(sizes.matchCard),
-    table: withGap(6 * sizes.tableRow),
+    table: withGap(TABLE_HEAD + 4 * sizes.tableRow + sizes.touch),
     thirds: withGap(14 * sizes.tableRow),
     ending: withGap(2 * sizes.touch),
   };

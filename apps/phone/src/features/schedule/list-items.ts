@@ -33,14 +33,14 @@ export function arrange(
 
 interface ListOptions {
   grouping: Grouping;
-  featuredId: string | undefined;
-  showsThirds: boolean;
-  isOver: boolean;
+  featuredId?: string;
+  hidesThirds?: boolean;
+  isOver?: boolean;
 }
 
 export function listItems(
   sections: Section[],
-  { grouping, featuredId, showsThirds, isOver }: ListOptions,
+  { grouping, featuredId, hidesThirds, isOver }: ListOptions,
 ): ListItem[] {
   const hasTable = (section?: Section): boolean =>
     grouping === "group" && section?.matches[0].stage === "group";
@@ -56,7 +56,7 @@ export function listItems(
       items.push({ kind: isCard ? "card" : "row", key, sectionKey, match });
       if (isCard && isOver) items.push({ kind: "ending", key: "ending", sectionKey });
     }
-    if (showsThirds && hasTable(section) && !hasTable(sections[index + 1])) {
+    if (!hidesThirds && hasTable(section) && !hasTable(sections[index + 1])) {
       items.push(
         { kind: "header", key: THIRDS, sectionKey: THIRDS, matches: [] },
         { kind: "thirds", key: `${THIRDS}/table`, sectionKey: THIRDS },

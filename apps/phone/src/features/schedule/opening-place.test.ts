@@ -62,8 +62,6 @@ describe.each(ZONES)("in %s", (timeZone) => {
           const items = listItems(arrange(matches, "date", teamId, locale), {
             grouping: "date",
             featuredId: featuredMatch(matches, teamId, moment)?.id,
-            showsThirds: false,
-            isOver: false,
           });
           const index = openingIndex({
             items,

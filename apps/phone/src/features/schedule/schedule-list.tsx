@@ -57,19 +57,22 @@ export function ScheduleList({
   const items = listItems(arrange(shown, grouping, followedTeamId, locale), {
     grouping,
     featuredId,
-    showsThirds: filter !== "live",
+    hidesThirds: filter === "live",
     isOver: isTournamentOver(matches, moment.now),
   });
-  const place = usePlace({
-    items,
-    grouping,
-    filter,
-    matches: shown,
-    followedTeamId,
-    moment,
-    heights,
-    listHeight,
-  });
+  const place = usePlace(
+    {
+      items,
+      grouping,
+      filter,
+      matches: shown,
+      followedTeamId,
+      moment,
+      heights,
+      listHeight,
+    },
+    onShowAll,
+  );
 
   function renderItem(item: ListItem): ReactElement {
     switch (item.kind) {
@@ -94,27 +97,26 @@ export function ScheduleList({
     }
   }
 
-  if (items.length === 0 && filter !== "all") {
-    return <EmptyFilter matches={matches} filter={filter} onShowAll={onShowAll} />;
-  }
   return (
     <>
-      <VirtualList
-        key={place.listKey}
-        items={items}
-        keyOf={keyOf}
-        kindOf={kindOf}
-        heightOf={(item) => heights[item.kind]}
-        height={listHeight}
-        renderItem={renderItem}
-        initialIndex={place.initialIndex}
-        onScrollTo={place.onScrollTo}
-      />
+      {items.length === 0 && filter !== "all" ? (
+        <EmptyFilter matches={matches} filter={filter} onShowAll={onShowAll} />
+      ) : (
+        <VirtualList
+          key={place.listKey}
+          items={items}
+          keyOf={keyOf}
+          kindOf={kindOf}
+          heightOf={(item) => heights[item.kind]}
+          height={listHeight}
+          renderItem={renderItem}
+          initialIndex={place.initialIndex}
+          onScrollTo={place.onScrollTo}
+        />
+      )}
       <JumpStrip
-        key={grouping}
+        matches={matches}
         grouping={grouping}
-        headers={items.filter((item) => item.kind === "header")}
-        today={today}
         currentKey={place.sectionKey}
         onJump={place.jumpTo}
       />

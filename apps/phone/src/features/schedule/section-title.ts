@@ -11,6 +11,6 @@ export function sectionTitle(
   locale: Locale,
 ): string {
   if (grouping === "date") return locale.formatDay(key, "long");
-  if (grouping === "group") return match ? locale.stageName(match) : locale.t("schedule.thirds");
+  if (grouping === "group") return match ? locale.stageName(match) : locale.t("team.table.thirds");
   return key === UNDECIDED ? locale.t("schedule.undecided") : locale.teamName(key);
 }

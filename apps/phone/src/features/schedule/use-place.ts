@@ -1,3 +1,5 @@
+import { useStableCallback } from "@fms/kit";
+import type { Filter } from "@fms/tournament/sections";
 import { MINUTE } from "@fms/tournament/time";
 import { useEffect, useState } from "react";
 
@@ -33,21 +35,27 @@ interface ListPlace {
   jumpTo: (sectionKey?: string) => void;
 }
 
-/** Chooses where each list opens, and remembers where the fan left it. */
-export function usePlace(options: OpeningOptions): ListPlace {
+/**
+ * Chooses where each list opens, and remembers where the fan left it. A jump to a section that the
+ * filter has left out calls `showAll`.
+ */
+export function usePlace(options: OpeningOptions, showAll: () => void): ListPlace {
   const { items, grouping, filter, followedTeamId } = options;
   const { language, showsVenueTime, deviceZone } = useLocale();
+  const replay = useReplay();
   const absences = useLongAbsences();
   const [places] = useState(() => new Map<string, Place>());
   const [jumps, setJumps] = useState(0);
 
   // A group or a team is worth keeping across filters. A day is not, since each filter has its own days.
-  const placeKey = [
-    useReplay(),
-    followedTeamId,
-    grouping,
-    (grouping === "date" || filter === "live") && [filter, absences],
-  ].join();
+  const placeKeyFor = (shown: Filter): string =>
+    [
+      replay,
+      followedTeamId,
+      grouping,
+      (grouping === "date" || shown === "live") && [shown, absences],
+    ].join();
+  const placeKey = placeKeyFor(filter);
   const listKey = [
     placeKey,
     filter,
@@ -66,18 +74,24 @@ export function usePlace(options: OpeningOptions): ListPlace {
   const [opened, setOpened] = useState(open);
   if (opened.listKey !== listKey) setOpened(open());
 
-  return {
-    ...opened,
-    onScrollTo(index) {
-      const { key: itemKey, sectionKey } = items[index] ?? {};
-      if (sectionKey === undefined) return;
-      places.set(placeKey, { sectionKey, itemKey });
-      setOpened((last) => (last.sectionKey === sectionKey ? last : { ...last, sectionKey }));
-    },
-    jumpTo(sectionKey) {
-      if (sectionKey === undefined) places.delete(placeKey);
-      else places.set(placeKey, { sectionKey });
-      setJumps((before) => before + 1);
-    },
-  };
+  function onScrollTo(index: number): void {
+    const { key: itemKey, sectionKey } = items[index] ?? {};
+    if (sectionKey === undefined) return;
+    places.set(placeKey, { sectionKey, itemKey });
+    setOpened((last) => (last.sectionKey === sectionKey ? last : { ...last, sectionKey }));
+  }
+
+  const jumpTo = useStableCallback((sectionKey?: string) => {
+    const isListed =
+      sectionKey === undefined
+        ? items.length > 0
+        : items.some((item) => item.sectionKey === sectionKey);
+    if (!isListed) showAll();
+    const key = isListed ? placeKey : placeKeyFor("all");
+    if (sectionKey === undefined) places.delete(key);
+    else places.set(key, { sectionKey });
+    setJumps((before) => before + 1);
+  });
+
+  return { ...opened, onScrollTo, jumpTo };
 }

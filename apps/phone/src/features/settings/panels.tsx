@@ -49,7 +49,7 @@ export function LanguagePanel(): ReactElement {
               trailing={choice === value && <Icon glyph={Check} color="accent" />}
               {...radioProps(
                 { value: choice, testID: `settings-language-${choice}` },
-                { value, onChange },
+                { isChosen: choice === value, onChange },
               )}
             />
           );
