@@ -1,4 +1,7 @@
-import { HOUR, MINUTE } from "@fms/tournament/time";
+import { FIXTURES } from "@fms/tournament/facts";
+import { involves } from "@fms/tournament/match";
+import { DAY, HOUR, MINUTE } from "@fms/tournament/time";
+import { StyleSheet } from "react-native";
 
 import { launch, leaveFor, press, screen, textOf } from "../app";
 import { serveMatches } from "../backend";
@@ -101,6 +104,29 @@ describe("the default and a match's own choice", () => {
     expect([readSaved("reminders"), pendingIds()[0]]).toEqual([{}, "m33"]);
   });
 
+  test("the default is green only while the team has a match to come", async () => {
+    const color = () => StyleSheet.flatten(screen.getByText("1 h").props.style).color;
+    await launch({ now: KICKOFF, url: "/settings", settings: GERMANY });
+    const onGreen = color();
+
+    const result = { status: "finished", homeScore: 0, awayScore: 1 } as const;
+    const knockout = {
+      ...result,
+      homeTeamId: "GER",
+      awayTeamId: "PAR",
+      homePlaceholder: null,
+      awayPlaceholder: null,
+    };
+    const group = FIXTURES.filter((match) => involves(match, "GER")).map(({ number }) => [
+      number,
+      result,
+    ]);
+    serveMatches({ ...Object.fromEntries(group), 74: knockout });
+    await leaveFor(10 * DAY);
+    expect(screen.getByTestId("settings-reminder-60")).toBeChecked();
+    expect(color()).not.toBe(onGreen);
+  });
+
   test("another team says how many default reminders moved", async () => {
     seedSaved("reminders", { m27: 15 });
     await launch({ now: "2026-06-10", url: "/settings", settings: GERMANY });
@@ -140,7 +166,7 @@ describe("the Reminders screen", () => {
   });
 
   test("when empty does not suggest a default that is already chosen", async () => {
-    await launch({ now: KICKOFF + 6 * 24 * HOUR, url: "/reminders", settings: GERMANY });
+    await launch({ now: KICKOFF + 6 * DAY, url: "/reminders", settings: GERMANY });
     says("Tap the bell beside any upcoming match.");
   });
 

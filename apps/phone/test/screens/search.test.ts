@@ -86,3 +86,10 @@ test("the picker knows everyday names, and finds no nation in a query with no le
   await fire("picker-search", "changeText", "???");
   expect(screen.getByText("No nation matches")).toBeOnTheScreen();
 });
+
+test("a phone's screen reader hears how many results there are", async () => {
+  await openSearch();
+  await type("Brésil");
+  const { announceForAccessibility } = require("react-native").AccessibilityInfo;
+  expect(announceForAccessibility).toHaveBeenLastCalledWith("4 results");
+});
