@@ -10,6 +10,10 @@ const REMINDER = "Germany v Ivory Coast: Kick-off at 4:00 PM · Toronto";
 
 const status = (page: Page) => page.getByTestId("match-reminder-status");
 
+/** A bell shows from the first frame, a moment before its reminder is scheduled. */
+const untilScheduled = (page: Page) =>
+  expect.poll(() => page.evaluate(() => localStorage["cache:reminders"] ?? "")).toContain("m33");
+
 test("check 5, reminder: 30 min on a match 2 h away fires 30 minutes before kickoff", async ({
   page,
   context,
@@ -24,6 +28,7 @@ test("check 5, reminder: 30 min on a match 2 h away fires 30 minutes before kick
   await page.getByTestId("back").click();
   const row = page.getByTestId("schedule-row-m33");
   await expect(row).toHaveAccessibleName(/reminder/i);
+  await untilScheduled(page);
 
   await page.clock.pauseAt("2026-06-20T19:29:59Z");
   await expect(row).toContainText(/30m.*01s/i);
@@ -182,6 +187,7 @@ test.describe("with the service worker", () => {
     await context.grantPermissions(["notifications"]);
     await open("/", { now: TWO_HOURS_BEFORE, saved: { reminders: { m33: 30 } } });
     await expect(page.getByTestId("schedule-row-m33")).toHaveAccessibleName(/reminder/i);
+    await untilScheduled(page);
     await page.waitForFunction(() => navigator.serviceWorker.controller);
     await page.clock.fastForward(90 * MINUTE);
 
