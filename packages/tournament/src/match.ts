@@ -1,8 +1,13 @@
 import type { Match, Side } from "./model";
 import { DAY } from "./time";
 
+// Every sort and every tick asks for these, and a match is replaced, never changed.
+const kickoffs = new WeakMap<object, number>();
+
 export function kickoffOf(match: Pick<Match, "kickoffUtc">): number {
-  return Date.parse(match.kickoffUtc);
+  let kickoff = kickoffs.get(match);
+  if (kickoff === undefined) kickoffs.set(match, (kickoff = Date.parse(match.kickoffUtc)));
+  return kickoff;
 }
 
 export function isInPlay({ status }: Pick<Match, "status">): boolean {

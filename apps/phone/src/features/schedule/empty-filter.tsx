@@ -15,6 +15,8 @@ import { useLocale } from "~/state/locale/store";
 import { useMoment } from "~/state/moment";
 import { useSetting } from "~/state/saved/settings";
 
+import { setFilter } from "./view-store";
+
 /** Live with no live match: those that have kicked off with no score, and the next kickoff. */
 function NothingLive({ unscored, next }: { unscored: Match[]; next?: Match }): ReactElement {
   const { t } = useLocale();
@@ -46,11 +48,10 @@ function NothingLive({ unscored, next }: { unscored: Match[]; next?: Match }): R
 interface EmptyFilterProps {
   matches: Match[];
   filter: Exclude<Filter, "all">;
-  onShowAll: () => void;
 }
 
 /** A filter that lets no match through says what comes next. */
-export function EmptyFilter({ matches, filter, onShowAll }: EmptyFilterProps): ReactElement {
+export function EmptyFilter({ matches, filter }: EmptyFilterProps): ReactElement {
   const locale = useLocale();
   const { t } = locale;
   const moment = useMoment();
@@ -76,7 +77,7 @@ export function EmptyFilter({ matches, filter, onShowAll }: EmptyFilterProps): R
       title={t(`schedule.empty.${filter}.title`)}
       hint={hint()}
     >
-      <Button label={t("schedule.showAll")} onPress={onShowAll} />
+      <Button label={t("schedule.showAll")} onPress={() => setFilter("all")} />
     </EmptyState>
   );
 }

@@ -14,14 +14,19 @@ export interface CellFace {
   teamId?: string | null;
 }
 
-interface JumpCellProps extends CellFace {
+export interface Cell extends CellFace {
   sectionKey: string;
   /** The section's full name, for a screen reader. */
   summary: string;
-  width: number;
-  isCurrent: boolean;
   /** Whether the followed team plays in the section. */
   isMarked: boolean;
+}
+
+interface JumpCellProps extends Cell {
+  width: number;
+  isCurrent: boolean;
+  /** The Tab key stops at one cell, and the arrow keys move along from there. */
+  isTabStop: boolean;
   onJump: (sectionKey: string) => void;
 }
 
@@ -32,8 +37,7 @@ export const JumpCell = memo(function JumpCell(cell: JumpCellProps): ReactElemen
       testID={`schedule-jump-${sectionKey}`}
       summary={cell.summary}
       isCurrent={isCurrent}
-      // Tab stops once in the strip, and the arrow keys move along it.
-      tabIndex={isCurrent ? 0 : -1}
+      tabIndex={cell.isTabStop ? 0 : -1}
       style={[styles.cell, isCurrent && styles.current, { width: cell.width }]}
       onPress={() => cell.onJump(sectionKey)}
     >

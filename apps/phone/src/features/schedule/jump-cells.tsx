@@ -10,7 +10,7 @@ import type { Locale } from "~/state/locale/create-locale";
 import { useLocale } from "~/state/locale/store";
 import { useSetting } from "~/state/saved/settings";
 
-import { type CellFace, JumpCell } from "./jump-cell";
+import { type Cell, type CellFace, JumpCell } from "./jump-cell";
 import { arrange, type HeaderItem, listItems, THIRDS } from "./list-items";
 import { sectionTitle } from "./section-title";
 
@@ -32,21 +32,11 @@ function faceOf(header: HeaderItem, grouping: Grouping, today: string, locale: L
   return { label: stage === "group" ? key : locale.t(`schedule.strip.rounds.${stage}`) };
 }
 
-interface JumpCellsProps {
-  matches: Match[];
-  grouping: Grouping;
-  currentKey: string | undefined;
-  onJump: (sectionKey: string) => void;
-}
-
-/** A cell for every section of a grouping, whatever the filter leaves of it. */
-export function JumpCells({ matches, grouping, currentKey, onJump }: JumpCellsProps): ReactElement {
+function useCells(matches: Match[], grouping: Grouping): Cell[] {
   const locale = useLocale();
   const today = useClock(locale.today);
   const followedTeamId = useSetting("followedTeamId");
-  const width = Math.round((sizes.touch + space.xxs) * Math.max(1, useTextScale()));
-
-  const cells = listItems(arrange(matches, grouping, followedTeamId, locale), { grouping })
+  return listItems(arrange(matches, grouping, followedTeamId, locale), { grouping })
     .filter((item) => item.kind === "header")
     .map((header) => {
       const isMarked =
@@ -62,7 +52,19 @@ export function JumpCells({ matches, grouping, currentKey, onJump }: JumpCellsPr
         isMarked,
       };
     });
+}
 
+interface JumpCellsProps {
+  matches: Match[];
+  grouping: Grouping;
+  currentKey: string | undefined;
+  onJump: (sectionKey: string) => void;
+}
+
+/** A cell for every section of a grouping, whatever the filter leaves of it. */
+export function JumpCells({ matches, grouping, currentKey, onJump }: JumpCellsProps): ReactElement {
+  const cells = useCells(matches, grouping);
+  const width = Math.round((sizes.touch + space.xxs) * Math.max(1, useTextScale()));
   const currentIndex = cells.findIndex(({ sectionKey }) => sectionKey === currentKey);
   const drawn = cells.map((cell, index) => (
     <JumpCell
@@ -70,6 +72,7 @@ export function JumpCells({ matches, grouping, currentKey, onJump }: JumpCellsPr
       {...cell}
       width={width}
       isCurrent={index === currentIndex}
+      isTabStop={index === Math.max(0, currentIndex)}
       onJump={onJump}
     />
   ));

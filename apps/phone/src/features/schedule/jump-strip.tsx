@@ -1,8 +1,8 @@
-import { Box, ChoiceGroup, IconButton } from "@fms/kit";
+import { Box, ChoiceGroup, IconButton, sizes, space } from "@fms/kit";
 import type { Match } from "@fms/tournament/model";
 import { type Grouping, GROUPINGS } from "@fms/tournament/sections";
 import Network from "lucide-react-native/icons/network";
-import { Activity, memo, type ReactElement } from "react";
+import { Activity, memo, type ReactElement, useDeferredValue } from "react";
 
 import { openBracket } from "~/device/navigation";
 import { useLocale } from "~/state/locale/store";
@@ -20,6 +20,8 @@ interface JumpStripProps {
 
 function GroupingStrip({ matches, grouping, currentKey, onJump }: JumpStripProps): ReactElement {
   const { t } = useLocale();
+  // At launch the matches are painted first, and the cells a frame later.
+  const hasCells = useDeferredValue(true, false);
   return (
     <Box borderTopWidth={1} borderColor="line" backgroundColor="panel">
       <ChoiceGroup
@@ -28,6 +30,7 @@ function GroupingStrip({ matches, grouping, currentKey, onJump }: JumpStripProps
         movesOnly
         flexDirection="row"
         gap="xs"
+        minHeight={sizes.touch + 2 * space.xs}
         alignSelf="center"
         width="100%"
         maxWidth="column"
@@ -45,7 +48,14 @@ function GroupingStrip({ matches, grouping, currentKey, onJump }: JumpStripProps
             onPress={openBracket}
           />
         )}
-        <JumpCells matches={matches} grouping={grouping} currentKey={currentKey} onJump={onJump} />
+        {hasCells && (
+          <JumpCells
+            matches={matches}
+            grouping={grouping}
+            currentKey={currentKey}
+            onJump={onJump}
+          />
+        )}
       </ChoiceGroup>
     </Box>
   );

@@ -2,7 +2,7 @@ import { Box, sizes, useRoom, useTextScale } from "@fms/kit";
 import { featuredMatch } from "@fms/tournament/focus";
 import { isTournamentOver } from "@fms/tournament/match";
 import type { Match } from "@fms/tournament/model";
-import { type Filter, filterMatches, type Grouping } from "@fms/tournament/sections";
+import { filterMatches } from "@fms/tournament/sections";
 import type { ReactElement } from "react";
 import { useStore } from "zustand";
 
@@ -23,13 +23,7 @@ import { JumpStrip } from "./jump-strip";
 import { arrange, type ListItem, listItems } from "./list-items";
 import { SectionHeader } from "./section-header";
 import { usePlace } from "./use-place";
-
-interface ScheduleListProps {
-  matches: Match[];
-  grouping: Grouping;
-  filter: Filter;
-  onShowAll: () => void;
-}
+import { viewStore } from "./view-store";
 
 /** The segmented control, the chips and the strip. */
 const CONTROLS_HEIGHT = 2 * sizes.touch + sizes.bar;
@@ -37,12 +31,8 @@ const CONTROLS_HEIGHT = 2 * sizes.touch + sizes.bar;
 const keyOf = (item: ListItem): string => item.key;
 const kindOf = (item: ListItem): string => item.kind;
 
-export function ScheduleList({
-  matches,
-  grouping,
-  filter,
-  onShowAll,
-}: ScheduleListProps): ReactElement {
+export function ScheduleList({ matches }: { matches: Match[] }): ReactElement {
+  const { grouping, filter } = useStore(viewStore);
   const locale = useLocale();
   const moment = useMoment();
   const followedTeamId = useSetting("followedTeamId");
@@ -60,19 +50,16 @@ export function ScheduleList({
     hidesThirds: filter === "live",
     isOver: isTournamentOver(matches, moment.now),
   });
-  const place = usePlace(
-    {
-      items,
-      grouping,
-      filter,
-      matches: shown,
-      followedTeamId,
-      moment,
-      heights,
-      listHeight,
-    },
-    onShowAll,
-  );
+  const place = usePlace({
+    items,
+    grouping,
+    filter,
+    matches: shown,
+    followedTeamId,
+    moment,
+    heights,
+    listHeight,
+  });
 
   function renderItem(item: ListItem): ReactElement {
     switch (item.kind) {
@@ -100,7 +87,7 @@ export function ScheduleList({
   return (
     <>
       {items.length === 0 && filter !== "all" ? (
-        <EmptyFilter matches={matches} filter={filter} onShowAll={onShowAll} />
+        <EmptyFilter matches={matches} filter={filter} />
       ) : (
         <VirtualList
           key={place.listKey}

@@ -1,9 +1,8 @@
 import { IconButton } from "@fms/kit";
 import { isTournamentOver } from "@fms/tournament/match";
-import type { Filter, Grouping } from "@fms/tournament/sections";
 import Bell from "lucide-react-native/icons/bell";
 import Search from "lucide-react-native/icons/search";
-import { type ReactElement, useState } from "react";
+import type { ReactElement } from "react";
 
 import { MatchesScreen } from "~/components/page/matches-screen";
 import { openReminders, openSearch } from "~/device/navigation";
@@ -41,29 +40,13 @@ function HeaderActions(): ReactElement {
 
 export function ScheduleScreen(): ReactElement {
   const { t } = useLocale();
-  const [grouping, setGrouping] = useState<Grouping>("date");
-  const [filter, setFilter] = useState<Filter>("all");
   return (
     <MatchesScreen
       title={t("tabs.schedule")}
       action={<HeaderActions />}
-      controls={
-        <ScheduleControls
-          grouping={grouping}
-          filter={filter}
-          onGrouping={setGrouping}
-          onFilter={setFilter}
-        />
-      }
+      controls={<ScheduleControls />}
     >
-      {(matches) => (
-        <ScheduleList
-          matches={matches}
-          grouping={grouping}
-          filter={filter}
-          onShowAll={() => setFilter("all")}
-        />
-      )}
+      {(matches) => <ScheduleList matches={matches} />}
     </MatchesScreen>
   );
 }

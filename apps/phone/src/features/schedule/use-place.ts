@@ -8,6 +8,7 @@ import { useLocale } from "~/state/locale/store";
 import { useReplay } from "~/state/schedule/store";
 
 import { indexOfPlace, openingIndex, type OpeningOptions, type Place } from "./opening-place";
+import { setFilter } from "./view-store";
 
 /** After this long away, the fan wants what is on now and not where they left off. */
 const LONG_ABSENCE = 30 * MINUTE;
@@ -37,9 +38,9 @@ interface ListPlace {
 
 /**
  * Chooses where each list opens, and remembers where the fan left it. A jump to a section that the
- * filter has left out calls `showAll`.
+ * filter has left out shows all matches.
  */
-export function usePlace(options: OpeningOptions, showAll: () => void): ListPlace {
+export function usePlace(options: OpeningOptions): ListPlace {
   const { items, grouping, filter, followedTeamId } = options;
   const { language, showsVenueTime, deviceZone } = useLocale();
   const replay = useReplay();
@@ -86,7 +87,7 @@ export function usePlace(options: OpeningOptions, showAll: () => void): ListPlac
       sectionKey === undefined
         ? items.length > 0
         : items.some((item) => item.sectionKey === sectionKey);
-    if (!isListed) showAll();
+    if (!isListed) setFilter("all");
     const key = isListed ? placeKey : placeKeyFor("all");
     if (sectionKey === undefined) places.delete(key);
     else places.set(key, { sectionKey });
