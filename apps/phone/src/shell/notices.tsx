@@ -1,5 +1,6 @@
 import { Box, Column, SafeEdge, sizes, Toast } from "@fms/kit";
 import { SECOND } from "@fms/tournament/time";
+import { useSegments } from "expo-router";
 import { type ReactElement, useEffect } from "react";
 import { AccessibilityInfo } from "react-native";
 import { useStore } from "zustand";
@@ -40,6 +41,13 @@ function NoticeToast({ notice }: { notice: Notice }): ReactElement {
   );
 }
 
+/** Leaves the tab bar in reach, and on Schedule the strip above it too. */
+function RoomForBars(): ReactElement {
+  const [group, tab]: string[] = useSegments();
+  const barsOnTab = tab === undefined ? 2 : 1;
+  return <Box height={group === "(tabs)" ? barsOnTab * sizes.bar : 0} pointerEvents="none" />;
+}
+
 export function Notices(): ReactElement | null {
   const notices = useStore(noticeStore);
   if (notices.length === 0) return null;
@@ -48,8 +56,7 @@ export function Notices(): ReactElement | null {
       {notices.map((notice) => (
         <NoticeToast key={topicOf(notice)} notice={notice} />
       ))}
-      {/* Leaves the tab bar, and the strip above it, in reach. */}
-      <Box height={2 * sizes.bar} pointerEvents="none" />
+      <RoomForBars />
       <SafeEdge edge="bottom" pointerEvents="none" />
     </Column>
   );

@@ -116,6 +116,15 @@ test("the header and the strip follow a scroll, and a change of zone keeps the m
   expect(header()).toBe("Thursday, June 11");
 });
 
+test("a cell that the filter has left out shows all matches, and jumps there", async () => {
+  serveMatches({ 51: LIVE });
+  await launch({ now: "2026-06-24T19:40:00Z", settings: {} });
+  await press("schedule-filter-live");
+  await press("schedule-jump-2026-07-19");
+  expect(screen.getByTestId("schedule-filter-all")).toBeChecked();
+  expect(rowsInView()).toEqual(["m104"]);
+});
+
 test("a list that fits the screen starts at its first header", async () => {
   serveMatches({ 1: OVER, 2: OVER, 3: OVER });
   await launch({ now: "2026-06-12T22:00:00Z", settings: {} });

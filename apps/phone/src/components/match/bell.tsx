@@ -58,5 +58,5 @@ const styles = StyleSheet.create({
     minHeight: sizes.touch,
     borderRadius: radii.card,
   },
-  inline: { flexDirection: "row", gap: space.xs },
+  inline: { flexDirection: "row", gap: space.xs, paddingHorizontal: space.xs },
 });

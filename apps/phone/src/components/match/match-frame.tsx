@@ -120,5 +120,5 @@ const styles = StyleSheet.create({
   button: { borderWidth: 1, borderRadius: radii.card },
   wash: { position: "absolute", inset: 0, zIndex: -1, borderRadius: radii.card - 1 },
   end: { position: "absolute", top: 0, bottom: 0, end: 0, flexDirection: "row" },
-  corner: { position: "absolute", top: 0, end: space.sm },
+  corner: { position: "absolute", top: 0, end: space.xs },
 });
