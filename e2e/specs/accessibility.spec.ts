@@ -1,6 +1,6 @@
 import type { Page } from "@playwright/test";
 
-import { cutText, violations } from "../support/accessibility";
+import { cutText, setTextSize, violations } from "../support/accessibility";
 import { expect, test } from "../support/test";
 
 // Results with shoot-outs lie behind, one match is in play, and placeholders lie ahead.
@@ -46,8 +46,7 @@ for (const [locale, width, textSize] of [
 
     test("no screen has a WCAG A or AA finding, or text cut off", async ({ page, open }) => {
       test.slow();
-      const devtools = await page.context().newCDPSession(page);
-      await devtools.send("Page.setFontSizes", { fontSizes: { standard: (16 * textSize) / 100 } });
+      await setTextSize(page, textSize);
       await open("/", { saved: null });
       for (const [name, step, shows] of TOUR) {
         await step(page);

@@ -3,7 +3,7 @@ import { readFile } from "node:fs/promises";
 import { readCalendar } from "@fms/calendar/testing";
 import type { Page } from "@playwright/test";
 
-import { cutText, violations } from "../support/accessibility";
+import { cutText, setTextSize, violations } from "../support/accessibility";
 import { watchNotifications } from "../support/notifications";
 import { expect, MID_TOURNAMENT, test } from "../support/test";
 
@@ -112,9 +112,8 @@ for (const [locale, width, textSize] of [
   test.describe(`${locale} at ${width} points and ${textSize}% text`, () => {
     test.use({ locale, viewport: { width, height: 700 } });
 
-    test("Reminders has no WCAG finding, or text cut off", async ({ page, context, open }) => {
-      const devtools = await context.newCDPSession(page);
-      await devtools.send("Page.setFontSizes", { fontSizes: { standard: (16 * textSize) / 100 } });
+    test("Reminders has no WCAG finding, or text cut off", async ({ page, open }) => {
+      await setTextSize(page, textSize);
       const expectClean = async (testID: string) => {
         await expect(page.getByTestId(testID)).toBeVisible();
         expect.soft([...(await violations(page)), ...(await cutText(page))], testID).toEqual([]);

@@ -1,4 +1,4 @@
-import { cutText, violations } from "../support/accessibility";
+import { cutText, setTextSize, violations } from "../support/accessibility";
 import { expect, MID_TOURNAMENT, rowsInView, test } from "../support/test";
 
 test.use({ replayAt: MID_TOURNAMENT });
@@ -74,8 +74,7 @@ for (const [locale, width, textSize] of [
         expect.soft(await violations(page), String(shows)).toEqual([]);
         expect.soft(await cutText(page), String(shows)).toEqual([]);
       }
-      const devtools = await page.context().newCDPSession(page);
-      await devtools.send("Page.setFontSizes", { fontSizes: { standard: (16 * textSize) / 100 } });
+      await setTextSize(page, textSize);
       await open("/", { saved: null });
       await check("welcome-skip");
       await page.getByTestId("welcome-team-BIH").click();

@@ -1,4 +1,4 @@
-import { cutText, violations } from "../support/accessibility";
+import { cutText, setTextSize, violations } from "../support/accessibility";
 import { expect, test } from "../support/test";
 
 const following = (followedTeamId: string) => ({ saved: { settings: { followedTeamId } } });
@@ -65,8 +65,7 @@ for (const [locale, width, textSize] of [
       open,
     }) => {
       test.slow();
-      const devtools = await page.context().newCDPSession(page);
-      await devtools.send("Page.setFontSizes", { fontSizes: { standard: (16 * textSize) / 100 } });
+      await setTextSize(page, textSize);
       await open("/team", following("BIH"));
       for (const [path, shows] of [
         ["/team", "table-row-BIH"],

@@ -14,6 +14,8 @@ test.describe("during the tournament", () => {
     await page.keyboard.press("ArrowRight");
     await page.keyboard.press("Enter");
     await expect(page.getByRole("dialog", { name: "Your team: Scotland" })).toBeVisible();
+    // The dialog listens for keys from the moment that it takes the focus.
+    await expect(page.getByTestId("welcome-team-SCO")).not.toBeFocused();
     await page.keyboard.press("Escape");
     await expect(page.getByRole("dialog")).toBeHidden();
     await expect(page.getByTestId("welcome-team-SCO")).toBeFocused();

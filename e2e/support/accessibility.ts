@@ -1,6 +1,12 @@
 import type { Page } from "@playwright/test";
 import axe from "axe-core";
 
+/** Sets the browser's own text size, as a percentage of the usual one. */
+export async function setTextSize(page: Page, percent: number) {
+  const devtools = await page.context().newCDPSession(page);
+  await devtools.send("Page.setFontSizes", { fontSizes: { standard: (16 * percent) / 100 } });
+}
+
 export async function violations(page: Page) {
   await page.evaluate(axe.source);
   const results = await page.evaluate<axe.AxeResults>(

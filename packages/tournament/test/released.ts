@@ -4,7 +4,7 @@ import { readFileSync } from "node:fs";
 export const RELEASED_AT = "2026-06-30T01:40:00Z";
 
 /**
- * What the first release (283f98c) stored, as it wrote it: the backend's file, and the `cache:feed`
+ * What release 1.0.0 stored, as it wrote it: the backend's file, and the `cache:feed`
  * key of a phone without a backend. Every later release must open both whole.
  */
 export function releasedFile(name: "last-good.json" | "cache-feed.json"): string {

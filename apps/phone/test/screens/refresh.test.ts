@@ -22,9 +22,9 @@ test("check 9, offline: every relaunch shows the cached schedule, its age and ru
   expect(screen.getByText("Last updated 2 hours ago")).toBeOnTheScreen();
   await launch({ now: QUIET_DAY + 72 * HOUR });
   expect(screen.getByText("Last updated 3 days ago")).toBeOnTheScreen();
-  expect(row("m1")).toHaveTextContent(/08DAYS:00HOURS:00MIN:00SEC/);
+  expect(row("m1")).toHaveTextContent(/8d 00h 00m 00s/);
   await wait(1000);
-  expect(row("m1")).toHaveTextContent(/07DAYS:23HOURS:59MIN:59SEC/);
+  expect(row("m1")).toHaveTextContent(/7d 23h 59m 59s/);
 
   backend.online = true;
   await act(() => screen.UNSAFE_getByProps({ refreshing: false }).props.onRefresh());

@@ -1,4 +1,4 @@
-// What the first release (283f98c) stored and reads must keep working.
+// What release 1.0.0 stored and reads must keep working.
 import { readFileSync, writeFileSync } from "node:fs";
 import { join } from "node:path";
 
