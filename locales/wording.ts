@@ -33,8 +33,13 @@ export function createWording({ language, texts }: LanguagePack): Wording {
   const translate = i18n.getFixedT(language) as (key: string, values?: object) => string;
   // A look-up costs more than drawing its text, and a list asks for the same few again and again.
   const plainText = memoize((key: string) => translate(key));
-  const t = ((key: string, values?: object) =>
-    values ? translate(key, values) : plainText(key)) as TFunction;
+  const { interpolator } = i18n.services;
+  const t = ((key: string, values?: object) => {
+    if (!values) return plainText(key);
+    // Only a count can change which text a key stands for.
+    if ("count" in values) return translate(key, values);
+    return interpolator.interpolate(plainText(key), values, language, {});
+  }) as TFunction;
   const stageName = memoize((stage: Stage, group: string | null) =>
     t(`stages.${stage}`, { group }),
   );

@@ -17,7 +17,8 @@ export const deferredStore: StoreApi<Deferred | null> = createStore<Deferred | n
 export const loadDeferred: () => Promise<Deferred> = once(async () => {
   for (;;) {
     try {
-      const deferred = await import("./deferred");
+      // Copying the exports runs each screen's module now, and not when the fan opens it.
+      const deferred = { ...(await import("./deferred")) };
       deferredStore.setState(deferred, true);
       const { GroupTable, ThirdsTable, lastTwoFor } = deferred;
       tablesStore.setState({ GroupTable, ThirdsTable, lastTwoFor });

@@ -1,7 +1,8 @@
-import { Box, Row, Text, Touchable } from "@fms/kit";
+import { colors, HostTouchable, HostView, radii, space, Text } from "@fms/kit";
 import { isInPlay, winnerOf } from "@fms/tournament/match";
 import { type Match, SIDES } from "@fms/tournament/model";
 import type { ReactElement } from "react";
+import { StyleSheet } from "react-native";
 
 import { Flag } from "~/components/flag/flag";
 import {
@@ -17,13 +18,15 @@ import { useLocale } from "~/state/locale/store";
 
 import type { Frame } from "./layout";
 
-const TONES = {
-  ahead: { borderColor: "card", backgroundColor: "card" },
-  finished: { borderColor: "finishedCard", backgroundColor: "finishedCard" },
-  live: { borderColor: "liveEdge", backgroundColor: "liveWash" },
-  followed: { borderColor: "accent", backgroundColor: "followedCard" },
-  final: { borderColor: "warning", backgroundColor: "card" },
-} as const;
+// The bracket has 32 of these, so they are bare views, as list rows are.
+
+const TONES = StyleSheet.create({
+  ahead: { borderColor: colors.card, backgroundColor: colors.card },
+  finished: { borderColor: colors.finishedCard, backgroundColor: colors.finishedCard },
+  live: { borderColor: colors.liveEdge, backgroundColor: colors.liveWash },
+  followed: { borderColor: colors.accent, backgroundColor: colors.followedCard },
+  final: { borderColor: colors.warning, backgroundColor: colors.card },
+});
 
 interface TieProps {
   match: Match;
@@ -37,14 +40,9 @@ interface TieProps {
 function Teams({ match, isStacked }: Pick<TieProps, "match" | "isStacked">): ReactElement {
   const winner = winnerOf(match);
   return (
-    <Box flexDirection={isStacked ? "column" : "row"} columnGap="sm">
+    <HostView style={!isStacked && styles.sideBySide}>
       {SIDES.map((side) => (
-        <Box
-          key={side}
-          flexDirection={isStacked ? "row" : "column"}
-          alignItems="center"
-          columnGap="xxs"
-        >
+        <HostView key={side} style={isStacked ? styles.line : styles.team}>
           <Flag teamId={match[`${side}TeamId`]} size={isStacked ? 12 : 20} />
           <Text
             size="micro"
@@ -54,9 +52,9 @@ function Teams({ match, isStacked }: Pick<TieProps, "match" | "isStacked">): Rea
           >
             {match[`${side}TeamId`] ?? "–"}
           </Text>
-        </Box>
+        </HostView>
       ))}
-    </Box>
+    </HostView>
   );
 }
 
@@ -75,43 +73,52 @@ export function Tie({ match, frame, isStacked, isOnPath, isFollowed }: TieProps)
     (isScored ? "finished" : "ahead");
 
   return (
-    <Box style={[PLACED, frame]}>
-      <Touchable
-        testID={`bracket-tie-${match.id}`}
-        summary={sentence(
-          [
-            locale.stageName(match),
-            describePlay(match, phase, locale),
-            describeKickoff(match, locale),
-            isOnPath && t("team.bracket.onPath"),
-          ],
-          locale,
+    <HostTouchable
+      testID={`bracket-tie-${match.id}`}
+      summary={sentence(
+        [
+          locale.stageName(match),
+          describePlay(match, phase, locale),
+          describeKickoff(match, locale),
+          isOnPath && t("team.bracket.onPath"),
+        ],
+        locale,
+      )}
+      style={[styles.tie, isStacked && styles.small, TONES[tone], frame]}
+      onPress={() => openMatch(match.id)}
+    >
+      <Teams match={match} isStacked={isStacked} />
+      <HostView style={[styles.line, title !== false && styles.titled]}>
+        {title && (
+          <Text size="micro" bold color={isFinal ? "warning" : "text"}>{`${title} ·`}</Text>
         )}
-        flex={1}
-        alignItems="center"
-        borderWidth={1}
-        borderRadius={isStacked ? "small" : "control"}
-        {...TONES[tone]}
-        onPress={() => openMatch(match.id)}
-      >
-        <Teams match={match} isStacked={isStacked} />
-        <Row gap={title ? "xs" : "xxs"}>
-          {title && (
-            <Text size="micro" bold color={isFinal ? "warning" : "text"}>{`${title} ·`}</Text>
-          )}
-          {isLive && <Box padding="xxs" borderRadius="pill" backgroundColor="live" />}
-          {isScored ? (
-            <Score home={match.homeScore} away={match.awayScore} size="micro" gap="zero" />
-          ) : (
-            <Text size="micro" color="mutedOnCard">
-              {phase === "postponed" ? "–" : locale.formatDay(locale.dayOf(match), "date")}
-            </Text>
-          )}
-          {isScored && match.penalties && <Text size="micro">{t("team.bracket.penalties")}</Text>}
-        </Row>
-      </Touchable>
-    </Box>
+        {isLive && <HostView style={styles.live} />}
+        {isScored ? (
+          <Score home={match.homeScore} away={match.awayScore} size="micro" gap="zero" />
+        ) : (
+          <Text size="micro" color="mutedOnCard">
+            {phase === "postponed" ? "–" : locale.formatDay(locale.dayOf(match), "date")}
+          </Text>
+        )}
+        {isScored && match.penalties && <Text size="micro">{t("team.bracket.penalties")}</Text>}
+      </HostView>
+    </HostTouchable>
   );
 }
 
-const PLACED = { position: "absolute" } as const;
+const styles = StyleSheet.create({
+  tie: {
+    position: "absolute",
+    alignItems: "center",
+    justifyContent: "center",
+    borderWidth: 1,
+    borderRadius: radii.control,
+    pointerEvents: "auto",
+  },
+  small: { borderRadius: radii.small },
+  sideBySide: { flexDirection: "row", gap: space.sm },
+  team: { alignItems: "center" },
+  line: { flexDirection: "row", alignItems: "center", gap: space.xxs },
+  titled: { gap: space.xs },
+  live: { padding: space.xxs, borderRadius: radii.pill, backgroundColor: colors.live },
+});
