@@ -2,7 +2,7 @@ import { Box, ChoiceGroup, IconButton, sizes, space } from "@fms/kit";
 import type { Match } from "@fms/tournament/model";
 import { type Grouping, GROUPINGS } from "@fms/tournament/sections";
 import Network from "lucide-react-native/icons/network";
-import { Activity, memo, type ReactElement, useDeferredValue } from "react";
+import { Activity, memo, type ReactElement, useEffect, useState } from "react";
 
 import { openBracket } from "~/device/navigation";
 import { useLocale } from "~/state/locale/store";
@@ -18,10 +18,14 @@ interface JumpStripProps {
   onJump: (sectionKey?: string) => void;
 }
 
-function GroupingStrip({ matches, grouping, currentKey, onJump }: JumpStripProps): ReactElement {
+function GroupingStrip({
+  matches,
+  grouping,
+  currentKey,
+  onJump,
+  hasCells,
+}: JumpStripProps & { hasCells: boolean }): ReactElement {
   const { t } = useLocale();
-  // At launch the matches are painted first, and the cells a frame later.
-  const hasCells = useDeferredValue(true, false);
   return (
     <Box borderTopWidth={1} borderColor="line" backgroundColor="panel">
       <ChoiceGroup
@@ -61,6 +65,16 @@ function GroupingStrip({ matches, grouping, currentKey, onJump }: JumpStripProps
   );
 }
 
+/** False until the frame in which the component first appeared has been painted. */
+function useHasPainted(): boolean {
+  const [hasPainted, setHasPainted] = useState(false);
+  useEffect(() => {
+    const frame = requestAnimationFrame(() => setTimeout(() => setHasPainted(true)));
+    return () => cancelAnimationFrame(frame);
+  }, []);
+  return hasPainted;
+}
+
 const MemoGroupingStrip = memo(GroupingStrip);
 
 /**
@@ -72,10 +86,13 @@ export function JumpStrip({
   currentKey,
   ...props
 }: JumpStripProps): ReactElement[] {
-  return GROUPINGS.map((grouping) => (
+  // At launch the matches come first, and the cells a frame later.
+  const hasPainted = useHasPainted();
+  return (hasPainted ? GROUPINGS : [shown]).map((grouping) => (
     <Activity key={grouping} mode={grouping === shown ? "visible" : "hidden"}>
       <MemoGroupingStrip
         {...props}
+        hasCells={hasPainted}
         grouping={grouping}
         currentKey={grouping === shown ? currentKey : undefined}
       />
