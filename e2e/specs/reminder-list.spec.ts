@@ -112,7 +112,7 @@ for (const [locale, width, textSize] of [
   test.describe(`${locale} at ${width} points and ${textSize}% text`, () => {
     test.use({ locale, viewport: { width, height: 700 } });
 
-    test("Reminders has no WCAG finding, or text cut off", async ({ page, open }) => {
+    test("Reminders has no WCAG finding, or text cut off", async ({ page, context, open }) => {
       await setTextSize(page, textSize);
       const expectClean = async (testID: string) => {
         await expect(page.getByTestId(testID)).toBeVisible();

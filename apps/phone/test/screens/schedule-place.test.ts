@@ -153,7 +153,7 @@ test("with no live match, Live shows those with no score and the next kickoff, a
   await press("schedule-filter-live");
   expect(screen.queryByText("No match is live right now")).toBeNull();
   expect(screen.getAllByText("Score unavailable")).toHaveLength(2);
-  expect(screen.getByTestId("schedule-row-m49")).toHaveTextContent(/00DAYS:02HOURS:20MIN/);
+  expect(screen.getByTestId("schedule-row-m49")).toHaveTextContent(/00DAYS:02HOURS:19MIN:59SEC/);
 
   serveMatches({ 51: LIVE });
   await wait(5000);
