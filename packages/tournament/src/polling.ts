@@ -1,19 +1,19 @@
 import { isInPlay, kickoffOf } from "./match";
 import type { Match } from "./model";
+import { LONGEST_MATCH } from "./phase";
 import { HOUR, MINUTE, SECOND } from "./time";
 
 export const FAST_POLL = 5 * SECOND;
 export const SLOW_POLL = 5 * MINUTE;
 
 const DUE_BEFORE_KICKOFF = 5 * MINUTE;
-const DUE_AFTER_KICKOFF = 3 * HOUR;
 /** A source can call full time too early, even at half-time, so this outlasts that break. */
 const WATCH_AFTER_RESULT = 20 * MINUTE;
 /** Long enough for a shoot-out. A later change to a result is a correction, and play cannot resume. */
-const LONGEST_MATCH = 4 * HOUR;
+const CAN_RESUME_FOR = 4 * HOUR;
 
 function hasJustEnded(match: Match, now: number): boolean {
-  if (match.status !== "finished" || now - kickoffOf(match) > LONGEST_MATCH) return false;
+  if (match.status !== "finished" || now - kickoffOf(match) > CAN_RESUME_FOR) return false;
   return Math.abs(now - Date.parse(match.updatedAt)) < WATCH_AFTER_RESULT;
 }
 
@@ -25,7 +25,7 @@ export function pollDelay(matches: readonly Match[], now: number): number {
     if (match.status !== "scheduled") continue;
     const kickoff = kickoffOf(match);
     // A long wait is cut short, so that it ends as the next match becomes due.
-    if (now <= kickoff + DUE_AFTER_KICKOFF) {
+    if (now <= kickoff + LONGEST_MATCH) {
       delay = Math.min(delay, kickoff - DUE_BEFORE_KICKOFF - now);
     }
   }

@@ -1,5 +1,6 @@
 import type { Moment } from "@fms/tournament/focus";
-import { phaseOf } from "@fms/tournament/phase";
+import type { Match } from "@fms/tournament/model";
+import { type Phase, phaseOf } from "@fms/tournament/phase";
 import { MINUTE } from "@fms/tournament/time";
 import { use, useSyncExternalStore } from "react";
 import { useStore } from "zustand";
@@ -31,4 +32,9 @@ function readMoment(): Moment {
 export function useMoment(): Moment {
   useStore(scheduleStore, readMoment);
   return useSyncExternalStore(use(TicksContext), readMoment);
+}
+
+export function usePhase(match: Match): Phase {
+  const { now, refreshedAt } = useMoment();
+  return phaseOf(match, now, refreshedAt);
 }

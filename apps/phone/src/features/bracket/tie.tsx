@@ -13,8 +13,8 @@ import {
 } from "~/components/match/describe-match";
 import { Score } from "~/components/match/score";
 import { openMatch } from "~/device/navigation";
-import { usePhase } from "~/state/clock";
 import { useLocale } from "~/state/locale/store";
+import { usePhase } from "~/state/moment";
 
 import type { Frame } from "./layout";
 

@@ -9,8 +9,8 @@ import { StatusBadge } from "~/components/match/status-badge";
 import { BackButton } from "~/components/page/back-button";
 import { ReplayLabel } from "~/components/page/replay-label";
 import { ShareButton } from "~/features/calendar/share-button";
-import { usePhase } from "~/state/clock";
 import { useLocale } from "~/state/locale/store";
+import { usePhase } from "~/state/moment";
 
 import { HeaderTeam } from "./header-team";
 import { LargeCountdown } from "./large-countdown";
