@@ -2,7 +2,7 @@ import { readFeed } from "@fms/tournament/feed/read";
 import { applyFeed } from "@fms/tournament/feed/state";
 import { goalsOf, mergeMatches } from "@fms/tournament/merge";
 import type { Match, MatchGoals, Schedule } from "@fms/tournament/model";
-import { complaintsOf, Unreadable } from "@fms/tournament/reading";
+import { errorsOf, Unreadable } from "@fms/tournament/reading";
 import { createLogOnce } from "@fms/tournament/sources/log-once";
 import { LONGEST_PAUSE, readRetryAfter } from "@fms/tournament/sources/retry-after";
 import {
@@ -83,7 +83,7 @@ export function createDirectFeed(options: DirectFeedOptions): () => Promise<Sche
   return async () => {
     const last = (state ??= await restore());
     const reading = readFeed(await download(last));
-    logComplaints(complaintsOf(reading));
+    logComplaints(errorsOf(reading));
 
     const now = Date.now();
     const feed = applyFeed(last.feed, reading.records, now);

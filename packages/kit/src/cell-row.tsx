@@ -2,7 +2,7 @@ import { type ReactElement, useLayoutEffect, useRef } from "react";
 import { ScrollView } from "react-native";
 
 import { DirectionView, useDirection } from "./direction";
-import { useRoom } from "./room";
+import { useWidthClass } from "./width-class";
 
 interface CellRowProps {
   cellWidth: number;
@@ -23,7 +23,7 @@ export function CellRow({ cellWidth, currentIndex, children }: CellRowProps): Re
   const scroller = useRef<ScrollView>(null);
   const index = Math.max(0, currentIndex);
   const position = direction === "rtl" ? children.length - 1 - index : index;
-  const cellsBefore = useRoom() === "cramped" ? 0 : 2;
+  const cellsBefore = useWidthClass() === "cramped" ? 0 : 2;
   const x = Math.max(0, (position - cellsBefore) * cellWidth);
 
   useLayoutEffect(() => scroller.current?.scrollTo({ x, animated: false }), [x]);

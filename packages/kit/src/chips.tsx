@@ -3,7 +3,7 @@ import { memo, type ReactElement } from "react";
 
 import { ChoiceGroup, type ChoiceProps, type Option, type OptionState, radioProps } from "./choice";
 import { Row } from "./layout";
-import { useRoom } from "./room";
+import { useWidthClass } from "./width-class";
 import { Text } from "./text";
 import { Touchable } from "./touchable";
 
@@ -30,11 +30,11 @@ function ChipButton<Value>({
   onChange,
   ...option
 }: ChipOption<Value> & OptionState<Value>): ReactElement {
-  const room = useRoom();
-  const size = room === "wide" ? "label" : "caption";
+  const widthClass = useWidthClass();
+  const size = widthClass === "wide" ? "label" : "caption";
   return (
     <Touchable flexGrow={1} {...radioProps(option, { isChosen, onChange })}>
-      <Chip chosen={isChosen} paddingHorizontal={room === "cramped" ? "md" : "xs"}>
+      <Chip chosen={isChosen} paddingHorizontal={widthClass === "cramped" ? "md" : "xs"}>
         <Text size={size} color={isChosen ? "ground" : "muted"} bold={isChosen}>
           {option.label}
           {Boolean(option.count) && (
@@ -61,7 +61,7 @@ export function Chips<Value>({
       label={label}
       flexDirection="row"
       flexWrap="wrap"
-      columnGap={useRoom() === "wide" ? "sm" : "xs"}
+      columnGap={useWidthClass() === "wide" ? "sm" : "xs"}
     >
       {options.map((option) => (
         <MemoChipButton

@@ -19,7 +19,7 @@ export { OneLine } from "./one-line";
 export { Panel } from "./panel";
 export { Picture } from "./picture";
 export { Pulse } from "./pulse";
-export { type Room, useRoom } from "./room";
+export { type WidthClass, useWidthClass } from "./width-class";
 export { SafeEdge } from "./safe-area";
 export { Screen } from "./screen";
 export { ScrollPage } from "./scroll-page";

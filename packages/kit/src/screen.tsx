@@ -1,7 +1,7 @@
 import type { ReactElement, ReactNode } from "react";
 
 import { Box, Column, Row } from "./layout";
-import { useRoom } from "./room";
+import { useWidthClass } from "./width-class";
 import { SafeEdge } from "./safe-area";
 import { Heading } from "./text";
 
@@ -18,8 +18,8 @@ interface ScreenProps {
 
 /** A titled page, clear of the status bar. */
 export function Screen({ title, leading, label, actions, children }: ScreenProps): ReactElement {
-  const room = useRoom();
-  const size = room === "wide" && !leading ? "title" : "heading";
+  const widthClass = useWidthClass();
+  const size = widthClass === "wide" && !leading ? "title" : "heading";
   return (
     <Box role="main" flex={1} backgroundColor="ground">
       <SafeEdge edge="top" />
@@ -30,10 +30,10 @@ export function Screen({ title, leading, label, actions, children }: ScreenProps
             flexGrow={1}
             paddingStart={leading ? "zero" : "xs"}
             flexShrink={1}
-            flexDirection={room === "cramped" ? "row" : "column"}
+            flexDirection={widthClass === "cramped" ? "row" : "column"}
             flexWrap="wrap"
             columnGap="sm"
-            alignItems={room === "cramped" ? "center" : "flex-start"}
+            alignItems={widthClass === "cramped" ? "center" : "flex-start"}
           >
             <Heading level={1} size={size}>
               {title}

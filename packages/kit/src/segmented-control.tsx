@@ -3,7 +3,7 @@ import { memo, type ReactElement } from "react";
 
 import { ChoiceGroup, type ChoiceProps, type Option, type OptionState, radioProps } from "./choice";
 import { Box } from "./layout";
-import { useRoom } from "./room";
+import { useWidthClass } from "./width-class";
 import { Text } from "./text";
 import { Touchable } from "./touchable";
 
@@ -33,7 +33,7 @@ function SegmentButton<Value>({
     <Touchable flexGrow={1} paddingVertical="xs" {...radioProps(option, { isChosen, onChange })}>
       <Segment chosen={isChosen ? variant : undefined}>
         <Text
-          size={useRoom() === "wide" ? "label" : "caption"}
+          size={useWidthClass() === "wide" ? "label" : "caption"}
           color={isChosen ? CHOSEN_TEXT_COLORS[variant] : idleColor}
           bold={isChosen}
           align="center"

@@ -13,8 +13,8 @@ export interface Reading<T> {
 
 export type OnDrop = (what: string) => void;
 
-/** A reading's complaints as lines for a log. */
-export function complaintsOf({ skipped, dropped }: Reading<unknown>): string[] {
+/** A reading's errors as lines for a log. */
+export function errorsOf({ skipped, dropped }: Reading<unknown>): string[] {
   return [
     ...skipped.map((reason) => `skipped a record: ${reason}`),
     ...dropped.map((what) => `dropped ${what}`),

@@ -1,3 +1,1 @@
-import { deferredScreen } from "~/shell/deferred-screen";
-
-export default deferredScreen("BracketScreen");
+export { BracketScreen as default } from "~/features/bracket/bracket-screen";

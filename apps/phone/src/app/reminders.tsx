@@ -1,3 +1,1 @@
-import { deferredScreen } from "~/shell/deferred-screen";
-
-export default deferredScreen("RemindersScreen");
+export { RemindersScreen as default } from "~/features/reminders/reminders-screen";

@@ -1,3 +1,1 @@
-import { deferredScreen } from "~/shell/deferred-screen";
-
-export default deferredScreen("SearchScreen");
+export { SearchScreen as default } from "~/features/search/search-screen";

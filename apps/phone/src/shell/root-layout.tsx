@@ -10,7 +10,8 @@ import { useLocale } from "~/state/locale/store";
 
 import { Notices } from "./notices";
 import { Scene } from "./scene";
-import { finishStartUp, prepareFirstScreen } from "./start-up";
+import { startServices } from "./services";
+import { prepareFirstScreen } from "./start-up";
 
 const NAVIGATION_THEME = {
   ...DarkTheme,
@@ -36,8 +37,7 @@ function App(): ReactElement {
 
   useEffect(() => {
     SplashScreen.hide();
-    const timer = setTimeout(() => void finishStartUp());
-    return () => clearTimeout(timer);
+    startServices();
   }, []);
 
   useEffect(() => {

@@ -9,12 +9,7 @@ import { settings } from "~/state/saved/settings";
 import { startPolling } from "~/state/schedule/refresh";
 import { watch } from "~/state/watch";
 
-import { loadDeferred } from "./load-deferred";
-
-// Start-up has two steps, and the root layout calls them in this order. Each runs once, because
-// Android may mount the app twice in one process.
-
-/** Step one, under the splash screen. */
+/** Runs under the splash screen, and only once: Android may mount the app twice in one process. */
 export const prepareFirstScreen: () => Promise<void> = once(async () => {
   // The bells need the permission. If the fonts fail to load, the system's font is used.
   await Promise.all([loadState().then(syncPermission), loadFonts().catch(console.warn)]);
@@ -22,10 +17,4 @@ export const prepareFirstScreen: () => Promise<void> = once(async () => {
   onForeground(() => void syncPersonalState());
   onPreferencesChange(() => void syncLocale());
   watch(settings.store, (saved) => [saved.languageOverride, saved.timeZoneMode], syncLocale);
-});
-
-/** Step two, after the first paint: the other screens, and the services. */
-export const finishStartUp: () => Promise<void> = once(async () => {
-  const { startServices } = await loadDeferred();
-  startServices();
 });

@@ -1,4 +1,13 @@
-import { Box, ChoiceGroup, type Glyph, Icon, SafeEdge, Text, Touchable, useRoom } from "@fms/kit";
+import {
+  Box,
+  ChoiceGroup,
+  type Glyph,
+  Icon,
+  SafeEdge,
+  Text,
+  Touchable,
+  useWidthClass,
+} from "@fms/kit";
 import { Redirect, usePathname } from "expo-router";
 import { type BottomTabBarProps, Tabs } from "expo-router/js-tabs";
 import CalendarDays from "lucide-react-native/icons/calendar-days";
@@ -23,7 +32,7 @@ const TABS = [
 function TabBar({ state, navigation }: BottomTabBarProps): ReactElement {
   const { t } = useLocale();
   // With very large text four labels cannot fit, so only the open tab keeps its own.
-  const cramped = useRoom() === "cramped";
+  const cramped = useWidthClass() === "cramped";
   return (
     <Box borderTopWidth={1} borderColor="line" backgroundColor="ground">
       <ChoiceGroup

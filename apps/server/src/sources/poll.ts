@@ -1,4 +1,4 @@
-import { complaintsOf, type Reading } from "@fms/tournament/reading";
+import { errorsOf, type Reading } from "@fms/tournament/reading";
 
 import { type Download, retryAfterOf } from "./download";
 import type { Monitor } from "./health";
@@ -31,7 +31,7 @@ export function startPolling<T>(options: PollOptions<T>): Promise<void> {
     try {
       const reading = read(await download(signal));
       records = reading.records;
-      monitor.succeeded(complaintsOf(reading));
+      monitor.succeeded(errorsOf(reading));
       failures = 0;
     } catch (error) {
       if (!signal.aborted) monitor.failed(error);

@@ -13,7 +13,7 @@ export function groupContenders(slot: Slot, groups: Map<string, Group>, format: 
 }
 
 /** Like `candidatesFor`, and also for a place in a group that only two teams can still take. */
-export function lastTwoFor(
+export function possibleTeamsFor(
   match: Match,
   side: Side,
   matches: readonly Match[],

@@ -6,7 +6,7 @@ import { FORMAT } from "../2026/format";
 import { FIXTURES } from "../facts";
 import { bracketRounds } from "./bracket";
 import { candidatesFor } from "./candidates";
-import { lastTwoFor } from "./contenders";
+import { possibleTeamsFor } from "./contenders";
 import { fillSlots } from "./fill-slots";
 import { feedersOf, nextMatchFor } from "./links";
 
@@ -75,7 +75,7 @@ describe("filling slots", () => {
     const wins = ["MEX 1-0 RSA", "MEX 1-0 CZE", "KOR 1-0 RSA", "KOR 1-0 CZE"];
     const matches = playing([...draws, ...wins]);
     expect(sides(matches, 79)[0]).toBe("Winner Group A");
-    expect(lastTwoFor(matches[78], "home", matches, FORMAT)).toEqual(["MEX", "KOR"]);
+    expect(possibleTeamsFor(matches[78], "home", matches, FORMAT)).toEqual(["MEX", "KOR"]);
   });
 
   it("returns a match with nothing to fill as the same object", () => {
@@ -89,14 +89,14 @@ describe("an open side's candidates", () => {
   it("are the two teams of the match that decides it", () => {
     const matches = fixturesWith({ 102: named("ENG", "ARG") });
     expect(candidatesFor(fixture(104), "away", matches)).toEqual(["ENG", "ARG"]);
-    expect(lastTwoFor(fixture(103), "away", matches, FORMAT)).toEqual(["ENG", "ARG"]);
+    expect(possibleTeamsFor(fixture(103), "away", matches, FORMAT)).toEqual(["ENG", "ARG"]);
   });
 
   it("are none while there are more than two, or the side has its team", () => {
     const matches = fixturesWith({ 101: { homeTeamId: "FRA", homePlaceholder: null } });
     expect(candidatesFor(fixture(104), "home", matches)).toBeNull();
     expect(candidatesFor(fixture(1), "home", matches)).toBeNull();
-    expect(lastTwoFor(fixture(73), "home", matches, FORMAT)).toBeNull();
+    expect(possibleTeamsFor(fixture(73), "home", matches, FORMAT)).toBeNull();
   });
 });
 

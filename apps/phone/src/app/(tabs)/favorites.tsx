@@ -1,3 +1,1 @@
-import { deferredScreen } from "~/shell/deferred-screen";
-
-export default deferredScreen("FavoritesScreen");
+export { FavoritesScreen as default } from "~/features/favorites/favorites-screen";

@@ -1,3 +1,1 @@
-import { deferredScreen } from "~/shell/deferred-screen";
-
-export default deferredScreen("SettingsScreen");
+export { SettingsScreen as default } from "~/features/settings/settings-screen";

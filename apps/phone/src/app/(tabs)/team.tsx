@@ -1,3 +1,1 @@
-import { deferredScreen } from "~/shell/deferred-screen";
-
-export default deferredScreen("MyTeamScreen");
+export { MyTeamScreen as default } from "~/features/team/my-team-screen";

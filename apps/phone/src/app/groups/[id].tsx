@@ -1,3 +1,1 @@
-import { deferredScreen } from "~/shell/deferred-screen";
-
-export default deferredScreen("GroupScreen");
+export { GroupScreen as default } from "~/features/group/group-screen";

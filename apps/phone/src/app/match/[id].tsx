@@ -1,3 +1,1 @@
-import { deferredScreen } from "~/shell/deferred-screen";
-
-export default deferredScreen("MatchScreen");
+export { MatchScreen as default } from "~/features/match/match-screen";

@@ -1,3 +1,1 @@
-import { deferredScreen } from "~/shell/deferred-screen";
-
-export default deferredScreen("TeamScreen");
+export { TeamScreen as default } from "~/features/team/team-screen";

@@ -1,3 +1,1 @@
-import { deferredScreen } from "~/shell/deferred-screen";
-
-export default deferredScreen("TeamPickerScreen");
+export { TeamPickerScreen as default } from "~/features/picker/team-picker-screen";

@@ -8,9 +8,9 @@ import type { RowProps } from "./use-row-props";
 
 /** One team of the large card. With less room, its name moves under its flag. */
 export function CardTeam({ row, side }: { row: RowProps; side: Side }): ReactElement {
-  const { match, locale, room } = row;
+  const { match, locale, widthClass } = row;
   const teamId = match[`${side}TeamId`];
-  const isMirrored = side === "away" && room !== "cramped";
+  const isMirrored = side === "away" && widthClass !== "cramped";
   const align = isMirrored ? "end" : "start";
   const line = [styles.line, isMirrored && styles.mirrored];
   const code = teamId && (
@@ -24,7 +24,7 @@ export function CardTeam({ row, side }: { row: RowProps; side: Side }): ReactEle
     </Text>
   );
 
-  if (room === "narrow") {
+  if (widthClass === "narrow") {
     return (
       <HostView style={styles.fill}>
         <HostView style={line}>
@@ -36,7 +36,7 @@ export function CardTeam({ row, side }: { row: RowProps; side: Side }): ReactEle
     );
   }
   return (
-    <HostView style={[line, room === "wide" && styles.fill]}>
+    <HostView style={[line, widthClass === "wide" && styles.fill]}>
       <SideFlag row={row} side={side} size={34} />
       <HostView style={styles.fill}>
         {code}

@@ -22,10 +22,10 @@ interface MatchCardProps extends RowProps {
 
 /** The one match on a screen that is drawn large: its countdown, and from kickoff its score. */
 export const MatchCard = memo(function MatchCard(row: MatchCardProps): ReactElement {
-  const { match, phase, locale, room, today } = row;
+  const { match, phase, locale, widthClass, today } = row;
   const scorer = useGoalMark(match);
   const champion = championOf([match]);
-  const isStacked = room === "cramped";
+  const isStacked = widthClass === "cramped";
   const caption = [
     row.showsDay && locale.dayName(locale.dayOf(match), today),
     locale.stageName(match),
@@ -52,13 +52,13 @@ export const MatchCard = memo(function MatchCard(row: MatchCardProps): ReactElem
           <Score
             home={match.homeScore}
             away={match.awayScore}
-            size={room === "wide" ? "large" : "score"}
+            size={widthClass === "wide" ? "large" : "score"}
             gap="sm"
             winner={winnerOf(match)}
             scorer={scorer}
           />
         ) : (
-          <Text size={room === "wide" ? "heading" : "body"} bold>
+          <Text size={widthClass === "wide" ? "heading" : "body"} bold>
             {locale.kickoffTime(match)}
           </Text>
         )}

@@ -16,7 +16,7 @@ interface MatchRowProps extends RowProps, RowOptions {
 /** A match on two lines. It reads no store: `useRowProps` gives it all that it draws. */
 export const MatchRow = memo(function MatchRow(row: MatchRowProps): ReactElement {
   const scorer = useGoalMark(row.match);
-  const isStacked = row.room === "cramped";
+  const isStacked = row.widthClass === "cramped";
   return (
     <MatchFrame
       row={row}
@@ -24,7 +24,9 @@ export const MatchRow = memo(function MatchRow(row: MatchRowProps): ReactElement
       style={[isStacked ? styles.stacked : styles.row, hasBell(row) && styles.besideBell]}
       onPress={row.onPress}
     >
-      <HostView style={[!isStacked && styles.teams, row.room === "narrow" && styles.wrapping]}>
+      <HostView
+        style={[!isStacked && styles.teams, row.widthClass === "narrow" && styles.wrapping]}
+      >
         <RowTeam row={row} side="home" hasJustScored={scorer === "home"} />
         <RowTeam row={row} side="away" hasJustScored={scorer === "away"} />
       </HostView>

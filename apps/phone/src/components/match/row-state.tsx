@@ -30,8 +30,8 @@ function resultLabel({ match, locale }: RowProps, teamId: string): string {
 
 /** The three lines at a row's end: which match it is, how it stands, and when. */
 export function RowState({ row }: { row: RowProps & RowOptions }): ReactElement {
-  const { match, phase, locale, room, today, showsDay, resultFor } = row;
-  const isStacked = room === "cramped";
+  const { match, phase, locale, widthClass, today, showsDay, resultFor } = row;
+  const isStacked = widthClass === "cramped";
   const besideTeams = hasBell(row) ? "end" : "center";
   const align = isStacked ? "start" : besideTeams;
   const stage = locale.stageName(match);

@@ -20,14 +20,14 @@ interface RowTeamProps {
 
 /** One of a row's two lines: flag, code, name and goals. The loser's is dimmed and not bold. */
 export function RowTeam({ row, side, hasJustScored }: RowTeamProps): ReactElement {
-  const { match, phase, locale, room, followedTeamId } = row;
+  const { match, phase, locale, widthClass, followedTeamId } = row;
   const teamId = match[`${side}TeamId`];
   const winner = winnerOf(match);
   const hasLost = winner !== null && winner !== side;
   const color = hasLost ? "mutedOnCard" : "text";
   const kicks = match.penalties?.[side === "home" ? 0 : 1];
   const name = locale.sideName(match, side);
-  const isWide = room === "wide";
+  const isWide = widthClass === "wide";
   const code = teamId && (
     <Text color={color} bold={!hasLost} numeric style={isWide && styles.code}>
       {isWide ? teamId : `${teamId} `}

@@ -20,9 +20,9 @@ interface StatusBadgeProps {
 /** The state of play, under a large score. */
 export function StatusBadge({ match, phase, large }: StatusBadgeProps): ReactElement {
   const locale = useLocale();
-  const isCatchingUp = useStore(scheduleStore, ({ connection }) => connection === "catchingUp");
+  const isUpdating = useStore(scheduleStore, ({ connection }) => connection === "updating");
   // A score that may be about to arrive is not yet unavailable.
-  if (isCatchingUp && phase === "unavailable") {
+  if (isUpdating && phase === "unavailable") {
     return <Badge label={locale.t("status.updating")} large={large} />;
   }
 

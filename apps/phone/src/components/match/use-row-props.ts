@@ -1,19 +1,17 @@
-import { type Room, useRoom } from "@fms/kit";
+import { type WidthClass, useWidthClass } from "@fms/kit";
 import { FORMAT } from "@fms/tournament/2026/format";
-import { candidatesFor } from "@fms/tournament/knockouts/candidates";
+import { possibleTeamsFor } from "@fms/tournament/knockouts/contenders";
 import type { Match } from "@fms/tournament/model";
 import { type Phase, phaseOf } from "@fms/tournament/phase";
 import { useStore } from "zustand";
 
 import type { Locale } from "~/state/locale/create-locale";
 import { useLocale } from "~/state/locale/store";
-import { useMoment } from "~/state/moment";
+import { useSlowClock } from "~/state/slow-clock";
 import { type BellState, useBells } from "~/state/reminders/bells";
 import { favorites } from "~/state/saved/favorites";
 import { useSetting } from "~/state/saved/settings";
 import { scheduleStore, useMatches } from "~/state/schedule/store";
-
-import { tablesStore } from "../table/tables-store";
 
 export type RowScreen =
   | "schedule"
@@ -33,7 +31,7 @@ export interface RowProps {
   /** Whether a missing score may be about to arrive. */
   isUpdating: boolean;
   locale: Locale;
-  room: Room;
+  widthClass: WidthClass;
   today: string;
   followedTeamId: string | null;
   isStarred: boolean;
@@ -46,15 +44,13 @@ export interface RowProps {
 /** Reads the stores once for a whole list. */
 export function useRowProps(screen: RowScreen): (match: Match) => RowProps {
   const locale = useLocale();
-  const room = useRoom();
-  const { now, refreshedAt } = useMoment();
+  const widthClass = useWidthClass();
+  const { now, refreshedAt } = useSlowClock();
   const matches = useMatches();
   const followedTeamId = useSetting("followedTeamId");
   const starred = useStore(favorites.store);
   const bellOf = useBells();
-  const isCatchingUp = useStore(scheduleStore, ({ connection }) => connection === "catchingUp");
-  // Only the tables know who is left for a place in a group, and they load after the first paint.
-  const lastTwoFor = useStore(tablesStore, (tables) => tables.lastTwoFor ?? candidatesFor);
+  const isUpdating = useStore(scheduleStore, ({ connection }) => connection === "updating");
   const today = locale.today(now);
 
   return (match) => {
@@ -63,15 +59,15 @@ export function useRowProps(screen: RowScreen): (match: Match) => RowProps {
       match,
       screen,
       phase,
-      isUpdating: isCatchingUp && phase === "unavailable",
+      isUpdating: isUpdating && phase === "unavailable",
       locale,
-      room,
+      widthClass,
       today,
       followedTeamId,
       isStarred: starred.some(({ matchId }) => matchId === match.id),
       bell: bellOf(match),
-      homeCandidates: lastTwoFor(match, "home", matches ?? [], FORMAT)?.join(),
-      awayCandidates: lastTwoFor(match, "away", matches ?? [], FORMAT)?.join(),
+      homeCandidates: possibleTeamsFor(match, "home", matches ?? [], FORMAT)?.join(),
+      awayCandidates: possibleTeamsFor(match, "away", matches ?? [], FORMAT)?.join(),
     };
   };
 }

@@ -1,4 +1,4 @@
-import { Column, Row, Screen, useRoom } from "@fms/kit";
+import { Column, Row, Screen, useWidthClass } from "@fms/kit";
 import type { Match } from "@fms/tournament/model";
 import type { ComponentProps, ReactElement, ReactNode } from "react";
 
@@ -29,7 +29,7 @@ export function MatchesScreen({
   children,
 }: MatchesScreenProps): ReactElement {
   const matches = useMatches();
-  const room = useRoom();
+  const widthClass = useWidthClass();
   const back = showsBack && <BackButton />;
   const buttons = (
     <>
@@ -45,8 +45,8 @@ export function MatchesScreen({
   );
 
   function header(): Pick<ComponentProps<typeof Screen>, "leading" | "label" | "actions"> {
-    if (back && room === "wide") return { leading: back, actions: labelAndButtons };
-    if (back && room === "cramped" && !controls) {
+    if (back && widthClass === "wide") return { leading: back, actions: labelAndButtons };
+    if (back && widthClass === "cramped" && !controls) {
       // With very large text the title needs a whole line, so all else shares the one above it.
       const leading = (
         <Row width="100%" justifyContent="space-between">

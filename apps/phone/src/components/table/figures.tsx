@@ -1,4 +1,4 @@
-import { HostView, type Room, Text, type TextProps } from "@fms/kit";
+import { HostView, type WidthClass, Text, type TextProps } from "@fms/kit";
 import type { ReactElement } from "react";
 import { StyleSheet } from "react-native";
 
@@ -7,7 +7,7 @@ export type Column = (typeof COLUMNS)[number];
 
 /** How much room a table has. It is read once and passed down, so that rows need no hooks for it. */
 export interface TableLayout {
-  room: Room;
+  widthClass: WidthClass;
   textScale: number;
 }
 
@@ -20,15 +20,15 @@ interface FiguresProps {
 }
 
 /** The six columns, for the head and the rows alike. With very large text they get their own line. */
-export function Figures({ layout: { room, textScale }, cell }: FiguresProps): ReactElement {
+export function Figures({ layout: { widthClass, textScale }, cell }: FiguresProps): ReactElement {
   return (
     <HostView style={styles.row}>
       {COLUMNS.map((column) => {
         const isTotal = column === "goalDifference" || column === "points";
         const style =
-          room === "cramped"
+          widthClass === "cramped"
             ? { flex: isTotal ? 3 : 2 }
-            : { width: (isTotal ? TOTAL_WIDTH : COUNT_WIDTH)[room] * textScale };
+            : { width: (isTotal ? TOTAL_WIDTH : COUNT_WIDTH)[widthClass] * textScale };
         return <Text key={column} align="center" style={style} {...cell(column)} />;
       })}
     </HostView>

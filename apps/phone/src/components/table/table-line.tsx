@@ -53,8 +53,8 @@ export function TableLine(props: TableLineProps): ReactElement {
   const name = teamIds.map(locale.teamName).join(" / ");
   const difference = signed(line.goalDifference);
   const figures = { ...line, goalDifference: isRtl ? isolateLtr(difference) : difference };
-  const isStacked = layout.room === "cramped";
-  const size = layout.room === "wide" ? "label" : "caption";
+  const isStacked = layout.widthClass === "cramped";
+  const size = layout.widthClass === "wide" ? "label" : "caption";
 
   return (
     <HostTouchable
@@ -88,7 +88,7 @@ export function TableLine(props: TableLineProps): ReactElement {
         <Text size={size} bold={isFollowed} style={styles.name}>
           {name}
         </Text>
-        {isFollowed && layout.room !== "narrow" && (
+        {isFollowed && layout.widthClass !== "narrow" && (
           <Icon glyph={Heart} color="accent" size="tiny" filled />
         )}
         {line.isPlaying && <HostView style={styles.playing} />}

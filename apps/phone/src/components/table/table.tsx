@@ -1,4 +1,4 @@
-import { colors, HostView, radii, sizes, space, Text, useRoom, useTextScale } from "@fms/kit";
+import { colors, HostView, radii, sizes, space, Text, useWidthClass, useTextScale } from "@fms/kit";
 import type { ReactElement, ReactNode } from "react";
 import { StyleSheet } from "react-native";
 
@@ -23,8 +23,8 @@ export function Table(props: TableProps): ReactElement {
   const { name, lines, isLive, isThirds = false, testID, children } = props;
   const locale = useLocale();
   const { t } = locale;
-  const layout = { room: useRoom(), textScale: useTextScale() };
-  const isStacked = layout.room === "cramped";
+  const layout = { widthClass: useWidthClass(), textScale: useTextScale() };
+  const isStacked = layout.widthClass === "cramped";
   const followedTeamId = useSetting("followedTeamId");
   const showsPlace = lines.some((line) => line.played > 0);
   const shared = { showsPlace, isThirds, followedTeamId, layout, locale };

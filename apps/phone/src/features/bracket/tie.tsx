@@ -14,7 +14,7 @@ import {
 import { Score } from "~/components/match/score";
 import { openMatch } from "~/device/navigation";
 import { useLocale } from "~/state/locale/store";
-import { usePhase } from "~/state/moment";
+import { usePhase } from "~/state/slow-clock";
 
 import type { Frame } from "./layout";
 

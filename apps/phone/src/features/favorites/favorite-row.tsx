@@ -1,4 +1,13 @@
-import { Box, DirectionView, Icon, IconButton, Row, sizes, useDirection, useRoom } from "@fms/kit";
+import {
+  Box,
+  DirectionView,
+  Icon,
+  IconButton,
+  Row,
+  sizes,
+  useDirection,
+  useWidthClass,
+} from "@fms/kit";
 import Trash from "lucide-react-native/icons/trash";
 import { type ReactElement, useRef } from "react";
 import { Platform } from "react-native";
@@ -41,7 +50,7 @@ function renderBin(justifyContent: "flex-start" | "flex-end"): ReactElement {
 
 export function FavoriteRow(row: RowProps): ReactElement {
   const { match } = row;
-  const room = useRoom(sizes.touch);
+  const widthClass = useWidthClass(sizes.touch);
   const { t, sideNames } = row.locale;
   const direction = useDirection();
   // In a browser, the end of a mouse swipe is also a click on the row.
@@ -66,7 +75,7 @@ export function FavoriteRow(row: RowProps): ReactElement {
             <Box flex={1}>
               <MatchRow
                 {...row}
-                room={room}
+                widthClass={widthClass}
                 showsDay
                 onPress={() => swiping.current || openMatch(match.id)}
               />

@@ -1,4 +1,4 @@
-import { Box, isolateLtr, Panel, Row, Text, useRoom, useTextScale } from "@fms/kit";
+import { Box, isolateLtr, Panel, Row, Text, useWidthClass, useTextScale } from "@fms/kit";
 import type { Goal, Match } from "@fms/tournament/model";
 import Volleyball from "lucide-react-native/icons/volleyball";
 import type { ReactElement } from "react";
@@ -14,9 +14,9 @@ function GoalLine({ match, goal }: { match: Match; goal: Goal }): ReactElement {
   const locale = useLocale();
   const { t } = locale;
   const { side, kind, scorer } = goal;
-  const room = useRoom();
-  const hasTwoSides = room !== "cramped";
-  const size = room === "narrow" ? "caption" : "label";
+  const widthClass = useWidthClass();
+  const hasTwoSides = widthClass !== "cramped";
+  const size = widthClass === "narrow" ? "caption" : "label";
   const width = MINUTE_WIDTH * useTextScale();
   const minute = isolateLtr(goal.stoppage ? `${goal.minute}+${goal.stoppage}′` : `${goal.minute}′`);
   const name = kind === "regular" ? scorer : t(`match.scorer.${kind}`, { scorer });

@@ -1,6 +1,6 @@
-import { Badge, Box, Text, Touchable, useRoom } from "@fms/kit";
+import { Badge, Box, Text, Touchable, useWidthClass } from "@fms/kit";
 import { FORMAT } from "@fms/tournament/2026/format";
-import { lastTwoFor } from "@fms/tournament/knockouts/contenders";
+import { possibleTeamsFor } from "@fms/tournament/knockouts/contenders";
 import { winnerOf } from "@fms/tournament/match";
 import type { Match, Side } from "@fms/tournament/model";
 import type { ReactElement } from "react";
@@ -19,18 +19,18 @@ interface HeaderTeamProps {
 /** A team leads to its page. An open side names its candidates once only two are left. */
 export function HeaderTeam({ match, side, matches }: HeaderTeamProps): ReactElement {
   const locale = useLocale();
-  const room = useRoom();
+  const widthClass = useWidthClass();
   const teamId = match[`${side}TeamId`];
-  const candidates = lastTwoFor(match, side, matches, FORMAT);
-  const flagSize = room === "wide" ? 72 : 56;
+  const candidates = possibleTeamsFor(match, side, matches, FORMAT);
+  const flagSize = widthClass === "wide" ? 72 : 56;
   const name = (
-    <Text size={room === "wide" && teamId ? "body" : "label"} bold align="center">
+    <Text size={widthClass === "wide" && teamId ? "body" : "label"} bold align="center">
       {locale.sideName(match, side)}
     </Text>
   );
 
   return (
-    <Box flex={room === "cramped" ? undefined : 1} alignItems="center" gap="xs">
+    <Box flex={widthClass === "cramped" ? undefined : 1} alignItems="center" gap="xs">
       {teamId ? (
         <Touchable
           testID={`match-team-${side}`}

@@ -1,4 +1,4 @@
-import { Box, type Room, type TextProps, useRoom } from "@fms/kit";
+import { Box, type WidthClass, type TextProps, useWidthClass } from "@fms/kit";
 import { countdownTo } from "@fms/tournament/countdown";
 import { MINUTE } from "@fms/tournament/time";
 import type { ReactElement } from "react";
@@ -8,7 +8,7 @@ import { sentence } from "~/components/match/describe-match";
 import { useClock } from "~/state/clock";
 import { useLocale } from "~/state/locale/store";
 
-const DIGIT_SIZES: Record<Room, TextProps["size"]> = {
+const DIGIT_SIZES: Record<WidthClass, TextProps["size"]> = {
   wide: "display",
   narrow: "large",
   cramped: "heading",
@@ -17,7 +17,7 @@ const DIGIT_SIZES: Record<Room, TextProps["size"]> = {
 export function LargeCountdown({ kickoff }: { kickoff: number }): ReactElement {
   const locale = useLocale();
   const { t } = locale;
-  const room = useRoom();
+  const widthClass = useWidthClass();
   // To the minute, so that a screen reader is not interrupted each second.
   const minutesLeft = useClock((now) => Math.floor((kickoff - now) / MINUTE));
   const left = countdownTo(minutesLeft * MINUTE, 0);
@@ -29,8 +29,8 @@ export function LargeCountdown({ kickoff }: { kickoff: number }): ReactElement {
     <Box role="timer" accessible aria-label={label}>
       <Countdown
         kickoff={kickoff}
-        size={DIGIT_SIZES[room]}
-        labels={room === "cramped" ? "short" : "long"}
+        size={DIGIT_SIZES[widthClass]}
+        labels={widthClass === "cramped" ? "short" : "long"}
         testID="match-countdown"
       />
     </Box>

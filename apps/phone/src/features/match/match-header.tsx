@@ -1,4 +1,4 @@
-import { Box, colors, Column, Heading, radii, Row, Text, useRoom } from "@fms/kit";
+import { Box, colors, Column, Heading, radii, Row, Text, useWidthClass } from "@fms/kit";
 import { kickoffOf } from "@fms/tournament/match";
 import type { Match, MatchGoals } from "@fms/tournament/model";
 import { LinearGradient } from "expo-linear-gradient";
@@ -10,7 +10,7 @@ import { BackButton } from "~/components/page/back-button";
 import { ReplayLabel } from "~/components/page/replay-label";
 import { ShareButton } from "~/features/calendar/share-button";
 import { useLocale } from "~/state/locale/store";
-import { usePhase } from "~/state/moment";
+import { usePhase } from "~/state/slow-clock";
 
 import { HeaderTeam } from "./header-team";
 import { LargeCountdown } from "./large-countdown";
@@ -20,7 +20,7 @@ import { StarButton } from "./star-button";
 /** Once the score takes the kickoff's place between the flags, the kickoff moves up here. */
 function TitleBar({ match, showsKickoff }: { match: Match; showsKickoff: boolean }): ReactElement {
   const locale = useLocale();
-  const room = useRoom();
+  const widthClass = useWidthClass();
   const kickoff = `${locale.formatDay(locale.dayOf(match), "short")} · ${locale.kickoffTime(match)}`;
   const number = locale.t("match.number", { number: match.number });
   const title = (
@@ -32,16 +32,16 @@ function TitleBar({ match, showsKickoff }: { match: Match; showsKickoff: boolean
     <Box>
       <Row justifyContent="space-between">
         {/* As wide as the two buttons opposite, which keeps the title in the middle. */}
-        <Row flex={room === "wide" ? 1 : undefined}>
+        <Row flex={widthClass === "wide" ? 1 : undefined}>
           <BackButton />
         </Row>
-        {room !== "cramped" && title}
-        <Row flex={room === "wide" ? 1 : undefined} justifyContent="flex-end">
+        {widthClass !== "cramped" && title}
+        <Row flex={widthClass === "wide" ? 1 : undefined} justifyContent="flex-end">
           <ShareButton match={match} />
           <StarButton match={match} />
         </Row>
       </Row>
-      {room === "cramped" && title}
+      {widthClass === "cramped" && title}
       <Row wraps columnGap="sm" justifyContent="center">
         <Text size="caption" color="mutedOnCard" align="center">
           {showsKickoff ? `${number} · ${locale.withZoneNote(kickoff, match)}` : number}
@@ -54,7 +54,7 @@ function TitleBar({ match, showsKickoff }: { match: Match; showsKickoff: boolean
 
 function Kickoff({ match }: { match: Match }): ReactElement {
   const locale = useLocale();
-  const isWide = useRoom() === "wide";
+  const isWide = useWidthClass() === "wide";
   return (
     <Box paddingTop="md">
       <Text size={isWide ? "label" : "caption"} color="mutedOnCard" align="center">
@@ -80,11 +80,11 @@ interface MatchHeaderProps {
 
 export function MatchHeader({ match, matches, halfTime }: MatchHeaderProps): ReactElement {
   const phase = usePhase(match);
-  const room = useRoom();
-  const isStacked = room === "cramped";
+  const widthClass = useWidthClass();
+  const isStacked = widthClass === "cramped";
   const hasScore = phase !== "countdown" && showsScore(match, phase);
   // A kickoff time needs less room than a score, which leaves a line for "Winner Match 101".
-  const middleWidth = room === "wide" && !hasScore ? "29%" : "34%";
+  const middleWidth = widthClass === "wide" && !hasScore ? "29%" : "34%";
   return (
     <LinearGradient colors={[colors.cardTop, colors.card]} style={ROUNDED_FOOT}>
       <Column gap="lg" paddingTop="xs" paddingBottom="xl">

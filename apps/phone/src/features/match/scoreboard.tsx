@@ -1,4 +1,4 @@
-import { Badge, Box, Row, Text, useRoom } from "@fms/kit";
+import { Badge, Box, Row, Text, useWidthClass } from "@fms/kit";
 import { winnerOf } from "@fms/tournament/match";
 import type { Match, MatchGoals } from "@fms/tournament/model";
 import type { Phase } from "@fms/tournament/phase";
@@ -20,7 +20,7 @@ interface ScoreboardProps {
 export function Scoreboard({ match, phase, halfTime }: ScoreboardProps): ReactElement {
   const locale = useLocale();
   const { t } = locale;
-  const isWide = useRoom() === "wide";
+  const isWide = useWidthClass() === "wide";
   const scorer = useGoalMark(match);
   const hasTwoDigits = Math.max(match.homeScore ?? 0, match.awayScore ?? 0) > 9;
   const label = sentence(

@@ -8,7 +8,7 @@ import {
   ScrollPage,
   SearchField,
   Text,
-  useRoom,
+  useWidthClass,
 } from "@fms/kit";
 import { MAX_QUERY_LENGTH } from "@fms/tournament/search/query";
 import { searchTeams } from "@fms/tournament/search/teams";
@@ -29,7 +29,7 @@ const FILL = { flex: 1 };
 const TeamOption = memo(function TeamOption({ teamId }: { teamId: string | null }): ReactElement {
   const { t, teamName } = useLocale();
   const isChosen = useSetting("followedTeamId") === teamId;
-  const showsCode = useRoom() !== "cramped";
+  const showsCode = useWidthClass() !== "cramped";
   return (
     <ListRow
       role="radio"

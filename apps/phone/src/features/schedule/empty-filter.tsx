@@ -12,7 +12,7 @@ import { MatchCard } from "~/components/match/match-card";
 import { MatchRow } from "~/components/match/match-row";
 import { useRowProps } from "~/components/match/use-row-props";
 import { useLocale } from "~/state/locale/store";
-import { useMoment } from "~/state/moment";
+import { useSlowClock } from "~/state/slow-clock";
 import { useSetting } from "~/state/saved/settings";
 
 import { setFilter } from "./view-store";
@@ -54,7 +54,7 @@ interface EmptyFilterProps {
 export function EmptyFilter({ matches, filter }: EmptyFilterProps): ReactElement {
   const locale = useLocale();
   const { t } = locale;
-  const moment = useMoment();
+  const moment = useSlowClock();
   const next = nextMatch(matches, useSetting("followedTeamId"), moment.now);
   const underWay = matchesUnderWay(matches, moment);
   if (filter === "live" && (next || underWay.length > 0)) {

@@ -1,4 +1,4 @@
-import { type Room, sizes } from "@fms/kit";
+import { type WidthClass, sizes } from "@fms/kit";
 import type { Grouping } from "@fms/tournament/sections";
 
 import { ROW_GAP } from "~/components/list/list-slot";
@@ -15,9 +15,13 @@ export function headerHeight(grouping: Grouping, textScale: number): number {
 }
 
 /** What the list expects of each kind of item, so that it can choose its place before it is drawn. */
-export function itemHeights(grouping: Grouping, room: Room, textScale: number): ItemHeights {
+export function itemHeights(
+  grouping: Grouping,
+  widthClass: WidthClass,
+  textScale: number,
+): ItemHeights {
   // Large text stacks what would stand side by side.
-  const growth = room === "cramped" ? 1.5 * textScale : Math.max(1, textScale);
+  const growth = widthClass === "cramped" ? 1.5 * textScale : Math.max(1, textScale);
   const withGap = (height: number): number => Math.round(height * growth) + ROW_GAP;
   return {
     header: headerHeight(grouping, textScale),

@@ -6,14 +6,14 @@ import type { ReactElement } from "react";
 import { CountdownLine } from "~/components/countdown/countdown-line";
 import { describeKickoff, sentence } from "~/components/match/describe-match";
 import { useLocale } from "~/state/locale/store";
-import { useMoment } from "~/state/moment";
+import { useSlowClock } from "~/state/slow-clock";
 import { useMatches } from "~/state/schedule/store";
 
 /** By Date's first cell: the time to the next kickoff, and the way back to what is on now. */
 export function NowButton({ onPress }: { onPress: () => void }): ReactElement | null {
   const locale = useLocale();
   const { t } = locale;
-  const { now } = useMoment();
+  const { now } = useSlowClock();
   const matches = useMatches() ?? [];
   if (isTournamentOver(matches, now)) return null;
 

@@ -6,7 +6,7 @@ import { useStore } from "zustand";
 
 import { RefreshButton } from "~/components/page/refresh-button";
 import { useLocale } from "~/state/locale/store";
-import { useMoment } from "~/state/moment";
+import { useSlowClock } from "~/state/slow-clock";
 import { useMatches } from "~/state/schedule/store";
 
 import { setFilter, setGrouping, viewStore } from "./view-store";
@@ -29,7 +29,7 @@ function GroupingControl(): ReactElement {
 
 function FilterChips(): ReactElement {
   const { t } = useLocale();
-  const { now, refreshedAt } = useMoment();
+  const { now, refreshedAt } = useSlowClock();
   const liveCount = filterMatches(useMatches() ?? [], "live").filter(
     (match) => phaseOf(match, now, refreshedAt) !== "unavailable",
   ).length;

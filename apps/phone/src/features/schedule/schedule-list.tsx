@@ -1,4 +1,4 @@
-import { Box, sizes, useRoom, useTextScale } from "@fms/kit";
+import { sizes, useWidthClass, useTextScale } from "@fms/kit";
 import { featuredMatch } from "@fms/tournament/focus";
 import { isTournamentOver } from "@fms/tournament/match";
 import type { Match } from "@fms/tournament/model";
@@ -11,9 +11,10 @@ import { VirtualList } from "~/components/list/virtual-list";
 import { MatchCard } from "~/components/match/match-card";
 import { MatchRow } from "~/components/match/match-row";
 import { useRowProps } from "~/components/match/use-row-props";
-import { tablesStore } from "~/components/table/tables-store";
+import { GroupTable } from "~/components/table/group-table";
+import { ThirdsTable } from "~/components/table/thirds-table";
 import { useLocale } from "~/state/locale/store";
-import { useMoment } from "~/state/moment";
+import { useSlowClock } from "~/state/slow-clock";
 import { useSetting } from "~/state/saved/settings";
 
 import { EmptyFilter } from "./empty-filter";
@@ -34,11 +35,10 @@ const kindOf = (item: ListItem): string => item.kind;
 export function ScheduleList({ matches }: { matches: Match[] }): ReactElement {
   const { grouping, filter } = useStore(viewStore);
   const locale = useLocale();
-  const moment = useMoment();
+  const moment = useSlowClock();
   const followedTeamId = useSetting("followedTeamId");
   const rowProps = useRowProps("schedule");
-  const { GroupTable, ThirdsTable } = useStore(tablesStore);
-  const heights = itemHeights(grouping, useRoom(), useTextScale());
+  const heights = itemHeights(grouping, useWidthClass(), useTextScale());
   const listHeight = useListHeight(CONTROLS_HEIGHT);
   const today = locale.today(moment.now);
   const featuredId = featuredMatch(matches, followedTeamId, moment)?.id;
@@ -76,9 +76,9 @@ export function ScheduleList({ matches }: { matches: Match[] }): ReactElement {
       case "card":
         return <MatchCard {...rowProps(item.match)} />;
       case "table":
-        return GroupTable ? <GroupTable group={item.sectionKey} /> : <Box height={heights.table} />;
+        return <GroupTable group={item.sectionKey} />;
       case "thirds":
-        return ThirdsTable ? <ThirdsTable /> : <Box height={heights.thirds} />;
+        return <ThirdsTable />;
       case "ending":
         return <Ending matches={matches} />;
     }

@@ -7,7 +7,7 @@ import type { ReactElement } from "react";
 import { MatchesScreen } from "~/components/page/matches-screen";
 import { openReminders, openSearch } from "~/device/navigation";
 import { useLocale } from "~/state/locale/store";
-import { useMoment } from "~/state/moment";
+import { useSlowClock } from "~/state/slow-clock";
 import { useMatches } from "~/state/schedule/store";
 
 import { ScheduleControls } from "./schedule-controls";
@@ -16,7 +16,7 @@ import { TeamPill } from "./team-pill";
 
 function HeaderActions(): ReactElement {
   const { t } = useLocale();
-  const isOver = isTournamentOver(useMatches() ?? [], useMoment().now);
+  const isOver = isTournamentOver(useMatches() ?? [], useSlowClock().now);
   return (
     <>
       <TeamPill />

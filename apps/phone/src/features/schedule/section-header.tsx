@@ -5,7 +5,7 @@ import {
   Icon,
   space,
   Text,
-  useRoom,
+  useWidthClass,
   useTextScale,
 } from "@fms/kit";
 import { type Grouping, UNDECIDED } from "@fms/tournament/sections";
@@ -33,7 +33,7 @@ export function SectionHeader({ header, grouping, today }: SectionHeaderProps): 
   const locale = useLocale();
   const { key } = header;
   const style = [styles.header, { minHeight: headerHeight(grouping, useTextScale()) }];
-  const isShortDate = useRoom() === "cramped" && grouping === "date";
+  const isShortDate = useWidthClass() === "cramped" && grouping === "date";
   const title = isShortDate
     ? locale.formatDay(key, "short")
     : sectionTitle(header, grouping, locale);

@@ -1,4 +1,4 @@
-import { Row, Text, type Tint, tints, Touchable, useRoom } from "@fms/kit";
+import { Row, Text, type Tint, tints, Touchable, useWidthClass } from "@fms/kit";
 import { headlineMatchOf } from "@fms/tournament/focus";
 import { kickoffOf } from "@fms/tournament/match";
 import type { Match } from "@fms/tournament/model";
@@ -17,7 +17,7 @@ import { LiveDot } from "~/components/match/live-dot";
 import { Score } from "~/components/match/score";
 import { openMatch } from "~/device/navigation";
 import { useLocale } from "~/state/locale/store";
-import { useMoment } from "~/state/moment";
+import { useSlowClock } from "~/state/slow-clock";
 import { useSetting } from "~/state/saved/settings";
 import { useMatches } from "~/state/schedule/store";
 
@@ -32,7 +32,7 @@ interface PillContentProps {
 
 function PillContent({ match, phase, teamId, tint }: PillContentProps): ReactElement {
   const locale = useLocale();
-  const size = useRoom() === "wide" ? "label" : "caption";
+  const size = useWidthClass() === "wide" ? "label" : "caption";
   const color = tints[tint].text;
   if (showsScore(match, phase)) {
     return (
@@ -68,7 +68,7 @@ function PillContent({ match, phase, teamId, tint }: PillContentProps): ReactEle
 /** The followed team's state, always in view: its countdown, its live score, then its result. */
 export function TeamPill(): ReactElement | null {
   const locale = useLocale();
-  const moment = useMoment();
+  const moment = useSlowClock();
   const teamId = useSetting("followedTeamId");
   const match = headlineMatchOf(useMatches() ?? [], teamId, moment);
   if (!match) return null;

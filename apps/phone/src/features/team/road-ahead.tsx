@@ -1,6 +1,6 @@
 import { Box, Card } from "@fms/kit";
 import { FORMAT } from "@fms/tournament/2026/format";
-import { lastTwoFor } from "@fms/tournament/knockouts/contenders";
+import { possibleTeamsFor } from "@fms/tournament/knockouts/contenders";
 import type { Match } from "@fms/tournament/model";
 import type { Branch, Road, Step } from "@fms/tournament/team/road";
 import ChevronDown from "lucide-react-native/icons/chevron-down";
@@ -26,7 +26,7 @@ interface StepRowProps {
 function StepRow({ step: { match, opponent }, condition, showsStage }: StepRowProps): ReactElement {
   const locale = useLocale();
   const { t } = locale;
-  const candidates = lastTwoFor(match, opponent, useMatches() ?? [], FORMAT);
+  const candidates = possibleTeamsFor(match, opponent, useMatches() ?? [], FORMAT);
   const against = t("team.road.against", {
     opponent: candidates ? candidatesText(candidates, locale) : locale.sideName(match, opponent),
   });

@@ -1,4 +1,4 @@
-import { Badge, Box, type Glyph, Icon, Text, Touchable, useRoom } from "@fms/kit";
+import { Badge, Box, type Glyph, Icon, Text, Touchable, useWidthClass } from "@fms/kit";
 import ChevronRight from "lucide-react-native/icons/chevron-right";
 import type { ReactElement } from "react";
 
@@ -17,7 +17,7 @@ interface RoadRowProps {
 
 export function RoadRow(props: RoadRowProps): ReactElement {
   const { condition, stage, title, detail, glyph = ChevronRight, expanded, ...control } = props;
-  const hasBadge = useRoom() === "wide" && !stage;
+  const hasBadge = useWidthClass() === "wide" && !stage;
   return (
     <Touchable
       flexDirection="row"

@@ -1,4 +1,4 @@
-import { Box, Heading, Row, useRoom, useTextScale } from "@fms/kit";
+import { Box, Heading, Row, useWidthClass, useTextScale } from "@fms/kit";
 import type { ReactElement, ReactNode } from "react";
 
 import { Flag } from "~/components/flag/flag";
@@ -17,7 +17,7 @@ const LONGEST_SHORT_NAME = 9;
 
 export function TeamHeader({ teamId, leading, actions }: TeamHeaderProps): ReactElement {
   const name = useLocale().teamName(teamId);
-  const isWide = useRoom() === "wide";
+  const isWide = useWidthClass() === "wide";
   const textScale = useTextScale();
   const wideSize = name.length > LONGEST_SHORT_NAME ? "rowScore" : "title";
   return (

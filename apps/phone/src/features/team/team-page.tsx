@@ -1,4 +1,4 @@
-import { Box, Row, SafeEdge, ScrollPage, useRoom } from "@fms/kit";
+import { Box, Row, SafeEdge, ScrollPage, useWidthClass } from "@fms/kit";
 import { FORMAT } from "@fms/tournament/2026/format";
 import { currentMatchOf } from "@fms/tournament/focus";
 import { byKickoff, involves } from "@fms/tournament/match";
@@ -17,7 +17,7 @@ import { ScheduleNotes } from "~/components/page/schedule-notes";
 import { GroupTable } from "~/components/table/group-table";
 import { AddToCalendarButton } from "~/features/calendar/add-to-calendar";
 import { useLocale } from "~/state/locale/store";
-import { useMoment } from "~/state/moment";
+import { useSlowClock } from "~/state/slow-clock";
 import { useSetting } from "~/state/saved/settings";
 import { useMatches } from "~/state/schedule/store";
 
@@ -30,13 +30,13 @@ import { TeamHeader, type TeamHeaderProps } from "./team-header";
 function TeamSections({ team, matches }: { team: Team; matches: Match[] }): ReactElement {
   const { t, stageName } = useLocale();
   const rowProps = useRowProps("team");
-  const isCramped = useRoom() === "cramped";
+  const isCramped = useWidthClass() === "cramped";
   const isFollowed = useSetting("followedTeamId") === team.id;
   const own = matches.filter((match) => involves(match, team.id)).sort(byKickoff);
   const standing = standingOf(team.id, matches, FORMAT);
   const road = roadOf(team.id, matches, FORMAT);
   const next =
-    currentMatchOf(matches, team.id, useMoment()) ??
+    currentMatchOf(matches, team.id, useSlowClock()) ??
     own.find(({ status }) => status === "postponed");
   const isOver = hasPlayedLastMatch(team.id, matches, FORMAT);
   // With nothing left to play, the page leads with how it ended.

@@ -1,4 +1,4 @@
-import { ChoiceGroup, Heading, Text, Touchable, useRoom } from "@fms/kit";
+import { ChoiceGroup, Heading, Text, Touchable, useWidthClass } from "@fms/kit";
 import type { ReactElement } from "react";
 
 import { Flag } from "~/components/flag/flag";
@@ -12,7 +12,7 @@ interface TeamGridProps {
 
 export function TeamGrid({ title, teamIds, onPick }: TeamGridProps): ReactElement {
   const { teamName } = useLocale();
-  const width = useRoom() === "cramped" ? "100%" : "33.33%";
+  const width = useWidthClass() === "cramped" ? "100%" : "33.33%";
   return (
     <>
       {title && <Heading level={2}>{title}</Heading>}

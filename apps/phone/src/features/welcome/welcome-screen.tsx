@@ -8,7 +8,7 @@ import {
   SafeEdge,
   ScrollPage,
   Text,
-  useRoom,
+  useWidthClass,
 } from "@fms/kit";
 import { LANGUAGE_NAMES } from "@fms/locales/languages";
 import { APP_NAME } from "@fms/tournament/app-ids";
@@ -50,7 +50,7 @@ function allowNotifications(): void {
 
 function Header(): ReactElement {
   const { t } = useLocale();
-  const showsIcon = useRoom() !== "cramped";
+  const showsIcon = useWidthClass() !== "cramped";
   return (
     <Column>
       <Row minHeight="bar" gap="xs">
@@ -66,7 +66,7 @@ function Header(): ReactElement {
 
 export function WelcomeScreen(): ReactElement {
   const { t, language, teamOrder, teamName } = useLocale();
-  const titleSize = useRoom() === "wide" ? "title" : "heading";
+  const titleSize = useWidthClass() === "wide" ? "title" : "heading";
   const tournament = useTournamentState();
   const [wasOnboarded] = useState(useSetting("onboarded"));
   const [regionTeams] = useState(() => teamsOfRegion(readPreferences().region.code));

@@ -51,7 +51,7 @@ function showFailure(): void {
 function showFetching(): void {
   const { connection, refreshedAt } = scheduleStore.getState();
   if (connection !== "working" || Date.now() - (refreshedAt ?? 0) <= SILENCE_LIMIT) return;
-  scheduleStore.setState({ connection: "catchingUp" });
+  scheduleStore.setState({ connection: "updating" });
   catchUpTimer = setTimeout(showFailure, CATCH_UP_WAIT);
 }
 

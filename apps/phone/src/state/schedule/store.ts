@@ -6,8 +6,8 @@ export interface ScheduleState {
   schedule: Schedule | null;
   /** When a source last answered, in this launch or an earlier one. */
   refreshedAt: number | null;
-  /** `catchingUp` is the short wait for an answer while the list on screen is old. */
-  connection: "working" | "catchingUp" | "failing";
+  /** `updating` is the short wait for an answer while the list on screen is old. */
+  connection: "working" | "updating" | "failing";
 }
 
 /** A match keeps its object identity until it changes, and so does the whole list. */

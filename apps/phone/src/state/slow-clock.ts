@@ -29,12 +29,12 @@ function readMoment(): Moment {
  * The time as a list needs it. It moves on each minute, and at once when a match kicks off or
  * changes phase, so the ticks and polls in between render nothing.
  */
-export function useMoment(): Moment {
+export function useSlowClock(): Moment {
   useStore(scheduleStore, readMoment);
   return useSyncExternalStore(use(TicksContext), readMoment);
 }
 
 export function usePhase(match: Match): Phase {
-  const { now, refreshedAt } = useMoment();
+  const { now, refreshedAt } = useSlowClock();
   return phaseOf(match, now, refreshedAt);
 }
