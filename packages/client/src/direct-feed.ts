@@ -2,7 +2,8 @@ import { readFeed } from "@fms/tournament/feed/read";
 import { applyFeed } from "@fms/tournament/feed/state";
 import { goalsOf, mergeMatches } from "@fms/tournament/merge";
 import type { Match, MatchGoals, Schedule } from "@fms/tournament/model";
-import { errorsOf, Unreadable } from "@fms/tournament/reading";
+import { errorsOf } from "@fms/tournament/sources/records";
+import { Unreadable } from "@fms/tournament/sources/parse";
 import { createLogOnce } from "@fms/tournament/sources/log-once";
 import { LONGEST_PAUSE, readRetryAfter } from "@fms/tournament/sources/retry-after";
 import {

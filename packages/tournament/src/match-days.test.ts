@@ -9,7 +9,7 @@ import { readFeed } from "./feed/read";
 import { applyFeed } from "./feed/state";
 import { kickoffOf } from "./match";
 import { mergeMatches } from "./merge";
-import { Unreadable } from "./reading";
+import { Unreadable } from "./sources/parse";
 import { planReminders } from "./reminders/plan";
 import { readScores } from "./scores/read";
 import { applyScores } from "./scores/state";

@@ -3,7 +3,7 @@ import { FIXTURES } from "./facts";
 import type { FeedState } from "./feed/state";
 import { fillSlots } from "./knockouts/fill-slots";
 import type { Match, MatchGoals } from "./model";
-import { isSame } from "./reading";
+import { isSame } from "./is-same";
 import type { ScoreEntry, ScoreState } from "./scores/state";
 import { isReversed, swapScore } from "./sources/sides";
 import { decideState, haveSameScore } from "./sources/trust";

@@ -1,7 +1,7 @@
 import { existsSync, mkdirSync, readFileSync, renameSync, writeFileSync } from "node:fs";
 import { join } from "node:path";
 
-import { parseJson, Unreadable } from "@fms/tournament/reading";
+import { parseJson, Unreadable } from "@fms/tournament/sources/parse";
 import {
   isNewerFormat,
   NOTHING_STORED,

@@ -1,4 +1,4 @@
-import { errorsOf, type Reading } from "@fms/tournament/reading";
+import { errorsOf, type Reading } from "@fms/tournament/sources/records";
 
 import { type Download, retryAfterOf } from "./download";
 import type { Monitor } from "./health";

@@ -1,5 +1,5 @@
 import type { Condition, Forecast, Venue } from "@fms/tournament/model";
-import { check, parseJson, Unreadable } from "@fms/tournament/reading";
+import { check, parseJson, Unreadable } from "@fms/tournament/sources/parse";
 import * as z from "zod/mini";
 
 import { addressUnder } from "../http/address";

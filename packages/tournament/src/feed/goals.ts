@@ -1,7 +1,8 @@
 import * as z from "zod/mini";
 
 import type { Goal, MatchGoals, Side } from "../model";
-import { type OnDrop, sourcePairSchema } from "../reading";
+import type { OnDrop } from "../sources/records";
+import { sourcePairSchema } from "../sources/numbers";
 import { readMinute } from "../sources/minute";
 import type { Result } from "./result";
 

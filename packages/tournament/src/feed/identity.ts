@@ -1,6 +1,6 @@
 import { FIXTURES, TEAMS } from "../facts";
 import type { Match, Stage } from "../model";
-import { Unreadable } from "../reading";
+import { Unreadable } from "../sources/parse";
 import type { Entrant } from "./names";
 
 const playoffWinners = new Map(

@@ -2,7 +2,7 @@ import { fromZonedTime } from "date-fns-tz/fromZonedTime";
 import * as z from "zod/mini";
 
 import type { Venue } from "../model";
-import { quote, Unreadable } from "../reading";
+import { quote, Unreadable } from "../sources/parse";
 import { isoInstant } from "../time";
 
 const daySchema = z.iso.date().check(z.startsWith("2"));

@@ -1,7 +1,7 @@
 import { FIXTURES, TEAMS, VENUES } from "../facts";
 import { fold } from "../fold";
 import type { Stage, Venue } from "../model";
-import { quote, Unreadable } from "../reading";
+import { quote, Unreadable } from "../sources/parse";
 import { parseSlot, slotText } from "../slots";
 
 /** One side of a match as the feed lists it. Exactly one of the two fields is set. */

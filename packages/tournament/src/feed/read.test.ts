@@ -4,7 +4,7 @@ import { describe, expect, test } from "vitest";
 import { MATCH_90, OPENER, reply } from "../../test/feed-rows";
 import { FIXTURES, findTeam, venueOf } from "../facts";
 import { kickoffOf } from "../match";
-import { Unreadable } from "../reading";
+import { Unreadable } from "../sources/parse";
 import { HOUR, isoInstant, MINUTE } from "../time";
 import { readFeed } from "./read";
 

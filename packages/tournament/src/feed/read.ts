@@ -1,15 +1,10 @@
 import * as z from "zod/mini";
 
 import type { MatchGoals } from "../model";
-import {
-  check,
-  isSame,
-  type OnDrop,
-  type Reading,
-  readRecords,
-  Unreadable,
-  whole,
-} from "../reading";
+import { check, Unreadable } from "../sources/parse";
+import { isSame } from "../is-same";
+import { type OnDrop, type Reading, readRecords } from "../sources/records";
+import { whole } from "../sources/numbers";
 import { matchSchema } from "../schemas";
 import { withoutImpossibleEnding } from "../sources/ending";
 import { readGoals } from "./goals";

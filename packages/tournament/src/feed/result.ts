@@ -1,7 +1,8 @@
 import * as z from "zod/mini";
 
 import { fold } from "../fold";
-import { quote, sourcePairSchema, Unreadable } from "../reading";
+import { quote, Unreadable } from "../sources/parse";
+import { sourcePairSchema } from "../sources/numbers";
 import { goalsSchema, scorePairSchema } from "../schemas";
 
 export const resultSchema = z.object({

@@ -5,16 +5,9 @@ import { FIXTURES } from "../facts";
 import { fold } from "../fold";
 import { isInPlay } from "../match";
 import { type Match, STATUSES } from "../model";
-import {
-  check,
-  type OnDrop,
-  type Reading,
-  readRecords,
-  sourceGoalsSchema,
-  sourcePairSchema,
-  Unreadable,
-  whole,
-} from "../reading";
+import { check, Unreadable } from "../sources/parse";
+import { type OnDrop, type Reading, readRecords } from "../sources/records";
+import { sourceGoalsSchema, sourcePairSchema, whole } from "../sources/numbers";
 import { matchSchema } from "../schemas";
 import { withoutImpossibleEnding } from "../sources/ending";
 import { readMinute } from "../sources/minute";

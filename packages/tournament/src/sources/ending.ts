@@ -1,5 +1,5 @@
 import type { Match, Stage } from "../model";
-import type { OnDrop } from "../reading";
+import type { OnDrop } from "./records";
 
 type Score = Pick<Match, "homeScore" | "awayScore" | "extraTime" | "penalties">;
 

@@ -4,7 +4,7 @@ import * as z from "zod/mini";
 import { resultSchema } from "../feed/result";
 import { type FeedEntry, feedEntrySchema } from "../feed/state";
 import { kickoffOf } from "../match";
-import { isSame } from "../reading";
+import { isSame } from "../is-same";
 import { playSchema } from "../scores/read";
 import { delaySchema, type ScoreEntry } from "../scores/state";
 import { timestampSchema } from "./report";

@@ -1,6 +1,6 @@
 import * as z from "zod/mini";
 
-import { isSame } from "../reading";
+import { isSame } from "../is-same";
 
 /** Milliseconds since 1970, up to the year 9999. */
 export const timestampSchema = z.number().check(z.gte(0), z.lt(Date.UTC(10_000, 0)));

@@ -3,7 +3,7 @@ import * as z from "zod/mini";
 import { feedEntrySchema } from "../feed/state";
 import type { SourceStates } from "../merge";
 import type { Match } from "../model";
-import { check } from "../reading";
+import { check } from "./parse";
 import { instantSchema, matchSchema } from "../schemas";
 import { scoreEntrySchema } from "../scores/state";
 import { feedEntryFromFormat1, scoreEntryFromFormat1 } from "./format-1";

@@ -2,7 +2,7 @@ import type { Result } from "../feed/result";
 import type { FeedEntry } from "../feed/state";
 import { isInPlay, kickoffOf, winnerOf } from "../match";
 import type { Match } from "../model";
-import { isSame } from "../reading";
+import { isSame } from "../is-same";
 import { type Play, unplayed } from "../scores/read";
 import type { ScoreEntry } from "../scores/state";
 import { DAY, isoInstant, MINUTE } from "../time";
