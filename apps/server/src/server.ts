@@ -11,7 +11,7 @@ import { createForecasts } from "./forecasts";
 import { createApp } from "./http/app";
 import { listen } from "./http/listen";
 import { type Relay, startRelay } from "./relay/start";
-import { replaySources } from "./replay/sources";
+import { replaySources } from "./sources/replay";
 import { calendarRoute } from "./routes/calendar";
 import { devicesRoute } from "./routes/devices";
 import { forecastRoute } from "./routes/forecast";

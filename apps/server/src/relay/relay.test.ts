@@ -8,7 +8,7 @@ import { eventually, startBackend } from "../../test/backend";
 import { DOCUMENTED_SETTINGS, putDevice, startGateway } from "../../test/gateway";
 import { startLiveMatch } from "../../test/relay";
 import { status } from "../../test/upstream";
-import { playAt, REPLAYED } from "../replay/tournament";
+import { playAt, REPLAYED } from "@fms/replay/tournament";
 
 test("a replayed match with extra time and a shoot-out gives each subscriber the right alerts", async () => {
   const gateway = await startGateway();

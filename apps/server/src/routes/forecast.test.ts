@@ -4,7 +4,7 @@ import { expect, test } from "vitest";
 
 import { startBackend } from "../../test/backend";
 import { startUpstream, status } from "../../test/upstream";
-import { weatherReply } from "../replay/replies";
+import { weatherReply } from "@fms/replay/replies";
 
 const PATH = "/forecast?venueId=miami&date=2026-06-14";
 

@@ -3,7 +3,7 @@ import { expect, test } from "vitest";
 
 import { eventually, scratchFolder, startBackend } from "../../test/backend";
 import { OPENER, OPENER_LIVE, reply, startUpstream, status } from "../../test/upstream";
-import { feedReply } from "../replay/replies";
+import { feedReply } from "@fms/replay/replies";
 
 const MOVED = { ...OPENER, time: "12:30 UTC-6" };
 

@@ -11,7 +11,7 @@ import fc from "fast-check";
 import { expect, test } from "vitest";
 
 import { reply } from "../../test/upstream";
-import { feedReply, scoresReply, weatherReply } from "../replay/replies";
+import { feedReply, scoresReply, weatherReply } from "@fms/replay/replies";
 import { readWeather } from "./weather";
 
 const NOW = Date.parse("2026-07-11T23:05:00Z");

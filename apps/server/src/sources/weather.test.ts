@@ -1,7 +1,7 @@
 import { findVenue } from "@fms/tournament/facts";
 import { expect, test } from "vitest";
 
-import { weatherReply } from "../replay/replies";
+import { weatherReply } from "@fms/replay/replies";
 import { readWeather, weatherAddress } from "./weather";
 
 const DATE = "2026-06-11";

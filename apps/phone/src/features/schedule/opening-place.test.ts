@@ -4,7 +4,7 @@ import { involves, kickoffOf } from "@fms/tournament/match";
 import type { Match } from "@fms/tournament/model";
 import { HOUR, MINUTE } from "@fms/tournament/time";
 
-import results from "../../../../server/src/replay/results.json";
+import results from "@fms/replay/results.json";
 import { itemHeights } from "./item-heights";
 import { arrange, listItems } from "./list-items";
 import { openingIndex } from "./opening-place";

@@ -1,6 +1,7 @@
 import { venueOf } from "@fms/tournament/facts";
 import { kickoffOf } from "@fms/tournament/match";
-import type { Side, Stage } from "@fms/tournament/model";
+import { type Side, SIDES, type Stage } from "@fms/tournament/model";
+import type { Play } from "@fms/tournament/scores/read";
 import { parseSlot } from "@fms/tournament/slots";
 import { isoInstant } from "@fms/tournament/time";
 
@@ -55,6 +56,17 @@ export function feedReply(moment: number, shift: number): string {
   return JSON.stringify({ matches });
 }
 
+function goalsSoFar({ played }: ReplayedMatch, play: Play): object[] {
+  return SIDES.flatMap((side) =>
+    played[`${side}Goals`].slice(0, play[`${side}Score`] ?? 0).map((goal) => ({
+      side,
+      scorer: goal.name,
+      minute: goal.minute,
+      kind: goal.owngoal ? "ownGoal" : goal.penalty ? "penalty" : undefined,
+    })),
+  );
+}
+
 /** The score source's reply at a moment of the real tournament. */
 export function scoresReply(moment: number): string {
   const matches = REPLAYED.flatMap((match) => {
@@ -65,6 +77,7 @@ export function scoresReply(moment: number): string {
       number: match.fixture.number,
       ...rest,
       minute: stoppage ? `${minute}+${stoppage}` : minute,
+      goals: goalsSoFar(match, play),
     };
   });
   return JSON.stringify({ matches });

@@ -1,8 +1,8 @@
+import { feedReply, scoresReply, weatherReply } from "@fms/replay/replies";
 import { HOUR } from "@fms/tournament/time";
 
 import type { Settings } from "../settings";
-import type { Sources } from "../sources/sources";
-import { feedReply, scoresReply, weatherReply } from "./replies";
+import type { Sources } from "./sources";
 
 /**
  * The real tournament, moved by whole hours so that `replayAt` is now. It answers in the real
