@@ -26,6 +26,7 @@ test.each([
   ),
   ...pairs(["live", "warning"], ["card", "liveWash"]),
   ...pairs(["accent"], ["card", "followedCard"]),
+  ...pairs(["night"], ["panel", "card", "cardTop", "followedCard"]),
   ...pairs(["ground"], ["accent"]),
   ...Object.values(tints).map(({ text, ground }) => [text, ground] as const),
 ])("%s text on %s meets WCAG AA", (text, ground) => {

@@ -15,6 +15,7 @@ export const colors = {
   mutedOnCard: "#B7C6D7",
   disabled: "#736D59",
   accent: "#4DCB68",
+  night: "#C9B8FF",
   live: "#FF9592",
   liveGround: "#500F1C",
   liveEdge: "#7A2433",

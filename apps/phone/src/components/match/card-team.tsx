@@ -4,7 +4,7 @@ import type { ReactElement } from "react";
 import { StyleSheet } from "react-native";
 
 import { SideFlag } from "./side-flag";
-import type { RowProps } from "./use-row-props";
+import type { RowProps } from "./row-props";
 
 /** One team of the large card. With less room, its name moves under its flag. */
 export function CardTeam({ row, side }: { row: RowProps; side: Side }): ReactElement {

@@ -7,12 +7,14 @@ import { StyleSheet } from "react-native";
 
 import { Countdown } from "../countdown/countdown";
 import { CardTeam } from "./card-team";
+import { dayName } from "./day-name";
 import { showsScore } from "./describe-match";
 import { hasBell, MatchFrame, toneOf } from "./match-frame";
 import { Score } from "./score";
 import { StatusBadge } from "./status-badge";
+import { Tonight } from "./tonight";
 import { useGoalMark } from "./use-goal-mark";
-import type { RowProps } from "./use-row-props";
+import type { RowProps } from "./row-props";
 
 interface MatchCardProps extends RowProps {
   /** For a screen whose headers do not give the day. */
@@ -22,12 +24,13 @@ interface MatchCardProps extends RowProps {
 
 /** The one match on a screen that is drawn large: its countdown, and from kickoff its score. */
 export const MatchCard = memo(function MatchCard(row: MatchCardProps): ReactElement {
-  const { match, phase, locale, widthClass, today } = row;
+  const { match, phase, locale, widthClass } = row;
   const scorer = useGoalMark(match);
   const champion = championOf([match]);
   const isStacked = widthClass === "cramped";
+  const isTonight = row.nearDay === "tonight";
   const caption = [
-    row.showsDay && locale.dayName(locale.dayOf(match), today),
+    row.showsDay && !isTonight && dayName(row),
     locale.stageName(match),
     locale.cityName(match.venueId),
   ];
@@ -42,7 +45,9 @@ export const MatchCard = memo(function MatchCard(row: MatchCardProps): ReactElem
     >
       <HostView style={[styles.line, hasBell(row) && styles.besideBell]}>
         {row.isStarred && <Icon glyph={Star} color="warning" size="tiny" filled />}
+        {isTonight && <Tonight size="caption" />}
         <Text size="caption" color="mutedOnCard">
+          {isTonight && "· "}
           {caption.filter(Boolean).join(" · ")}
         </Text>
       </HostView>

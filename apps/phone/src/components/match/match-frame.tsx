@@ -8,7 +8,7 @@ import { openMatch } from "~/device/navigation";
 
 import { Bell } from "./bell";
 import { describeKickoff, describePlay, sentence } from "./describe-match";
-import type { RowProps } from "./use-row-props";
+import type { RowProps } from "./row-props";
 
 const TONES = StyleSheet.create({
   upcoming: { borderColor: colors.card, backgroundColor: colors.card },

@@ -6,7 +6,7 @@ import { hasBell, MatchFrame, toneOf } from "./match-frame";
 import { type RowOptions, RowState } from "./row-state";
 import { RowTeam } from "./row-team";
 import { useGoalMark } from "./use-goal-mark";
-import type { RowProps } from "./use-row-props";
+import type { RowProps } from "./row-props";
 
 interface MatchRowProps extends RowProps, RowOptions {
   /** In place of opening the match. */

@@ -5,10 +5,12 @@ import type { ReactElement } from "react";
 import { StyleSheet } from "react-native";
 
 import { CountdownLine } from "../countdown/countdown-line";
+import { dayName } from "./day-name";
 import { PHASE_TINTS, playLabel } from "./describe-match";
 import { LiveDot } from "./live-dot";
 import { hasBell } from "./match-frame";
-import type { RowProps } from "./use-row-props";
+import type { RowProps } from "./row-props";
+import { Tonight } from "./tonight";
 
 export interface RowOptions {
   /** For lists whose headers do not give the day. It takes the place of the stage. */
@@ -30,7 +32,7 @@ function resultLabel({ match, locale }: RowProps, teamId: string): string {
 
 /** The three lines at a row's end: which match it is, how it stands, and when. */
 export function RowState({ row }: { row: RowProps & RowOptions }): ReactElement {
-  const { match, phase, locale, widthClass, today, showsDay, resultFor } = row;
+  const { match, phase, locale, widthClass, showsDay, resultFor } = row;
   const isStacked = widthClass === "cramped";
   const besideTeams = hasBell(row) ? "end" : "center";
   const align = isStacked ? "start" : besideTeams;
@@ -42,7 +44,8 @@ export function RowState({ row }: { row: RowProps & RowOptions }): ReactElement 
     </Text>
   );
 
-  const title = note(showsDay ? locale.dayName(locale.dayOf(match), today) : stage);
+  const title =
+    row.nearDay === "tonight" ? <Tonight size="micro" /> : note(showsDay ? dayName(row) : stage);
   const heading =
     row.isStarred && row.screen !== "favorites" ? (
       <HostView style={styles.line}>

@@ -7,7 +7,7 @@ import { StyleSheet } from "react-native";
 
 import { showsScore } from "./describe-match";
 import { SideFlag } from "./side-flag";
-import type { RowProps } from "./use-row-props";
+import type { RowProps } from "./row-props";
 
 /** Wide enough for MAR and KOR, so that the names line up. */
 const CODE_WIDTH = 38;

@@ -2,7 +2,7 @@ import type { Side } from "@fms/tournament/model";
 import type { ReactElement } from "react";
 
 import { Flag, FlagPair } from "../flag/flag";
-import type { RowProps } from "./use-row-props";
+import type { RowProps } from "./row-props";
 
 /** A side's flag, or the flags of the two teams that could still fill it. */
 export function SideFlag({

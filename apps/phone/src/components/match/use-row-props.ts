@@ -1,45 +1,20 @@
-import { type WidthClass, useWidthClass } from "@fms/kit";
+import { useWidthClass } from "@fms/kit";
 import { FORMAT } from "@fms/tournament/2026/format";
 import { possibleTeamsFor } from "@fms/tournament/knockouts/contenders";
 import type { Match } from "@fms/tournament/model";
-import { type Phase, phaseOf } from "@fms/tournament/phase";
+import { phaseOf } from "@fms/tournament/phase";
 import { useStore } from "zustand";
 
-import type { Locale } from "~/state/locale/create-locale";
 import { useLocale } from "~/state/locale/store";
 import { useSlowClock } from "~/state/slow-clock";
-import { type BellState, useBells } from "~/state/reminders/bells";
+import { useBells } from "~/state/reminders/bells";
 import { favorites } from "~/state/saved/favorites";
 import { useSetting } from "~/state/saved/settings";
 import { scheduleStore, useMatches } from "~/state/schedule/store";
 
-export type RowScreen =
-  | "schedule"
-  | "team"
-  | "favorites"
-  | "search"
-  | "reminders"
-  | "match"
-  | "group"
-  | "bracket";
+import type { RowProps, RowScreen } from "./row-props";
 
-/** All that a row or a card draws. Each value is plain or keeps its identity, so rows can be memoized. */
-export interface RowProps {
-  match: Match;
-  screen: RowScreen;
-  phase: Phase;
-  /** Whether a missing score may be about to arrive. */
-  isUpdating: boolean;
-  locale: Locale;
-  widthClass: WidthClass;
-  today: string;
-  followedTeamId: string | null;
-  isStarred: boolean;
-  bell: BellState;
-  /** The two teams left for an open side, as `ENG,ARG`. */
-  homeCandidates: string | undefined;
-  awayCandidates: string | undefined;
-}
+export type { RowProps };
 
 /** Reads the stores once for a whole list. */
 export function useRowProps(screen: RowScreen): (match: Match) => RowProps {
@@ -63,6 +38,7 @@ export function useRowProps(screen: RowScreen): (match: Match) => RowProps {
       locale,
       widthClass,
       today,
+      nearDay: locale.nearDayOf(match, now),
       followedTeamId,
       isStarred: starred.some(({ matchId }) => matchId === match.id),
       bell: bellOf(match),

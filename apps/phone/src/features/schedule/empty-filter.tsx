@@ -14,8 +14,7 @@ import { useRowProps } from "~/components/match/use-row-props";
 import { useLocale } from "~/state/locale/store";
 import { useSlowClock } from "~/state/slow-clock";
 import { useSetting } from "~/state/saved/settings";
-
-import { setFilter } from "./view-store";
+import { setFilter } from "~/state/schedule-view";
 
 /** Live with no live match: those that have kicked off with no score, and the next kickoff. */
 function NothingLive({ unscored, next }: { unscored: Match[]; next?: Match }): ReactElement {

@@ -5,7 +5,7 @@ import { type Grouping, UNDECIDED } from "@fms/tournament/sections";
 import type { ReactElement } from "react";
 
 import { sentence } from "~/components/match/describe-match";
-import { useClock } from "~/state/clock";
+import { useSlowClock } from "~/state/slow-clock";
 import type { Locale } from "~/state/locale/create-locale";
 import { useLocale } from "~/state/locale/store";
 import { useSetting } from "~/state/saved/settings";
@@ -14,16 +14,20 @@ import { type Cell, type CellFace, JumpCell } from "./jump-cell";
 import { arrange, type HeaderItem, listItems, THIRDS } from "./list-items";
 import { sectionTitle } from "./section-title";
 
-function dayCaption({ key, matches }: HeaderItem, today: string, { t, formatDay }: Locale): string {
-  if (key === today) return t("schedule.strip.today");
+function dayCaption(
+  { key, matches }: HeaderItem,
+  now: number,
+  { t, formatDay, nearDayOfAll }: Locale,
+): string {
+  if (nearDayOfAll(matches, now) === "today") return t("schedule.strip.today");
   if (matches.some(({ stage }) => stage === "final")) return t("schedule.strip.rounds.final");
   return formatDay(key, key.endsWith("-01") ? "month" : "weekday");
 }
 
-function faceOf(header: HeaderItem, grouping: Grouping, today: string, locale: Locale): CellFace {
+function faceOf(header: HeaderItem, grouping: Grouping, now: number, locale: Locale): CellFace {
   const { key } = header;
   if (grouping === "date") {
-    return { caption: dayCaption(header, today, locale), label: String(Number(key.slice(-2))) };
+    return { caption: dayCaption(header, now, locale), label: String(Number(key.slice(-2))) };
   }
   if (grouping === "team") {
     return key === UNDECIDED ? { teamId: null, label: "?" } : { teamId: key, label: key };
@@ -34,7 +38,7 @@ function faceOf(header: HeaderItem, grouping: Grouping, today: string, locale: L
 
 function useCells(matches: Match[], grouping: Grouping): Cell[] {
   const locale = useLocale();
-  const today = useClock(locale.today);
+  const { now } = useSlowClock();
   const followedTeamId = useSetting("followedTeamId");
   return listItems(arrange(matches, grouping, followedTeamId, locale), { grouping })
     .filter((item) => item.kind === "header")
@@ -46,7 +50,7 @@ function useCells(matches: Match[], grouping: Grouping): Cell[] {
       const title = sectionTitle(header, grouping, locale);
       const summary = sentence([title, isMarked && locale.t("a11y.followed")], locale);
       return {
-        ...faceOf(header, grouping, today, locale),
+        ...faceOf(header, grouping, now, locale),
         sectionKey: header.key,
         summary,
         isMarked,

@@ -14,8 +14,7 @@ interface JumpStripProps {
   matches: Match[];
   grouping: Grouping;
   currentKey: string | undefined;
-  /** Goes to a section, or with none back to what is on now. */
-  onJump: (sectionKey?: string) => void;
+  onJump: (sectionKey: string) => void;
 }
 
 function GroupingStrip({
@@ -41,7 +40,7 @@ function GroupingStrip({
         paddingStart="sm"
         paddingVertical="xs"
       >
-        {grouping === "date" && <NowButton onPress={onJump} />}
+        {grouping === "date" && <NowButton />}
         {grouping === "group" && (
           <IconButton
             testID="schedule-bracket"

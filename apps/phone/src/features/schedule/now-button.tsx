@@ -7,10 +7,11 @@ import { CountdownLine } from "~/components/countdown/countdown-line";
 import { describeKickoff, sentence } from "~/components/match/describe-match";
 import { useLocale } from "~/state/locale/store";
 import { useSlowClock } from "~/state/slow-clock";
+import { returnToNow } from "~/state/schedule-view";
 import { useMatches } from "~/state/schedule/store";
 
 /** By Date's first cell: the time to the next kickoff, and the way back to what is on now. */
-export function NowButton({ onPress }: { onPress: () => void }): ReactElement | null {
+export function NowButton(): ReactElement | null {
   const locale = useLocale();
   const { t } = locale;
   const { now } = useSlowClock();
@@ -27,7 +28,7 @@ export function NowButton({ onPress }: { onPress: () => void }): ReactElement | 
       paddingHorizontal="md"
       borderRadius="control"
       backgroundColor="control"
-      onPress={onPress}
+      onPress={() => returnToNow()}
     >
       <Text size={next ? "micro" : "label"} color={next ? "muted" : "text"} bold={!next}>
         {t(next ? "schedule.strip.next" : "schedule.strip.now")}

@@ -21,6 +21,8 @@ export interface OpeningOptions {
   moment: Moment;
   heights: ItemHeights;
   listHeight: number;
+  /** A match that must be in view, in place of those that are on now. */
+  wantedId?: string | null;
 }
 
 /** The first item under the first header. */
@@ -51,6 +53,8 @@ export function openingIndex(options: OpeningOptions): number {
     return match ? startOfSection(items, match.group ?? match.stage) : START;
   }
 
+  const wanted = matches.filter(({ id }) => id === options.wantedId);
+  if (wanted.length > 0) return indexShowing(wanted, options);
   const index = indexShowing(openingMatches(matches, followedTeamId, moment), options);
   if (filter !== "upcoming") return index;
   // A postponed match is listed under its old day, where nobody would scroll back to find it.

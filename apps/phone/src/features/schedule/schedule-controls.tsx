@@ -8,8 +8,7 @@ import { RefreshButton } from "~/components/page/refresh-button";
 import { useLocale } from "~/state/locale/store";
 import { useSlowClock } from "~/state/slow-clock";
 import { useMatches } from "~/state/schedule/store";
-
-import { setFilter, setGrouping, viewStore } from "./view-store";
+import { setFilter, setGrouping, viewStore } from "~/state/schedule-view";
 
 function GroupingControl(): ReactElement {
   const { t } = useLocale();

@@ -15,6 +15,7 @@ import { GroupTable } from "~/components/table/group-table";
 import { ThirdsTable } from "~/components/table/thirds-table";
 import { useLocale } from "~/state/locale/store";
 import { useSlowClock } from "~/state/slow-clock";
+import { viewStore } from "~/state/schedule-view";
 import { useSetting } from "~/state/saved/settings";
 
 import { EmptyFilter } from "./empty-filter";
@@ -24,7 +25,6 @@ import { JumpStrip } from "./jump-strip";
 import { arrange, type ListItem, listItems } from "./list-items";
 import { SectionHeader } from "./section-header";
 import { usePlace } from "./use-place";
-import { viewStore } from "./view-store";
 
 /** The segmented control, the chips and the strip. */
 const CONTROLS_HEIGHT = 2 * sizes.touch + sizes.bar;
@@ -33,14 +33,13 @@ const keyOf = (item: ListItem): string => item.key;
 const kindOf = (item: ListItem): string => item.kind;
 
 export function ScheduleList({ matches }: { matches: Match[] }): ReactElement {
-  const { grouping, filter } = useStore(viewStore);
+  const { grouping, filter, wantedId } = useStore(viewStore);
   const locale = useLocale();
   const moment = useSlowClock();
   const followedTeamId = useSetting("followedTeamId");
   const rowProps = useRowProps("schedule");
   const heights = itemHeights(grouping, useWidthClass(), useTextScale());
   const listHeight = useListHeight(CONTROLS_HEIGHT);
-  const today = locale.today(moment.now);
   const featuredId = featuredMatch(matches, followedTeamId, moment)?.id;
 
   const shown = filterMatches(matches, filter);
@@ -59,12 +58,21 @@ export function ScheduleList({ matches }: { matches: Match[] }): ReactElement {
     moment,
     heights,
     listHeight,
+    wantedId,
   });
 
   function renderItem(item: ListItem): ReactElement {
     switch (item.kind) {
       case "header":
-        return <SectionHeader header={item} grouping={grouping} today={today} />;
+        return (
+          <SectionHeader
+            header={item}
+            grouping={grouping}
+            nearDay={
+              grouping === "date" ? locale.nearDayOfAll(item.matches, moment.now) : undefined
+            }
+          />
+        );
       case "row":
         return (
           <MatchRow

@@ -15,6 +15,7 @@ import { StyleSheet } from "react-native";
 
 import { Flag } from "~/components/flag/flag";
 import { openTeam } from "~/device/navigation";
+import type { NearDay } from "~/state/locale/match-times";
 import { useLocale } from "~/state/locale/store";
 
 import { headerHeight } from "./item-heights";
@@ -24,12 +25,12 @@ import { sectionTitle } from "./section-title";
 interface SectionHeaderProps {
   header: HeaderItem;
   grouping: Grouping;
-  today: string;
+  nearDay: NearDay | undefined;
 }
 
 const capitalize = (text: string): string => text.charAt(0).toUpperCase() + text.slice(1);
 
-export function SectionHeader({ header, grouping, today }: SectionHeaderProps): ReactElement {
+export function SectionHeader({ header, grouping, nearDay }: SectionHeaderProps): ReactElement {
   const locale = useLocale();
   const { key } = header;
   const style = [styles.header, { minHeight: headerHeight(grouping, useTextScale()) }];
@@ -37,7 +38,6 @@ export function SectionHeader({ header, grouping, today }: SectionHeaderProps): 
   const title = isShortDate
     ? locale.formatDay(key, "short")
     : sectionTitle(header, grouping, locale);
-  const nearDay = grouping === "date" && locale.nearDayName(key, today);
 
   if (grouping === "team" && key !== UNDECIDED) {
     return (
@@ -51,7 +51,7 @@ export function SectionHeader({ header, grouping, today }: SectionHeaderProps): 
   return (
     <HostView style={style}>
       <Heading level={2} fill>
-        {nearDay || capitalize(title)}
+        {nearDay ? locale.t(`schedule.${nearDay}`) : capitalize(title)}
         {nearDay && <Text size="label" color="muted">{`  ${title}`}</Text>}
       </Heading>
     </HostView>

@@ -2,27 +2,26 @@ import { useStableCallback } from "@fms/kit";
 import type { Filter } from "@fms/tournament/sections";
 import { MINUTE } from "@fms/tournament/time";
 import { useEffect, useState } from "react";
+import { useStore } from "zustand";
 
 import { onAppStateChange } from "~/device/foreground";
 import { useLocale } from "~/state/locale/store";
+import { returnToNow, setFilter, viewStore } from "~/state/schedule-view";
 import { useReplay } from "~/state/schedule/store";
 
 import { indexOfPlace, openingIndex, type OpeningOptions, type Place } from "./opening-place";
-import { setFilter } from "./view-store";
 
 /** After this long away, the fan wants what is on now and not where they left off. */
 const LONG_ABSENCE = 30 * MINUTE;
 
-function useLongAbsences(): number {
-  const [count, setCount] = useState(0);
+function useReturnAfterAbsence(): void {
   useEffect(() => {
     let leftAt = Infinity;
     return onAppStateChange((isForeground) => {
-      if (isForeground && Date.now() - leftAt >= LONG_ABSENCE) setCount((before) => before + 1);
+      if (isForeground && Date.now() - leftAt >= LONG_ABSENCE) returnToNow();
       leftAt = isForeground ? Infinity : Date.now();
     });
   }, []);
-  return count;
 }
 
 interface ListPlace {
@@ -32,8 +31,7 @@ interface ListPlace {
   /** The section at the top of the screen. */
   sectionKey: string | undefined;
   onScrollTo: (index: number) => void;
-  /** Goes to a section, or with none back to where the list first opened. */
-  jumpTo: (sectionKey?: string) => void;
+  jumpTo: (sectionKey: string) => void;
 }
 
 /**
@@ -44,7 +42,8 @@ export function usePlace(options: OpeningOptions): ListPlace {
   const { items, grouping, filter, followedTeamId } = options;
   const { language, showsVenueTime, deviceZone } = useLocale();
   const replay = useReplay();
-  const absences = useLongAbsences();
+  const returns = useStore(viewStore, (view) => view.returns);
+  useReturnAfterAbsence();
   const [places] = useState(() => new Map<string, Place>());
   const [jumps, setJumps] = useState(0);
 
@@ -54,7 +53,7 @@ export function usePlace(options: OpeningOptions): ListPlace {
       replay,
       followedTeamId,
       grouping,
-      (grouping === "date" || shown === "live") && [shown, absences],
+      (grouping === "date" || shown === "live") && [shown, returns],
     ].join();
   const placeKey = placeKeyFor(filter);
   const listKey = [
@@ -82,15 +81,10 @@ export function usePlace(options: OpeningOptions): ListPlace {
     setOpened((last) => (last.sectionKey === sectionKey ? last : { ...last, sectionKey }));
   }
 
-  const jumpTo = useStableCallback((sectionKey?: string) => {
-    const isListed =
-      sectionKey === undefined
-        ? items.length > 0
-        : items.some((item) => item.sectionKey === sectionKey);
+  const jumpTo = useStableCallback((sectionKey: string) => {
+    const isListed = items.some((item) => item.sectionKey === sectionKey);
     if (!isListed) setFilter("all");
-    const key = isListed ? placeKey : placeKeyFor("all");
-    if (sectionKey === undefined) places.delete(key);
-    else places.set(key, { sectionKey });
+    places.set(isListed ? placeKey : placeKeyFor("all"), { sectionKey });
     setJumps((before) => before + 1);
   });
 
