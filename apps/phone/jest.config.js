@@ -38,7 +38,6 @@ const project = (platform) => ({
     "\\.m?[jt]sx?$": babel(platform, false),
   },
   transformIgnorePatterns: [`/node_modules/(?!(${UNTRANSPILED.join("|")}))`],
-  resolver: "<rootDir>/bundler/jest-resolver.js",
   moduleNameMapper: { "^~/(.*)$": "<rootDir>/src/$1" },
   testMatch: ["<rootDir>/**/*.test.{ts,tsx}"],
   setupFilesAfterEnv: readdirSync(`${__dirname}/test/setup`).map(

@@ -2,7 +2,12 @@ import type { Page } from "@playwright/test";
 
 import { expect, MID_TOURNAMENT, rowsInView, test } from "../support/test";
 
+/** The swipe's code arrives after the rows, and puts a bin behind each. */
+const untilSwipeable = (page: Page) =>
+  page.getByTestId("favorites-bin").first().waitFor({ state: "attached" });
+
 async function swipe(page: Page, matchId: string, distance: number) {
+  await untilSwipeable(page);
   const box = (await page.getByTestId(`favorites-row-${matchId}`).boundingBox())!;
   const [x, y] = [195 - distance / 2, box.y + box.height - 20];
   await page.mouse.move(x, y);
@@ -38,6 +43,26 @@ for (const [language, distance] of [
     await expect(page).toHaveURL("/match/m49");
   });
 }
+
+test("a mouse drag that starts on the bell removes the favorite and sets no reminder", async ({
+  page,
+  context,
+  open,
+}) => {
+  await context.grantPermissions(["notifications"]);
+  await open("/favorites", { saved: { favorites: [{ matchId: "m90" }, { matchId: "m91" }] } });
+  await untilSwipeable(page);
+  await page.getByTestId("favorites-bell-m90").hover();
+  await page.mouse.down();
+  await page.mouse.move(40, 100, { steps: 12 });
+  await page.mouse.up();
+  await expect(page.getByTestId("favorites-row-m90")).toBeHidden();
+
+  await page.getByTestId("favorites-bell-m91").click();
+  await expect(page.getByText(/We will remind you/)).toBeVisible();
+  await page.goto("/reminders");
+  await expect.poll(() => rowsInView(page, "reminders")).toEqual(["m91"]);
+});
 
 test("check 8, empty favorites: a fresh install shows the empty message", async ({
   page,

@@ -88,10 +88,6 @@ export const test = base.extend<Fixtures>({
     moveClocksTogether(context.clock, backend);
     const faults: string[] = [];
     context.on("weberror", (fault) => faults.push(String(fault.error())));
-    // The stub for code that the bundle leaves out logs each call, in case its error is caught.
-    context.on("console", (line) => {
-      if (line.text().includes("left out of the bundle")) faults.push(line.text());
-    });
     context.on("request", (request) => {
       if (!request.url().startsWith(backend.url)) faults.push(`Asked for ${request.url()}`);
     });

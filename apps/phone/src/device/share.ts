@@ -1,7 +1,7 @@
+import { setStringAsync } from "expo-clipboard";
 import { Platform, Share } from "react-native";
 
 export async function copyText(text: string): Promise<void> {
-  const { setStringAsync } = await import("expo-clipboard");
   if (!(await setStringAsync(text))) throw new Error("The clipboard refused the text");
 }
 

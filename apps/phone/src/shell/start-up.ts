@@ -1,5 +1,6 @@
 import { loadFonts } from "~/device/fonts";
 import { onForeground } from "~/device/foreground";
+import { watchNetwork } from "~/device/network";
 import { onPreferencesChange } from "~/device/preferences";
 import { loadState, syncPersonalState } from "~/state/load";
 import { syncLocale } from "~/state/locale/store";
@@ -16,5 +17,7 @@ export const prepareFirstScreen: () => Promise<void> = once(async () => {
   startPolling();
   onForeground(() => void syncPersonalState());
   onPreferencesChange(() => void syncLocale());
+  // A language that could not be fetched is asked for again when the network comes back.
+  watchNetwork((isOnline) => isOnline && void syncLocale());
   watch(settings.store, (saved) => [saved.languageOverride, saved.timeZoneMode], syncLocale);
 });

@@ -1,17 +1,15 @@
 import { Button, EmptyState } from "@fms/kit";
 import { byKickoff } from "@fms/tournament/match";
 import Star from "lucide-react-native/icons/star";
-import { lazy, type ReactElement, Suspense } from "react";
+import type { ReactElement } from "react";
 import { useStore } from "zustand";
 
-import { Loading } from "~/components/page/loading";
 import { MatchesScreen } from "~/components/page/matches-screen";
 import { goToSchedule } from "~/device/navigation";
 import { useLocale } from "~/state/locale/store";
 import { favorites } from "~/state/saved/favorites";
 
-// The gesture code is heavy, and only this list needs it.
-const FavoritesList = lazy(() => import("./favorites-list"));
+import { FavoritesList } from "./favorites-list";
 
 export function FavoritesScreen(): ReactElement {
   const { t } = useLocale();
@@ -21,9 +19,7 @@ export function FavoritesScreen(): ReactElement {
       {(matches) => {
         const starred = matches.filter((match) => starredIds.has(match.id)).sort(byKickoff);
         return starred.length > 0 ? (
-          <Suspense fallback={<Loading />}>
-            <FavoritesList matches={starred} />
-          </Suspense>
+          <FavoritesList matches={starred} />
         ) : (
           <EmptyState glyph={Star} title={t("favorites.empty")}>
             <Button label={t("app.toSchedule")} onPress={goToSchedule} />
