@@ -20,8 +20,6 @@ export function HostTouchable({
       aria-selected={isCurrent}
       style={(state) => [style, state.pressed && PRESSED]}
       {...props}
-      // Phones have no arrow keys for a group, so every control stays focusable.
-      tabIndex={0}
       {...pressProps({ summary, ...props })}
     />
   );

@@ -33,6 +33,9 @@ function isStraySecondTap(event?: GestureResponderEvent): boolean {
 export function pressProps({ onPress, summary }: PressOptions): object {
   return {
     accessible: true,
+    // On Android a keyboard or a switch can press only a focusable view, and Tamagui makes one so
+    // only when it has a `tabIndex`. Phones have no arrow keys for a group, so none is left out.
+    tabIndex: 0,
     onPress: (event?: GestureResponderEvent) => isStraySecondTap(event) || onPress(),
     ...(summary && { "aria-label": summary }),
   };
