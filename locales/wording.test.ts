@@ -35,6 +35,17 @@ test("a value stays text", async () => {
   );
 });
 
+test("Arabic isolates each Latin or signed value, and other languages add no marks", async () => {
+  const { t, stageName, sideName, isolate } = await wordingIn("ar");
+  expect(stageName(fixture(7))).toBe("المجموعة \u2066C\u2069");
+  expect(sideName(fixture(79), "away")).toBe("ثالث المجموعة \u2066C/E/F/H/I\u2069");
+  expect(t("forecast.low", { degrees: -3 })).toBe("الصغرى \u2066-3\u2069");
+  expect(t("match.versus", { home: "المغرب", away: "BRA" })).toBe("المغرب ضد \u2066BRA\u2069");
+  expect(t("match.number", { number: 7 })).toBe("المباراة 7");
+  expect(isolate("45+2′")).toBe("\u206645+2′\u2069");
+  expect((await wordingIn("fr")).isolate("45+2′")).toBe("45+2′");
+});
+
 test.each([
   ["en", "US", false, "Thursday, June 11", "1:00 PM", "80,824"],
   ["en", "GB", true, "Thursday 11 June", "13:00", "80,824"],

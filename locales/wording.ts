@@ -11,6 +11,8 @@ export type TextKey = ParseKeys;
 export interface Wording {
   language: Language;
   t: TFunction;
+  /** What `t` does to each value. For a value such as `45+2′` that is shown without `t`. */
+  isolate: (value: string) => string;
   teamName: (teamId: string) => string;
   /** The team's name, or its placeholder in words. */
   sideName: (match: Match, side: Side) => string;
@@ -21,14 +23,26 @@ export interface Wording {
   stadiumName: (venueId: string) => string;
 }
 
+/**
+ * Arabic needs no isolating, and nor does a whole number once its Latin neighbours have it. That
+ * keeps the invisible marks out of alerts, which a watch or a car may draw as boxes.
+ */
+const IN_ORDER_ALREADY = /[\u0600-\u06ff]|^\d*$/;
+
+/** In a right-to-left line, "C · 4" would be read as one Latin run, and "-3" would turn around. */
+function isolateLeftToRight(value: string): string {
+  return IN_ORDER_ALREADY.test(value) ? value : `\u2066${value}\u2069`;
+}
+
 export function createWording({ language, texts }: LanguagePack): Wording {
+  const isolate = language === "ar" ? isolateLeftToRight : (value: string): string => value;
   const i18n = createInstance();
   void i18n.init({
     lng: language,
     resources: { [language]: { translation: texts } },
     initAsync: false,
-    // Nothing here becomes HTML, and escaping would put entities into names. Values stay text.
-    interpolation: { escapeValue: false, skipOnVariables: true },
+    // Nothing here becomes HTML, so isolating takes the place of escaping. Values stay text.
+    interpolation: { escape: isolate, skipOnVariables: true },
   });
   const translate = i18n.getFixedT(language) as (key: string, values?: object) => string;
   // A look-up costs more than drawing its text, and a list asks for the same few again and again.
@@ -60,6 +74,7 @@ export function createWording({ language, texts }: LanguagePack): Wording {
   return {
     language,
     t,
+    isolate,
     teamName,
     sideName,
     sideNames: (match) => ({ home: sideName(match, "home"), away: sideName(match, "away") }),

@@ -77,3 +77,22 @@ test.describe("on a Saudi device set to English", () => {
     await expect(page.locator("body")).not.toContainText(/[٠-٩]/);
   });
 });
+
+test.describe("in Arabic, after two rounds", () => {
+  test.use({ locale: "ar-MA", replayAt: MID_TOURNAMENT });
+
+  test("a group's letter and the points after it keep their places", async ({ page, open }) => {
+    await open("/teams/MAR");
+    const line = page.getByTestId("team-standing").getByText(/C.* · .*4/);
+    const places = await line.evaluate(({ firstChild: text }) =>
+      ["المجموعة", "C", "4", "نقاط"].map((word) => {
+        const range = document.createRange();
+        const start = text!.textContent!.indexOf(word);
+        range.setStart(text!, start);
+        range.setEnd(text!, start + word.length);
+        return range.getBoundingClientRect().x;
+      }),
+    );
+    expect(places).toEqual(places.toSorted((a, b) => b - a));
+  });
+});

@@ -25,8 +25,3 @@ export function DirectionView({ direction, style, children }: DirectionViewProps
     </DirectionContext>
   );
 }
-
-/** Keeps a run such as `-3 °C` or `45+2’` in order inside a right-to-left line. */
-export function isolateLtr(text: string): string {
-  return `\u2066${text}\u2069`;
-}

@@ -5,7 +5,7 @@ export { CellRow } from "./cell-row";
 export { Chips } from "./chips";
 export { ChoiceGroup, radioProps } from "./choice";
 export { Dialog } from "./dialog";
-export { type Direction, DirectionView, isolateLtr, useDirection } from "./direction";
+export { type Direction, DirectionView, useDirection } from "./direction";
 // A function that keeps its identity and calls the latest one, so that memoized children stay put.
 export { useEvent as useStableCallback } from "@tamagui/core";
 export { HostView } from "./host";

@@ -69,6 +69,17 @@ test("a past match has no forecast line", async () => {
   expect(screen.queryByText(/forecast/i)).toBeNull();
 });
 
+test("with no forecast to be had, the line goes at kickoff", async () => {
+  await open("m49", NOW + 3 * DAY - 5 * SECOND);
+  expect(screen.getByText(LATER)).toBeOnTheScreen();
+  await wait(6 * SECOND);
+  expect(screen.queryByText(/forecast/i)).toBeNull();
+
+  serveForecast();
+  await wait(15 * SECOND);
+  expect(forecast()).toMatch(/^31°C/);
+});
+
 test("a missing forecast comes within 15 s of the backend's return", async () => {
   backend.online = false;
   await open("m49");

@@ -1,4 +1,4 @@
-import { isolateLtr, type Tint } from "@fms/kit";
+import type { Tint } from "@fms/kit";
 import { isShootOut, kickoffOf, winnerOf } from "@fms/tournament/match";
 import type { Match } from "@fms/tournament/model";
 import type { Phase } from "@fms/tournament/phase";
@@ -37,7 +37,7 @@ export function playLabel(
 ): string {
   if (match.penalties && showsScore(match, phase)) return locale.t("status.shootOut");
   const minute = phase === "live" && minuteOf(match);
-  return minute ? isolateLtr(`${minute}′`) : statusText(match, phase, locale);
+  return minute ? locale.isolate(`${minute}′`) : statusText(match, phase, locale);
 }
 
 /** The phrases that are there, as one sentence for a screen reader. */

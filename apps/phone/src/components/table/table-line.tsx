@@ -1,15 +1,4 @@
-import {
-  colors,
-  HostTouchable,
-  HostView,
-  Icon,
-  isolateLtr,
-  radii,
-  sizes,
-  space,
-  Text,
-  useDirection,
-} from "@fms/kit";
+import { colors, HostTouchable, HostView, Icon, radii, sizes, space, Text } from "@fms/kit";
 import type { TableRow } from "@fms/tournament/tables/table";
 import Heart from "lucide-react-native/icons/heart";
 import type { ReactElement } from "react";
@@ -47,12 +36,10 @@ function signed(value: number): string {
 export function TableLine(props: TableLineProps): ReactElement {
   const { line, showsPlace, isThirds, followedTeamId, layout, locale } = props;
   const { t } = locale;
-  const isRtl = useDirection() === "rtl";
   const teamIds = [line.teamId, ...(line.levelWith ?? [])];
   const isFollowed = teamIds.some((teamId) => teamId === followedTeamId);
   const name = teamIds.map(locale.teamName).join(" / ");
-  const difference = signed(line.goalDifference);
-  const figures = { ...line, goalDifference: isRtl ? isolateLtr(difference) : difference };
+  const figures = { ...line, goalDifference: locale.isolate(signed(line.goalDifference)) };
   const isStacked = layout.widthClass === "cramped";
   const size = layout.widthClass === "wide" ? "label" : "caption";
 

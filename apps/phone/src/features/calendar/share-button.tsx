@@ -22,7 +22,7 @@ function shareMessage(match: Match, locale: Locale, isReplay: boolean): string {
     title.filter(Boolean).join(" · "),
     match.status === "postponed"
       ? t("status.postponed")
-      : `${dayAndTime(kickoff, zone)} (${utcOffsetName(kickoff, zone)})`,
+      : `${dayAndTime(kickoff, zone)} (${locale.isolate(utcOffsetName(kickoff, zone))})`,
     `${stageName(match)} · ${cityName(match.venueId)}`,
     address && `${address}/match/${match.id}`,
   ];

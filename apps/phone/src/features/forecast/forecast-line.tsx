@@ -1,16 +1,17 @@
-import { Box, type Glyph, Icon, isolateLtr, Row, Text } from "@fms/kit";
+import { Box, type Glyph, Icon, Row, Text } from "@fms/kit";
 import { venueOf } from "@fms/tournament/facts";
 import { forecastDate, isForecastDay } from "@fms/tournament/forecast";
-import type { Condition, Match } from "@fms/tournament/model";
-import { wallClock } from "@fms/tournament/time";
+import { kickoffOf } from "@fms/tournament/match";
+import type { Condition, Forecast, Match } from "@fms/tournament/model";
 import Cloud from "lucide-react-native/icons/cloud";
 import CloudLightning from "lucide-react-native/icons/cloud-lightning";
 import CloudRain from "lucide-react-native/icons/cloud-rain";
 import CloudSnow from "lucide-react-native/icons/cloud-snow";
 import Sun from "lucide-react-native/icons/sun";
-import { type ReactElement, useState } from "react";
+import { type ReactElement, type ReactNode, useState } from "react";
 
 import { BACKEND_URL } from "~/device/backend-url";
+import { useClock } from "~/state/clock";
 import { useLocale } from "~/state/locale/store";
 
 import { ForecastAge, ForecastCredit } from "./forecast-notes";
@@ -24,22 +25,32 @@ const GLYPHS: Record<Condition, Glyph> = {
   snow: CloudSnow,
 };
 
-const celsius = (degrees: number): string => isolateLtr(`${Math.round(degrees)}\u00a0°C`);
+const celsius = (degrees: number): string => `${Math.round(degrees)}\u00a0°C`;
 
-function Note({ text }: { text: "later" | "loading" }): ReactElement {
-  const { t } = useLocale();
+function Line({ children }: { children: ReactNode }): ReactElement {
   return (
-    <Text size="label" color="muted">
-      {t(`forecast.${text}`)}
-    </Text>
+    <Box paddingTop="md" borderTopWidth={1} borderColor="line">
+      {children}
+    </Box>
   );
 }
 
-function Weather({ backendUrl, match }: { backendUrl: string; match: Match }): ReactElement {
+/** Stands in for a forecast until kickoff, after which there is none to wait for. */
+function Note({ text, match }: { text: "later" | "loading"; match: Match }): ReactElement | null {
   const { t } = useLocale();
-  const forecast = useForecast(backendUrl, match.venueId, forecastDate(match));
-  if (!forecast) return <Note text={forecast === null ? "later" : "loading"} />;
+  const isAhead = useClock((now) => match.status === "scheduled" && now < kickoffOf(match));
+  if (!isAhead) return null;
+  return (
+    <Line>
+      <Text size="label" color="muted">
+        {t(`forecast.${text}`)}
+      </Text>
+    </Line>
+  );
+}
 
+function Weather({ forecast }: { forecast: Forecast }): ReactElement {
+  const { t, isolate } = useLocale();
   const { condition, tempMaxC, tempMinC, rainChancePct } = forecast;
   return (
     <Box gap="sm" testID="match-forecast">
@@ -48,7 +59,7 @@ function Weather({ backendUrl, match }: { backendUrl: string; match: Match }): R
           <Icon glyph={GLYPHS[condition]} color="notice" size="huge" />
         </Box>
         <Text size="score" bold numeric>
-          {celsius(tempMaxC)}
+          {isolate(celsius(tempMaxC))}
         </Text>
         <Box flexGrow={1} flexShrink={1}>
           <Text size="label" color="muted">
@@ -67,20 +78,23 @@ function Weather({ backendUrl, match }: { backendUrl: string; match: Match }): R
   );
 }
 
+function FetchedLine({ backendUrl, match }: { backendUrl: string; match: Match }): ReactElement {
+  const forecast = useForecast(backendUrl, match.venueId, forecastDate(match));
+  if (!forecast) return <Note text={forecast === null ? "later" : "loading"} match={match} />;
+  return (
+    <Line>
+      <Weather forecast={forecast} />
+    </Line>
+  );
+}
+
 export function ForecastLine({ match }: { match: Match }): ReactElement | null {
   const [now] = useState(Date.now);
-  const venue = venueOf(match);
-  const date = forecastDate(match);
   // A postponed match still has its old date, whose weather says nothing of the match.
   if (match.status === "finished" || match.status === "postponed") return null;
-  if (date < wallClock(now, venue.timeZone).day) return null;
-  return (
-    <Box paddingTop="md" borderTopWidth={1} borderColor="line">
-      {BACKEND_URL !== null && isForecastDay(venue, date, now) ? (
-        <Weather backendUrl={BACKEND_URL} match={match} />
-      ) : (
-        <Note text="later" />
-      )}
-    </Box>
+  return BACKEND_URL !== null && isForecastDay(venueOf(match), forecastDate(match), now) ? (
+    <FetchedLine backendUrl={BACKEND_URL} match={match} />
+  ) : (
+    <Note text="later" match={match} />
   );
 }

@@ -1,4 +1,4 @@
-import { Box, isolateLtr, Panel, Row, Text, useWidthClass, useTextScale } from "@fms/kit";
+import { Box, Panel, Row, Text, useWidthClass, useTextScale } from "@fms/kit";
 import type { Goal, Match } from "@fms/tournament/model";
 import Volleyball from "lucide-react-native/icons/volleyball";
 import type { ReactElement } from "react";
@@ -18,7 +18,9 @@ function GoalLine({ match, goal }: { match: Match; goal: Goal }): ReactElement {
   const hasTwoSides = widthClass !== "cramped";
   const size = widthClass === "narrow" ? "caption" : "label";
   const width = MINUTE_WIDTH * useTextScale();
-  const minute = isolateLtr(goal.stoppage ? `${goal.minute}+${goal.stoppage}′` : `${goal.minute}′`);
+  const minute = locale.isolate(
+    goal.stoppage ? `${goal.minute}+${goal.stoppage}′` : `${goal.minute}′`,
+  );
   const name = kind === "regular" ? scorer : t(`match.scorer.${kind}`, { scorer });
   const label = sentence(
     [t(`match.goalFor.${kind}`, { team: locale.sideName(match, side) }), scorer, minute],
