@@ -1,5 +1,5 @@
 import { colors } from "@fms/kit/tokens";
-import { CHANNEL_IDS } from "@fms/tournament/app-ids";
+import { CHANNEL_IDS } from "@fms/tournament/channels";
 import type { ExpoConfig } from "expo/config";
 
 // Without one of these, Android 12 and later deliver a reminder up to an hour late. The first is

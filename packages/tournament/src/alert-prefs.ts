@@ -16,8 +16,6 @@ export type PushPlatform = (typeof PUSH_PLATFORMS)[number];
 export interface Registration extends AlertPrefs {
   platform: PushPlatform;
   language: Language;
-  /** The Android channel that alerts go to. The first release does not send it. */
-  channelId?: string;
 }
 
 /** The matches that a fan is alerted to: the favorites and the followed team's. */

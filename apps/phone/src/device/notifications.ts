@@ -1,5 +1,5 @@
 import { colors } from "@fms/kit/tokens";
-import { CHANNEL_IDS, FIRST_CHANNEL_IDS } from "@fms/tournament/app-ids";
+import { CHANNEL_IDS } from "@fms/tournament/channels";
 import { SECOND } from "@fms/tournament/time";
 import * as Notifications from "expo-notifications";
 import { Linking, Platform } from "react-native";
@@ -9,6 +9,9 @@ import { type Channel, CHANNELS, type Notifier } from "./notification-types";
 
 /** A date that is past when the system reads it is dropped on Android and refused on iOS. */
 const DATE_MARGIN = 2 * SECOND;
+
+/** The first release's channels, which do not vibrate. */
+const FIRST_CHANNEL_IDS = { reminders: "reminders", alerts: "alerts" } as const;
 
 const isAndroid = Platform.OS === "android";
 

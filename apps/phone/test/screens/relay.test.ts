@@ -46,9 +46,8 @@ test("it registers once, follows the fan's choices, and raises no alert of its o
   await launch({ now, settings, url: "/settings" });
   expect(screen.getByText(/even when the app is closed/)).toBeOnTheScreen();
   const platform = process.env.EXPO_OS;
-  const device = platform === "android" ? { platform, channelId: "alerts-2" } : { platform };
   expect(devices).toEqual({
-    "device-token": { ...device, language: "en", goal: true, result: true, matchIds: MEXICO },
+    "device-token": { platform, language: "en", goal: true, result: true, matchIds: MEXICO },
   });
   expect(readSaved("settings").pushToken).toBe("device-token");
 

@@ -1,4 +1,4 @@
-import { FIRST_CHANNEL_IDS } from "@fms/tournament/app-ids";
+import { CHANNEL_IDS } from "@fms/tournament/channels";
 import { SECOND } from "@fms/tournament/time";
 
 import type { Message, RecipientGroup } from "./outbox";
@@ -12,7 +12,7 @@ interface IosFields {
   sound: "default";
   /** In seconds since 1970. */
   expiration: number;
-  /** The app is handed only what is under `body`. */
+  /** The app receives only what is under `body`. */
   data: { body: { matchId: string } };
 }
 
@@ -41,7 +41,7 @@ interface Sending {
 // Without an expiry, a phone that was off for a day would show every goal when it came back.
 function platformFields(
   { matchId, expiresAt }: Message,
-  { platform, channelId }: RecipientGroup,
+  { platform }: RecipientGroup,
   { iosTopic, now }: Sending,
 ): IosFields | AndroidFields {
   const body = { matchId };
@@ -53,7 +53,7 @@ function platformFields(
   return {
     platform: 2,
     android: { ttl, priority: "high", notification: { sound: "default" } },
-    data: { body, channelId: channelId ?? FIRST_CHANNEL_IDS.alerts },
+    data: { body, channelId: CHANNEL_IDS.alerts },
   };
 }
 

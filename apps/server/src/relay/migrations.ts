@@ -16,6 +16,7 @@ export const MIGRATIONS: readonly string[] = [
   ) STRICT;
   CREATE INDEX IF NOT EXISTS devices_by_age ON devices (seen_at);`,
 
+  // Nothing reads `channel_id`: every phone has the same channel.
   `ALTER TABLE devices ADD COLUMN channel_id TEXT;
 
   -- Each row is one request to the gateway: an alert, for those in a range of devices who want it.

@@ -31,7 +31,6 @@ export interface Batch extends Message {
 export interface RecipientGroup {
   platform: PushPlatform;
   language: Language;
-  channelId: string | null;
   tokens: string[];
 }
 
@@ -76,9 +75,9 @@ const NEXT_BATCHES = `
   ORDER BY id LIMIT :limit`;
 
 const RECIPIENTS = `
-  SELECT platform, language, channel_id AS channelId, json_group_array(token) AS tokens
+  SELECT platform, language, json_group_array(token) AS tokens
   FROM devices WHERE id BETWEEN :firstDevice AND :lastDevice AND ${WANTS_IT}
-  GROUP BY platform, language, channel_id`;
+  GROUP BY platform, language`;
 
 // Ids start again in a file that replaced a ruined one, so the id alone may be another batch's.
 const REMOVE = "DELETE FROM unsent WHERE id = :id AND expires_at = :expiresAt";

@@ -16,13 +16,13 @@ export interface Registry {
 }
 
 const SAVE = `
-  INSERT INTO devices (token, platform, language, goal, result, match_ids, channel_id, seen_at)
-  SELECT :token, :platform, :language, :goal, :result, :matchIds, :channelId, :now
+  INSERT INTO devices (token, platform, language, goal, result, match_ids, seen_at)
+  SELECT :token, :platform, :language, :goal, :result, :matchIds, :now
   WHERE (SELECT count(*) FROM devices) < :capacity
     OR EXISTS (SELECT 1 FROM devices WHERE token = :token)
   ON CONFLICT (token) DO UPDATE SET
     platform = :platform, language = :language, goal = :goal, result = :result,
-    match_ids = :matchIds, channel_id = :channelId, seen_at = :now`;
+    match_ids = :matchIds, seen_at = :now`;
 const REMOVE = "DELETE FROM devices WHERE token IN (SELECT value FROM json_each(:tokens))";
 const REMOVE_IDLE = "DELETE FROM devices WHERE seen_at < :idleSince";
 
@@ -33,8 +33,8 @@ export function createRegistry(
   capacity: number = MAX_DEVICES,
 ): Registry {
   return {
-    async save(token, { platform, language, goal, result, matchIds, channelId = null }) {
-      const device = { token, platform, language, channelId, now: now() };
+    async save(token, { platform, language, goal, result, matchIds }) {
+      const device = { token, platform, language, now: now() };
       const choices = { goal, result, matchIds: JSON.stringify([...new Set(matchIds)]) };
       const [saved] = await write({ sql: SAVE, args: { ...device, ...choices, capacity } });
       return saved?.rowsAffected === 1;

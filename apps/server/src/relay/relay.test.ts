@@ -1,4 +1,4 @@
-import { APP_ID, CHANNEL_IDS } from "@fms/tournament/app-ids";
+import { APP_ID } from "@fms/tournament/app-ids";
 import { fixture } from "@fms/tournament/testing";
 import { LANGUAGES } from "@fms/tournament/model";
 import { MINUTE } from "@fms/tournament/time";
@@ -132,8 +132,8 @@ test("/matches and /devices go on while the gateway holds a request", async () =
 test("each push expires, sounds, and names the app and a channel that the phone has", async () => {
   const { url, gateway, score, clock } = await startLiveMatch();
   await putDevice(url, "iphone", { platform: "ios" });
-  await putDevice(url, "android", { channelId: CHANNEL_IDS.alerts });
-  await putDevice(url, "first-release");
+  await putDevice(url, "android", { channelId: "alerts-2" });
+  await putDevice(url, "no-channel");
   await score(2);
   await eventually(() => expect(gateway.inboxes.size).toBe(3));
 
@@ -144,7 +144,7 @@ test("each push expires, sounds, and names the app and a channel that the phone 
     android: { ttl: "900s", priority: "high", notification: { sound: "default" } },
     data: { body: { matchId: "m1" }, channelId: "alerts-2" },
   });
-  expect(entryFor("first-release").data.channelId).toBe("alerts");
+  expect(entryFor("no-channel").data.channelId).toBe("alerts-2");
 });
 
 test.each(["ios.enabled", "ios.production"])("with no %s, an iPhone gets nothing", async (name) => {

@@ -26,7 +26,6 @@ const registrationSchema = z.object({
   goal: z.boolean(),
   result: z.boolean(),
   matchIds: z.array(z.enum(MATCH_IDS, `must be a match id from m1 to ${MATCH_IDS.at(-1)}`)),
-  channelId: z.optional(z.string().check(z.regex(/^[\w.-]{1,64}$/, "must be a channel's id"))),
 }) satisfies z.ZodMiniType<Registration>;
 
 const limitBody = bodyLimit({

@@ -1,6 +1,5 @@
 import { deleteDevice, putDevice } from "@fms/client/devices";
 import type { AlertPrefs, Registration } from "@fms/tournament/alert-prefs";
-import { CHANNEL_IDS } from "@fms/tournament/app-ids";
 import { DAY, MINUTE } from "@fms/tournament/time";
 import * as z from "zod/mini";
 
@@ -53,8 +52,6 @@ async function updateRelay(
 /** Keeps the device registered with the relay for as long as there is an alert that it could show. */
 export function createRelayPush(backendUrl: string, remote: RemotePush): PushService {
   const { platform } = remote;
-  const device =
-    platform === "android" ? { platform, channelId: CHANNEL_IDS.alerts } : { platform };
   let prefs: AlertPrefs | undefined;
   let failure: { body: string; at: number } | undefined;
 
@@ -63,7 +60,7 @@ export function createRelayPush(backendUrl: string, remote: RemotePush): PushSer
     if (!prefs || isAllowed === null) return;
     const isWanted = isAllowed && (prefs.goal || prefs.result) && prefs.matchIds.length > 0;
     const { language } = localeStore.getState();
-    const wanted = isWanted ? { ...device, language, ...prefs } : null;
+    const wanted = isWanted ? { platform, language, ...prefs } : null;
 
     const body = JSON.stringify(wanted);
     if (failure?.body === body && Date.now() - failure.at < RETRY_AFTER) return;
