@@ -5,20 +5,19 @@ import { fillSlots } from "@fms/tournament/knockouts/fill-slots";
 import { involves, kickoffOf } from "@fms/tournament/match";
 import { thirdsTable } from "@fms/tournament/tables/table";
 import { roadOf } from "@fms/tournament/team/road";
-import { standingOf } from "@fms/tournament/team/standing";
+import { stakesOf } from "@fms/tournament/team/stakes";
+import { standingOf, waitOf } from "@fms/tournament/team/standing";
 import { describe, expect, it } from "vitest";
 
 import results from "./results.json";
 
-/** The matches that kicked off before `time` are finished. Only the thirds are named for us. */
-function after(time, { namesThirds = Date.parse(time) > Date.parse("2026-06-28T04:00Z") } = {}) {
+/** The matches that kicked off before `time` are finished. No knockout team is named for us. */
+function after(time) {
   const matches = FIXTURES.map((fixture, index) => {
-    const { awayTeamId, homeGoals, awayGoals, penalties } = results[index];
-    const third = namesThirds && fixture.awayPlaceholder?.startsWith("Third");
-    const match = third ? { ...fixture, awayTeamId, awayPlaceholder: null } : fixture;
-    if (kickoffOf(fixture) >= Date.parse(time)) return match;
+    const { homeGoals, awayGoals, penalties } = results[index];
+    if (kickoffOf(fixture) >= Date.parse(time)) return fixture;
     const score = { homeScore: homeGoals.length, awayScore: awayGoals.length, penalties };
-    return { ...match, ...score, status: "finished" };
+    return { ...fixture, ...score, status: "finished" };
   });
   return fillSlots(matches, FORMAT);
 }
@@ -28,7 +27,7 @@ const standing = (teamId, time) => standingOf(teamId, after(time), FORMAT);
 const ids = (steps) => steps.map(({ match, opponent }) => `${match.id} ${opponent}`);
 
 describe("on the real results", () => {
-  it("fills every side with the team that played, from the 24 winners and runners-up on", () => {
+  it("fills every side with the team that played, the eight thirds included", () => {
     const sides = ({ homeTeamId, awayTeamId }) => [homeTeamId, awayTeamId];
     expect(END.map(sides)).toEqual(results.map(sides));
   });
@@ -41,16 +40,57 @@ describe("on the real results", () => {
     expect(rows.filter((row) => row.isLevel)).toMatchObject([{ place: 3 }, { place: 3 }]);
   });
 
-  it("is never wrong about a team at any kickoff, and knows all before the thirds are named", () => {
+  it("is never wrong about a team at any kickoff, and knows all when the groups end", () => {
     const wentOn = (id) => END.some((match) => match.stage === "r32" && involves(match, id));
     const times = FIXTURES.slice(0, 73).map(({ kickoffUtc }) => kickoffUtc);
     for (const time of new Set(times)) {
-      const matches = after(time, { namesThirds: false });
+      const matches = after(time);
       for (const { id } of TEAMS) {
         const right = [wentOn(id) ? "through" : "out", ...(time < times[72] ? ["undecided"] : [])];
         expect(right, `${id} at ${time}`).toContain(standingOf(id, matches, FORMAT).kind);
       }
     }
+  });
+
+  it("places seven thirds before the last group ends, and none in a wrong match", () => {
+    const placedAt = {};
+    for (const time of FIXTURES.slice(0, 73)
+      .map(({ kickoffUtc }) => kickoffUtc)
+      .sort()) {
+      for (const number of FORMAT.thirdsDraw.matches) {
+        const { awayTeamId } = after(time)[number - 1];
+        if (awayTeamId) placedAt[`${awayTeamId} m${number}`] ??= time;
+      }
+    }
+    expect(placedAt).toEqual({
+      "BIH m81": "2026-06-26T02:00:00Z",
+      "PAR m74": "2026-06-27T03:00:00Z",
+      "SWE m77": "2026-06-27T03:00:00Z",
+      "ECU m79": "2026-06-27T23:30:00Z",
+      "GHA m87": "2026-06-27T23:30:00Z",
+      "COD m80": "2026-06-28T02:00:00Z",
+      "SEN m82": "2026-06-28T02:00:00Z",
+      "ALG m85": "2026-06-28T19:00:00Z",
+    });
+  });
+
+  it("tells a third that has finished its group what it waits for", () => {
+    const matches = after("2026-06-27T18:00Z");
+    expect(waitOf("KOR", matches, FORMAT)).toEqual({ place: 8, isLevel: false, groupsLeft: 3 });
+    expect(roadOf("KOR", matches, FORMAT).branches).toMatchObject([{ needs: "otherGroups" }]);
+    expect(roadOf("ECU", matches, FORMAT).branches).toMatchObject([{ needs: "nothing" }]);
+    for (const id of ["BIH", "URU", "GHA"]) expect(waitOf(id, matches, FORMAT)).toBeNull();
+  });
+
+  it("knows what is at stake in Uruguay v Spain, and that nothing is in the opening match", () => {
+    const matches = after("2026-06-26T17:00Z");
+    expect(stakesOf(matches[65], matches, FORMAT)).toEqual([
+      { teamId: "URU", kind: "throughWithWin" },
+      { teamId: "URU", kind: "outWithDefeat" },
+      { teamId: "ESP", kind: "throughWithDraw" },
+    ]);
+    expect(stakesOf(FIXTURES[0], FIXTURES, FORMAT)).toEqual([]);
+    expect(stakesOf(END[65], END, FORMAT)).toEqual([]);
   });
 
   it("has Mexico first after two rounds, with their path to the final", () => {
@@ -69,9 +109,9 @@ describe("on the real results", () => {
     ]);
   });
 
-  it("gives a semi-finalist both the final and the third-place match", () => {
+  it("gives a semi-finalist the third-place match and the final, in date order", () => {
     const { path } = roadOf("ESP", after("2026-07-13"), FORMAT);
-    expect(ids(path)).toEqual(["m101 home", "m104 away", "m103 away"]);
+    expect(ids(path)).toEqual(["m101 home", "m103 away", "m104 away"]);
     expect(standing("FRA", "2026-07-16")).toEqual({ kind: "through", to: "third" });
   });
 

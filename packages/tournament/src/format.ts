@@ -17,4 +17,9 @@ export interface Format {
   };
   /** How many third-placed teams go on with each group's top two, and what ranks them. */
   bestThirds: { count: number; rankedBy: readonly Measure[] };
+  /**
+   * Where those thirds play. `groups` has a row for each set of groups that they can come from,
+   * whose letters are in the order of `matches`.
+   */
+  thirdsDraw: { matches: readonly number[]; groups: readonly string[] };
 }

@@ -1,16 +1,9 @@
 import type { Format } from "../format";
 import type { Match, Side } from "../model";
-import { type Slot, slotOf } from "../slots";
-import { type Group, groupsOf } from "../tables/groups";
+import { slotOf } from "../slots";
+import { groupsOf, PLACE_OF_SLOT } from "../tables/groups";
 import { contendersFor } from "../tables/outlook";
 import { type Candidates, candidatesFor } from "./candidates";
-
-/** The teams that can still take a group winner's or runner-up's slot. None for any other slot. */
-export function groupContenders(slot: Slot, groups: Map<string, Group>, format: Format): string[] {
-  const place = { groupWinner: 1, runnerUp: 2 }[slot.kind as string];
-  const group = groups.get(slot.of);
-  return place && group ? contendersFor(place, group, format) : [];
-}
 
 /** Like `candidatesFor`, and also for a place in a group that only two teams can still take. */
 export function possibleTeamsFor(
@@ -20,9 +13,10 @@ export function possibleTeamsFor(
   format: Format,
 ): Candidates | null {
   const slot = slotOf(match, side);
-  if (slot?.kind !== "groupWinner" && slot?.kind !== "runnerUp") {
-    return candidatesFor(match, side, matches);
-  }
-  const [first, second, third] = groupContenders(slot, groupsOf(matches, format), format);
+  const place = slot && PLACE_OF_SLOT[slot.kind];
+  if (!place) return candidatesFor(match, side, matches);
+  // A third's slot names several groups, so it finds none.
+  const group = groupsOf(matches, format).get(slot.of);
+  const [first, second, third] = group ? contendersFor(place, group, format) : [];
   return first && second && !third ? [first, second] : null;
 }

@@ -2,8 +2,9 @@ import type { Format } from "../format";
 import { winnerOf } from "../match";
 import { type Match, SIDES } from "../model";
 import { type Slot, slotOf } from "../slots";
-import { groupsOf } from "../tables/groups";
-import { groupContenders } from "./contenders";
+import { groupsOf, PLACE_OF_SLOT, THIRD } from "../tables/groups";
+import { contendersFor } from "../tables/outlook";
+import { certainThirds } from "../tables/thirds";
 
 /** A team plays once in a round. The final and the third-place match make one round. */
 function roundKey({ stage }: Match, teamId: string | null): string {
@@ -12,8 +13,7 @@ function roundKey({ stage }: Match, teamId: string | null): string {
 
 /**
  * Names the team of each open side that finished matches have made certain. A side that already has
- * a team keeps it, and a third-placed team is left to the feed. `matches` go by number. One with
- * nothing to fill comes back as the same object.
+ * a team keeps it. `matches` go by number. One with nothing to fill comes back as the same object.
  */
 export function fillSlots(matches: readonly Match[], format: Format): Match[] {
   const groups = groupsOf(matches, format);
@@ -24,12 +24,17 @@ export function fillSlots(matches: readonly Match[], format: Format): Match[] {
     ]),
   );
   const filled = new Map<number, Match>();
+  let thirds: Map<number, string> | undefined;
 
-  function teamFor(slot: Slot): string | null {
-    if (slot.kind !== "matchWinner" && slot.kind !== "matchLoser") {
-      const [only = null, another] = groupContenders(slot, groups, format);
+  function teamFor(slot: Slot, { number }: Match): string | null {
+    const place = PLACE_OF_SLOT[slot.kind];
+    if (place === THIRD) return (thirds ??= certainThirds(groups, format)).get(number) ?? null;
+    if (place) {
+      const group = groups.get(slot.of);
+      const [only = null, another] = group ? contendersFor(place, group, format) : [];
       return another ? null : only;
     }
+    if (slot.kind !== "matchWinner" && slot.kind !== "matchLoser") return null;
     const decider = filled.get(Number(slot.of));
     const winner = decider && winnerOf(decider);
     if (!winner) return null;
@@ -40,7 +45,7 @@ export function fillSlots(matches: readonly Match[], format: Format): Match[] {
   for (let match of matches) {
     for (const side of SIDES) {
       const slot = slotOf(match, side);
-      const teamId = slot && teamFor(slot);
+      const teamId = slot && teamFor(slot, match);
       // The feed wins, so a team that it names elsewhere in this round is not placed twice.
       if (teamId && !taken.has(roundKey(match, teamId))) {
         match = { ...match, [`${side}TeamId`]: teamId, [`${side}Placeholder`]: null };

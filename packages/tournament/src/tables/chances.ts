@@ -1,8 +1,8 @@
 import type { Format } from "../format";
-import type { Group } from "./groups";
-import { outlookOf } from "./outlook";
-import { THIRD } from "./table";
-import { compareTallies, type Comparison, type Tally } from "./tally";
+import type { Match } from "../model";
+import { findGroupOf, firstRoundOf, type Group, groupsOf, THIRD } from "./groups";
+import { outlookOf, type Prospect } from "./outlook";
+import { isSureAbove, possibleThirds } from "./thirds";
 
 /** How a team's group stage can still end. */
 export interface Chances {
@@ -13,28 +13,49 @@ export interface Chances {
 }
 
 export function chancesOf(
-  teamId: string,
+  { places, asThird }: Prospect,
   group: Group,
   groups: Map<string, Group>,
   format: Format,
 ): Chances {
-  const { count, rankedBy } = format.bestThirds;
-  const { places = [], asThird = [] } = outlookOf(group, format).get(teamId) ?? {};
-  const rivals = [...groups.values()]
-    .filter((other) => other !== group)
-    .map((other) => [...outlookOf(other, format).values()].flatMap((rival) => rival.asThird));
-
-  /** How many other groups are sure to have a third that this tally is above, or below. */
-  const countWhere = (tally: Tally, comparison: Comparison): number =>
-    rivals.filter((thirds) =>
-      thirds.every((third) => compareTallies(tally, third, rankedBy) === comparison),
-    ).length;
-  const thirdMayDo = asThird.some((tally) => countWhere(tally, "below") < count);
-  const thirdWillDo = asThird.every((tally) => rivals.length - countWhere(tally, "above") < count);
+  const { count } = format.bestThirds;
+  const rivals = [...possibleThirds(groups, format)]
+    .filter(([name]) => name !== group.name)
+    .map(([, tallies]) => tallies);
+  const thirdMayDo = asThird.some(
+    (tally) => rivals.filter((rival) => isSureAbove(rival, [tally], format)).length < count,
+  );
+  const thirdWillDo = asThird.every(
+    (tally) => rivals.filter((rival) => !isSureAbove([tally], rival, format)).length < count,
+  );
 
   const possible = [...places].sort((a, b) => a - b);
   return {
     placesThrough: possible.filter((place) => place < THIRD || (place === THIRD && thirdMayDo)),
     isThrough: possible.every((place) => place < THIRD || (place === THIRD && thirdWillDo)),
   };
+}
+
+export type Verdict = "through" | "out";
+
+export function verdictFrom({ placesThrough, isThrough }: Chances): Verdict | null {
+  if (placesThrough.length === 0) return "out";
+  return isThrough ? "through" : null;
+}
+
+/** Whether a team gets out of its group, or null while that is not certain. */
+export function verdictOf(
+  teamId: string,
+  matches: readonly Match[],
+  format: Format,
+): Verdict | null {
+  const groups = groupsOf(matches, format);
+  const group = findGroupOf(teamId, groups);
+  if (!group) return null;
+  // The first knockout round also settles the ties that cards or world ranking broke.
+  const named = firstRoundOf(matches).flatMap((match) => [match.homeTeamId, match.awayTeamId]);
+  if (named.includes(teamId)) return "through";
+  if (named.length > 0 && !named.includes(null)) return "out";
+  const prospect = outlookOf(group, format).get(teamId);
+  return prospect ? verdictFrom(chancesOf(prospect, group, groups, format)) : null;
 }

@@ -5,11 +5,12 @@ import { type Result, resultOf, tallyOf } from "./tally";
 /** Every way the matches can end, as a win, a draw or a loss for each that is not finished. */
 export function endingsOf(games: readonly Game[]): Result[][] {
   return games.reduce<Result[][]>(
-    (endings, { home, away, score, isFinished }) => {
+    (endings, { home, away, score, isFinished, supposedLead }) => {
+      const leads = supposedLead === undefined ? [1, 0, -1] : [supposedLead];
       const results =
         score && isFinished
           ? [resultOf(home, away, score)]
-          : [1, 0, -1].map((lead) => ({ home, away, lead, score: null }));
+          : leads.map((lead) => ({ home, away, lead, score: null }));
       return endings.flatMap((ending) => results.map((result) => [...ending, result]));
     },
     [[]],

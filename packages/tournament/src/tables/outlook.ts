@@ -1,8 +1,7 @@
 import type { Format } from "../format";
 import { endingsOf, splitByScore } from "./endings";
-import type { Group } from "./groups";
-import { rankGroup } from "./rank";
-import { THIRD } from "./table";
+import { type Game, type Group, hasEnded, THIRD } from "./groups";
+import { rankGroup, settleByDraw } from "./rank";
 import { type Tally, tallyOf } from "./tally";
 
 /** What the finished matches of a group leave possible for one of its teams. */
@@ -27,9 +26,13 @@ function addTally(tallies: Tally[], tally: Tally): void {
   }
 }
 
-function computeOutlook({ teamIds, games }: Group, format: Format): Outlook {
-  // Before its first result a group can end in any way, so its 729 endings need not be tried.
-  if (!games.some((game) => game.isFinished)) {
+function computeOutlook(group: Group, format: Format): Outlook {
+  const { teamIds, games } = group;
+  const havePlayed = games
+    .filter((game) => game.isFinished || game.supposedLead !== undefined)
+    .flatMap(({ home, away }) => [home, away]);
+  // Until a team has played twice, any team can end in any place, so no ending need be tried.
+  if (new Set(havePlayed).size === havePlayed.length) {
     const any: Tally = {
       points: [0, Infinity],
       goalDifference: [-Infinity, Infinity],
@@ -42,7 +45,7 @@ function computeOutlook({ teamIds, games }: Group, format: Format): Outlook {
   const outlook = new Map<string, Prospect>();
   for (const ending of endingsOf(games)) {
     const ranks = splitByScore(ending, teamIds, format).flatMap((results) =>
-      rankGroup(teamIds, results, format),
+      settleByDraw(rankGroup(teamIds, results, format), group),
     );
     for (const { teamId, best, worst } of ranks) {
       const prospect = outlook.get(teamId) ?? { places: new Set(), asThird: [] };
@@ -56,13 +59,14 @@ function computeOutlook({ teamIds, games }: Group, format: Format): Outlook {
   return outlook;
 }
 
-/** Each group's latest outlook. It changes six times in all, and is asked for at every poll. */
+/** Each group's latest outlook. It changes only with a result or the draw, and is asked for at every poll. */
 const latest = new WeakMap<Format, Map<string, { results: string; outlook: Outlook }>>();
 
 /** What is still possible in a group. A match in play can still end in any way. */
 export function outlookOf(group: Group, format: Format): Outlook {
   const results = group.games
     .map(({ home, score, isFinished }) => (score && isFinished ? `${home}${score.join("-")}` : ""))
+    .concat(hasEnded(group) ? [...group.drawnAs].join() : [])
     .join();
   const byGroup = latest.get(format) ?? new Map<string, { results: string; outlook: Outlook }>();
   const last = byGroup.get(group.name);
@@ -70,6 +74,12 @@ export function outlookOf(group: Group, format: Format): Outlook {
   const outlook = computeOutlook(group, format);
   latest.set(format, byGroup.set(group.name, { results, outlook }));
   return outlook;
+}
+
+/** What would still be possible after a win, a draw or a defeat, by any score, in one of its games. */
+export function outlookIf(group: Group, game: Game, supposedLead: number, format: Format): Outlook {
+  const games = group.games.map((each) => (each === game ? { ...game, supposedLead } : each));
+  return computeOutlook({ ...group, games }, format);
 }
 
 /** The teams that can still finish in a place. When there is one, the place is certain. */

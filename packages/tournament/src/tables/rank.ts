@@ -1,4 +1,5 @@
 import type { Format, Measure } from "../format";
+import { type Group, hasEnded } from "./groups";
 import { compareTallies, type Result, resultOf, type Tally, tallyOf } from "./tally";
 
 /** The places that a team can hold. They differ for teams that are level, or may yet be. */
@@ -68,4 +69,25 @@ export function rankGroup(teamIds: string[], results: readonly Result[], format:
   }
 
   return rankBy(entries(teamIds, results), ["points"], 1, breakTie);
+}
+
+/**
+ * Cards and world ranking separate teams that end level on all else. The data lacks both, but the
+ * knockout match that the feed gives one of those teams shows how they fell.
+ */
+export function settleByDraw(ranks: Rank[], group: Group): Rank[] {
+  if (group.drawnAs.size === 0 || !hasEnded(group)) return ranks;
+  const drawnPlace = ({ teamId, best, worst }: Rank): number | undefined => {
+    const place = group.drawnAs.get(teamId);
+    return place && best <= place && place <= worst ? place : undefined;
+  };
+  const taken = ranks.map(drawnPlace);
+  return ranks.map((rank) => {
+    const place = drawnPlace(rank);
+    if (place) return { ...rank, best: place, worst: place };
+    let { best, worst } = rank;
+    while (best < worst && taken.includes(best)) best++;
+    while (best < worst && taken.includes(worst)) worst--;
+    return { ...rank, best, worst };
+  });
 }

@@ -3,7 +3,8 @@ import { describe, expect, it } from "vitest";
 import { playing } from "../../test/groups";
 import { FORMAT } from "../2026/format";
 import { FIXTURES } from "../facts";
-import { groupTable, thirdsTable } from "./table";
+import { fillSlots } from "../knockouts/fill-slots";
+import { groupTable, thirdsTable, usesHeadToHead } from "./table";
 
 const order = (matches, format = FORMAT) =>
   groupTable(matches, "A", format)
@@ -27,12 +28,14 @@ describe("a group's table", () => {
       place: 2,
       isLevel: false,
       zone: "through",
+      verdict: "through",
       isPlaying: false,
       played: 3,
       won: 2,
       drawn: 0,
       lost: 1,
       goals: 10,
+      conceded: 1,
       goalDifference: 9,
       points: 6,
     });
@@ -40,6 +43,12 @@ describe("a group's table", () => {
 
   it("puts head to head before goal difference", () => {
     expect(order(HEAD_TO_HEAD)).toBe("1 MEX, 2 KOR, 3 RSA, 4 CZE");
+  });
+
+  it("says when head to head has decided a place, and not when a draw left it to the goals", () => {
+    expect(usesHeadToHead(HEAD_TO_HEAD, "A", FORMAT)).toBe(true);
+    const drawn = playing(["MEX 1-1 KOR", "MEX 3-0 RSA", "KOR 1-0 CZE"]);
+    expect(usesHeadToHead(drawn, "A", FORMAT)).toBe(false);
   });
 
   it("takes its tie-breakers from the format", () => {
@@ -99,6 +108,27 @@ describe("a group's table", () => {
 
   it("is empty for a group that does not exist", () => {
     expect(groupTable(FIXTURES, "Z", FORMAT)).toEqual([]);
+  });
+});
+
+describe("a tie that cards settled", () => {
+  const wins = ["ESP 1-0 CPV", "ESP 1-0 KSA", "URU 1-0 CPV", "URU 1-0 KSA", "CPV 1-0 KSA"];
+  const places = (matches) =>
+    groupTable(matches, "H", FORMAT).map(
+      (row) => `${row.place}${row.isLevel ? "=" : ""} ${row.teamId}`,
+    );
+  const naming = (side, matches) =>
+    matches.with(83, { ...matches[83], [`${side}TeamId`]: "URU", [`${side}Placeholder`]: null });
+
+  it.each(["home", "away"])("follows the team that the feed names, at %s", (side) => {
+    const matches = naming(side, playing([...wins, "URU 0-0 ESP"]));
+    expect(places(matches)).toEqual(["1 URU", "2 ESP", "3 CPV", "4 KSA"]);
+    expect(fillSlots(matches, FORMAT)[85].awayTeamId).toBe("ESP");
+  });
+
+  it("overrules no result, and settles nothing before the group has ended", () => {
+    expect(places(naming("home", playing([...wins, "URU 0-1 ESP"])))[0]).toBe("1 ESP");
+    expect(places(naming("home", playing(wins)))[0]).toMatch(/^1= /);
   });
 });
 

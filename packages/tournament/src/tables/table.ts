@@ -1,11 +1,9 @@
-import type { Format } from "../format";
+import type { Format, Measure } from "../format";
 import type { Match } from "../model";
-import { type Group, groupsOf } from "./groups";
-import { type Rank, rankBy, rankGroup } from "./rank";
+import { type Verdict, verdictOf } from "./chances";
+import { type Group, groupsOf, THIRD } from "./groups";
+import { type Rank, rankBy, rankGroup, settleByDraw } from "./rank";
 import { type Result, resultOf, tallyOf } from "./tally";
-
-/** The place that is ranked across the groups. The places above it go straight on. */
-export const THIRD = 3;
 
 export interface TableRow {
   teamId: string;
@@ -13,8 +11,10 @@ export interface TableRow {
   /** Level teams share the higher place. */
   place: number;
   isLevel: boolean;
-  /** What the place would mean if the table stayed so. */
-  zone: "through" | "maybe" | "out";
+  /** The verdict, or else what the place would mean if the table stayed so. */
+  zone: Verdict | "maybe";
+  /** What is already certain, however the table changes. */
+  verdict: Verdict | null;
   /** Whether the figures include a match in play. */
   isPlaying: boolean;
   played: number;
@@ -22,55 +22,83 @@ export interface TableRow {
   drawn: number;
   lost: number;
   goals: number;
+  conceded: number;
   goalDifference: number;
   points: number;
 }
+
+type Placing = Pick<TableRow, "place" | "isLevel" | "zone" | "verdict">;
 
 function resultsSoFar({ games }: Group): Result[] {
   return games.flatMap(({ home, away, score }) => (score ? [resultOf(home, away, score)] : []));
 }
 
+function ranksSoFar(group: Group, format: Format): Rank[] {
+  return settleByDraw(rankGroup(group.teamIds, resultsSoFar(group), format), group);
+}
+
 /** Places down to `lastThrough` go on, and those down to `lastMaybe` might. */
 function placing(
   { best, worst }: Rank,
+  verdict: Verdict | null,
   lastThrough: number,
   lastMaybe: number,
-): Pick<TableRow, "place" | "isLevel" | "zone"> {
+): Placing {
   const zone = worst <= lastThrough ? "through" : best <= lastMaybe ? "maybe" : "out";
-  return { place: best, isLevel: worst > best, zone };
+  return { place: best, isLevel: worst > best, zone: verdict ?? zone, verdict };
 }
 
-function rowOf(rank: Rank, group: Group, results: Result[], format: Format): TableRow {
-  const { teamId } = rank;
+function figuresOf(teamId: string, group: Group, format: Format): Omit<TableRow, keyof Placing> {
   const plays = ({ home, away }: Pick<Result, "home" | "away">): boolean =>
     home === teamId || away === teamId;
-  const leads = results.filter(plays).map(({ home, lead }) => (home === teamId ? lead : -lead));
-  const tally = tallyOf(teamId, results, format);
+  const results = resultsSoFar(group).filter(plays);
+  const leads = results.map(({ home, lead }) => (home === teamId ? lead : -lead));
+  const { goals, goalDifference, points } = tallyOf(teamId, results, format);
   return {
     teamId,
     group: group.name,
-    ...placing(rank, THIRD - 1, THIRD),
     isPlaying: group.games.some((game) => plays(game) && game.score && !game.isFinished),
     played: leads.length,
     won: leads.filter((lead) => lead > 0).length,
     drawn: leads.filter((lead) => lead === 0).length,
     lost: leads.filter((lead) => lead < 0).length,
-    goals: tally.goals[0],
-    goalDifference: tally.goalDifference[0],
-    points: tally.points[0],
+    goals: goals[0],
+    conceded: goals[0] - goalDifference[0],
+    goalDifference: goalDifference[0],
+    points: points[0],
   };
 }
 
-const byPlace = (a: TableRow, b: TableRow): number => a.place - b.place;
+const ZONES = ["through", "maybe", "out"];
+
+/** Of two level teams, one that is known to have gone on comes first. */
+const byPlace = (a: TableRow, b: TableRow): number =>
+  a.place - b.place || ZONES.indexOf(a.zone) - ZONES.indexOf(b.zone);
 
 /** A group's table as it stands: a match in play counts with its present score. */
 export function groupTable(matches: readonly Match[], name: string, format: Format): TableRow[] {
   const group = groupsOf(matches, format).get(name);
   if (!group) return [];
-  const results = resultsSoFar(group);
-  return rankGroup(group.teamIds, results, format)
-    .map((rank) => rowOf(rank, group, results, format))
+  return ranksSoFar(group, format)
+    .map((rank) => ({
+      ...figuresOf(rank.teamId, group, format),
+      ...placing(rank, verdictOf(rank.teamId, matches, format), THIRD - 1, THIRD),
+    }))
     .sort(byPlace);
+}
+
+/** Whether the matches between teams that are level on points have put one above another. */
+export function usesHeadToHead(matches: readonly Match[], name: string, format: Format): boolean {
+  const group = groupsOf(matches, format).get(name);
+  if (!group) return false;
+  const countPlaces = (headToHead: readonly Measure[]): number => {
+    const ranks = rankGroup(group.teamIds, resultsSoFar(group), {
+      ...format,
+      tieBreakers: { headToHead, overall: [] },
+    });
+    return new Set(ranks.map(({ best }) => best)).size;
+  };
+  return countPlaces(format.tieBreakers.headToHead) > countPlaces([]);
 }
 
 /** One group's line among the thirds. */
@@ -84,19 +112,24 @@ export function thirdsTable(matches: readonly Match[], format: Format): ThirdRow
   const { count, rankedBy } = format.bestThirds;
   const thirds = [...groupsOf(matches, format).values()].flatMap((group) => {
     const results = resultsSoFar(group);
-    const [third, ...level] = rankGroup(group.teamIds, results, format).filter(
-      ({ best, worst }) => best <= THIRD && THIRD <= worst,
-    );
-    if (!third || results.length === 0) return [];
-    const levelWith = level.map(({ teamId }) => teamId);
-    const row = { ...rowOf(third, group, results, format), levelWith };
-    return { teamId: third.teamId, tally: tallyOf(third.teamId, results, format), row };
+    const [teamId, ...levelWith] = ranksSoFar(group, format)
+      .filter(({ best, worst }) => best <= THIRD && THIRD <= worst)
+      .map((rank) => rank.teamId);
+    if (!teamId || results.length === 0) return [];
+    return { teamId, levelWith, group, tally: tallyOf(teamId, results, format) };
   });
-  const rows = new Map(thirds.map(({ teamId, row }) => [teamId, row]));
-  return rankBy(thirds, rankedBy)
-    .flatMap((rank) => {
-      const row = rows.get(rank.teamId);
-      return row ? { ...row, ...placing(rank, count, count) } : [];
+  const ranks = rankBy(thirds, rankedBy);
+  return thirds
+    .flatMap(({ teamId, levelWith, group }) => {
+      const rank = ranks.find((each) => each.teamId === teamId);
+      if (!rank) return [];
+      // A line that several teams share speaks for none of them.
+      const verdict = levelWith.length > 0 ? null : verdictOf(teamId, matches, format);
+      return {
+        ...figuresOf(teamId, group, format),
+        ...placing(rank, verdict, count, count),
+        levelWith,
+      };
     })
     .sort((a, b) => byPlace(a, b) || (a.group < b.group ? -1 : 1));
 }

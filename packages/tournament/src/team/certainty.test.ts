@@ -10,9 +10,11 @@ import { outlookOf } from "../tables/outlook";
 import { rankGroup } from "../tables/rank";
 import { resultOf } from "../tables/tally";
 import { roadOf } from "./road";
+import { stakesOf } from "./stakes";
 import { standingOf } from "./standing";
 
 const GROUPS = [...new Set(TEAMS.map(({ group }) => group))];
+const DRAWS = new Map(FORMAT.thirdsDraw.groups.map((row) => [[...row].sort().join(""), row]));
 const PART_PLAYED = 10_000;
 
 const random = seeded(2026);
@@ -95,26 +97,53 @@ function playOut(matches) {
   const thirds = GROUPS.map((group) => orders[group][2]);
   const best = sortBy(thirds, (team) => figures(team, games), drawLots).slice(0, 8);
   const topTwo = GROUPS.flatMap((group) => orders[group].slice(0, 2));
-  return { orders, through: new Set([...topTwo, ...best]) };
+  const bestGroups = GROUPS.filter((group) => best.includes(orders[group][2])).join("");
+  const row = DRAWS.get(bestGroups);
+  const thirdIn = (number) => orders[row[FORMAT.thirdsDraw.matches.indexOf(number)]][2];
+  return { games, orders, thirdIn, through: new Set([...topTwo, ...best]) };
 }
 
-function* contradictions(matches, claims, { orders, through }) {
-  for (const { id, group, kind, places } of claims) {
+/** For each stake, the leads that it speaks of, and whether the team then goes through. */
+const PROMISES = {
+  alreadyThrough: [[1, 0, -1], true],
+  alreadyOut: [[1, 0, -1], false],
+  throughWithWin: [[1], true],
+  throughWithDraw: [[1, 0], true],
+  outWithDefeat: [[-1], false],
+  outWithDraw: [[0, -1], false],
+};
+
+function* brokenStakes(stakes, { games, through }) {
+  for (const { number, teamId, kind } of stakes) {
+    const lead = Math.sign(figures(teamId, [games[number - 1]])[1]);
+    const [leads, goesThrough] = PROMISES[kind];
+    if (leads.includes(lead) && through.has(teamId) !== goesThrough) yield `${teamId} ${kind}`;
+  }
+}
+
+function* contradictions(matches, claims, { orders, thirdIn, through }) {
+  for (const { id, group, kind, places, asThird } of claims) {
     const place = orders[group].indexOf(id) + 1;
     if (kind === (through.has(id) ? "out" : "through")) yield `${id} was said to be ${kind}`;
     if (places && through.has(id) && !places.includes(place)) yield `${id} had no road as ${place}`;
+    const hasMatch = asThird?.some((number) => thirdIn(number) === id);
+    if (places && through.has(id) && place === 3 && !hasMatch) yield `${id} lacked its match`;
   }
   for (const [index, fixture] of FIXTURES.entries()) {
     for (const side of fixture.group ? [] : ["home", "away"]) {
       const [slot, teamId] = [fixture[`${side}Placeholder`], matches[index][`${side}TeamId`]];
       const place = ["Winner Group", "Runner-up Group"].indexOf(slot.slice(0, -2));
-      if (teamId && teamId !== orders[slot.at(-1)]?.[place]) yield `${teamId} was not ${slot}`;
+      const right = slot.startsWith("Third")
+        ? thirdIn(fixture.number)
+        : orders[slot.at(-1)]?.[place];
+      if (teamId && teamId !== right) yield `${teamId} was not ${slot}`;
     }
   }
 }
 
 it(`is never contradicted by how ${PART_PLAYED} part-played groups end`, () => {
   const said = { through: 0, out: 0, undecided: 0, filled: 0, dropped: 0, partPlayed: 0 };
+  const rarer = { thirds: 0, ...Object.fromEntries(Object.keys(PROMISES).map((key) => [key, 0])) };
   while (said.partPlayed < PART_PLAYED) {
     const matches = fillSlots(partPlayed(), FORMAT);
     const open = matches.filter(({ group, status }) => group && status !== "finished");
@@ -126,14 +155,22 @@ it(`is never contradicted by how ${PART_PLAYED} part-played groups end`, () => {
       said[kind]++;
       if (!places) said.filled++;
       else said.dropped += 3 - places.length;
-      return { id, group, kind, places };
+      const third = branches.find(({ place }) => place === 3);
+      return { id, group, kind, places, asThird: third?.steps.map(({ match }) => match.number) };
     });
+    const stakes = open.flatMap((match) =>
+      stakesOf(match, matches, FORMAT).map((stake) => ({ ...stake, number: match.number })),
+    );
+    for (const { kind } of stakes) rarer[kind]++;
+    rarer.thirds += FORMAT.thirdsDraw.matches.filter((n) => matches[n - 1].awayTeamId).length;
     for (let ending = 0; ending < 3; ending++) {
-      expect([...contradictions(matches, claims, playOut(matches))]).toEqual([]);
+      const end = playOut(matches);
+      expect([...contradictions(matches, claims, end), ...brokenStakes(stakes, end)]).toEqual([]);
     }
   }
   // Rules that never said anything would pass as well.
   for (const count of Object.values(said)) expect(count).toBeGreaterThan(2000);
+  for (const count of Object.values(rarer)) expect(count).toBeGreaterThan(100);
 }, 300_000);
 
 it("keeps no place open in the last round that no score could give", () => {
@@ -156,7 +193,7 @@ it("keeps no place open in the last round that no score could give", () => {
     for (const { teamId, best, worst } of endings.flatMap((e) => rankGroup(teamIds, e, FORMAT))) {
       for (let place = best; place <= worst; place++) reached[teamId].add(place);
     }
-    const outlook = outlookOf({ name: "A", teamIds, games: played }, FORMAT);
+    const outlook = outlookOf({ name: "A", teamIds, games: played, drawnAs: new Map() }, FORMAT);
     expect(teamIds.map((id) => outlook.get(id).places)).toEqual(Object.values(reached));
   }
 }, 300_000);

@@ -2,9 +2,11 @@ import type { Format } from "../format";
 import { nextMatchFor } from "../knockouts/links";
 import { byKickoff, otherSide } from "../match";
 import { type Match, type Side, SIDES } from "../model";
-import { type Slot, slotOf, slotText } from "../slots";
+import { slotOf, slotText } from "../slots";
 import { chancesOf } from "../tables/chances";
-import { findGroupOf, groupsOf } from "../tables/groups";
+import { findGroupOf, firstRoundOf, groupsOf, PLACE_OF_SLOT, THIRD } from "../tables/groups";
+import { outlookOf } from "../tables/outlook";
+import { matchesAsThird } from "../tables/thirds";
 import { hasWon, lastKnockoutOf } from "./standing";
 
 /** A match that a team will or may play, and the side that its opponent will be on. */
@@ -16,6 +18,8 @@ export interface Step {
 /** Where one finish in the group leads. Third place can lead to several matches. */
 export interface Branch {
   place: number;
+  /** What is left to happen: that finish, or for a team that is sure of it, results elsewhere. */
+  needs: "place" | "otherGroups" | "nothing";
   steps: [Step, ...Step[]];
 }
 
@@ -26,28 +30,30 @@ export interface Road {
   path: Step[];
 }
 
-const SLOT_OF_PLACE: Slot["kind"][] = ["groupWinner", "runnerUp", "thirdPlace"];
-
 function branchesOf(teamId: string, matches: readonly Match[], format: Format): Branch[] {
   const groups = groupsOf(matches, format);
   const group = findGroupOf(teamId, groups);
-  if (!group) return [];
-  const { placesThrough } = chancesOf(teamId, group, groups, format);
-  const openSides = matches
-    .filter((match) => match.group === null)
+  const prospect = group && outlookOf(group, format).get(teamId);
+  if (!prospect) return [];
+  const { placesThrough, isThrough } = chancesOf(prospect, group, groups, format);
+  const asThird = matchesAsThird(prospect, group, groups, format);
+  const openSides = firstRoundOf(matches)
+    .sort(byKickoff)
     .flatMap((match) =>
       SIDES.flatMap((side) => {
         const slot = slotOf(match, side);
         if (!slot?.of.split("/").includes(group.name)) return [];
-        return { kind: slot.kind, step: { match, opponent: otherSide(side) } };
+        const place = PLACE_OF_SLOT[slot.kind];
+        if (place === THIRD && !asThird.includes(match.number)) return [];
+        return { place, step: { match, opponent: otherSide(side) } };
       }),
-    )
-    .sort((a, b) => byKickoff(a.step.match, b.step.match));
+    );
+  const needs = prospect.places.size > 1 ? "place" : isThrough ? "nothing" : "otherGroups";
   return placesThrough.flatMap((place) => {
     const [first, ...rest] = openSides
-      .filter(({ kind }) => kind === SLOT_OF_PLACE[place - 1])
+      .filter((side) => side.place === place)
       .map(({ step }) => step);
-    return first ? { place, steps: [first, ...rest] } : [];
+    return first ? { place, needs, steps: [first, ...rest] } : [];
   });
 }
 
@@ -70,7 +76,8 @@ function pathFrom(start: Match, teamId: string, matches: readonly Match[], forma
     next = stepAfter("matchWinner", next.match);
   }
   const afterDefeat = won ? undefined : stepAfter("matchLoser", start);
-  return afterDefeat ? [...path, afterDefeat] : path;
+  if (afterDefeat) path.push(afterDefeat);
+  return path.sort((a, b) => byKickoff(a.match, b.match));
 }
 
 /** The knockout matches that a team can still play. Both lists are empty once it has none. */

@@ -2,8 +2,9 @@ import type { Format } from "../format";
 import { nextMatchFor } from "../knockouts/links";
 import { involves, winnerOf } from "../match";
 import type { Match, Stage } from "../model";
-import { chancesOf } from "../tables/chances";
-import { findGroupOf, groupsOf } from "../tables/groups";
+import { verdictOf } from "../tables/chances";
+import { findGroupOf, firstRoundOf, groupsOf, hasEnded } from "../tables/groups";
+import { thirdsTable } from "../tables/table";
 
 type Round = Exclude<Stage, "group">;
 
@@ -47,18 +48,28 @@ export function standingOf(teamId: string, matches: readonly Match[], format: Fo
   const knockout = lastKnockoutOf(teamId, matches);
   if (knockout) return inKnockouts(teamId, knockout, matches, format);
 
+  const verdict = verdictOf(teamId, matches, format);
+  const [firstKnockout] = firstRoundOf(matches);
+  if (!verdict || !firstKnockout) return { kind: "undecided" };
+  return verdict === "out" ? { kind: "out", in: "group" } : through(firstKnockout);
+}
+
+/** A third that has finished its group, and has yet to learn whether or where it plays on. */
+export interface Wait {
+  /** Among the thirds, as it stands. */
+  place: number;
+  isLevel: boolean;
+  groupsLeft: number;
+}
+
+export function waitOf(teamId: string, matches: readonly Match[], format: Format): Wait | null {
   const groups = groupsOf(matches, format);
   const group = findGroupOf(teamId, groups);
-  const firstKnockout = matches.find((match) => match.group === null);
-  if (!group || !firstKnockout) return { kind: "undecided" };
-
-  // A full first round also settles the ties that cards or world ranking broke.
-  const isFull = matches.every(
-    (match) => match.stage !== firstKnockout.stage || (match.homeTeamId && match.awayTeamId),
-  );
-  const { placesThrough, isThrough } = chancesOf(teamId, group, groups, format);
-  if (isFull || placesThrough.length === 0) return { kind: "out", in: "group" };
-  return isThrough ? through(firstKnockout) : { kind: "undecided" };
+  if (!group || !hasEnded(group) || group.drawnAs.has(teamId)) return null;
+  const row = thirdsTable(matches, format).find((each) => each.teamId === teamId);
+  if (!row || row.levelWith.length > 0 || row.verdict === "out") return null;
+  const groupsLeft = [...groups.values()].filter((each) => !hasEnded(each)).length;
+  return { place: row.place, isLevel: row.isLevel, groupsLeft };
 }
 
 /** Whether the team has played its last match. One that is certain to go out may have one left. */

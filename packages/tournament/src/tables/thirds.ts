@@ -1,0 +1,67 @@
+import type { Format } from "../format";
+import { type Group, THIRD } from "./groups";
+import { contendersFor, outlookOf, type Prospect } from "./outlook";
+import { compareTallies, type Tally } from "./tally";
+
+/** The figures that each group's third can still end with, by the group's name. */
+type Thirds = Map<string, Tally[]>;
+
+// Each team of each table is measured against these.
+const known = new WeakMap<Map<string, Group>, Thirds>();
+
+export function possibleThirds(groups: Map<string, Group>, format: Format): Thirds {
+  const thirds =
+    known.get(groups) ??
+    new Map(
+      [...groups].map(([name, group]) => [
+        name,
+        [...outlookOf(group, format).values()].flatMap(({ asThird }) => asThird),
+      ]),
+    );
+  known.set(groups, thirds);
+  return thirds;
+}
+
+/** Whether one third ends above another, whichever of their possible figures each gets. */
+export function isSureAbove(upper: Tally[], lower: Tally[], { bestThirds }: Format): boolean {
+  return upper.every((a) =>
+    lower.every((b) => compareTallies(a, b, bestThirds.rankedBy) === "above"),
+  );
+}
+
+/** The rows of the draw that remain: those that leave out no third sure to be above one they take. */
+function possibleDraws(thirds: Thirds, format: Format): readonly string[] {
+  let draws = format.thirdsDraw.groups;
+  for (const [upper, upperTallies] of thirds) {
+    for (const [lower, lowerTallies] of thirds) {
+      if (upper === lower || !isSureAbove(upperTallies, lowerTallies, format)) continue;
+      draws = draws.filter((draw) => draw.includes(upper) || !draw.includes(lower));
+    }
+  }
+  return draws;
+}
+
+/** The thirds that every remaining row of the draw puts in the same match, by that match's number. */
+export function certainThirds(groups: Map<string, Group>, format: Format): Map<number, string> {
+  const draws = possibleDraws(possibleThirds(groups, format), format);
+  const certain = new Map<number, string>();
+  format.thirdsDraw.matches.forEach((number, index) => {
+    const group = groups.get(draws[0]?.[index] ?? "");
+    if (!group || draws.some((draw) => draw[index] !== group.name)) return;
+    const [only, another] = contendersFor(THIRD, group, format);
+    if (only && !another) certain.set(number, only);
+  });
+  return certain;
+}
+
+/** The numbers of the matches that a team could still be given if it finished third. */
+export function matchesAsThird(
+  { asThird }: Prospect,
+  { name }: Group,
+  groups: Map<string, Group>,
+  format: Format,
+): number[] {
+  if (asThird.length === 0) return [];
+  const draws = possibleDraws(new Map(possibleThirds(groups, format)).set(name, asThird), format);
+  return format.thirdsDraw.matches.filter((_, index) => draws.some((draw) => draw[index] === name));
+}
