@@ -123,6 +123,7 @@ export async function launchServices({ now = Date.now(), settings }: LaunchOptio
 const DEFAULT_SETTINGS: Settings = {
   followedTeamId: null,
   defaultOffsetMin: null,
+  reminderTeamIds: [],
   goalAlerts: true,
   resultAlerts: true,
   languageOverride: "device",

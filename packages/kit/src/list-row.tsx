@@ -15,15 +15,28 @@ const Frame = styled(Target, {
 
 interface ListRowProps extends Omit<TouchableProps, "children"> {
   label: string;
+  /** A second line, under a label that is then bold. */
+  hint?: string;
   leading?: ReactNode;
   trailing?: ReactNode;
 }
 
-export function ListRow({ label, leading, trailing, ...props }: ListRowProps): ReactElement {
+export function ListRow({ label, hint, leading, trailing, ...props }: ListRowProps): ReactElement {
   return (
     <Frame {...targetProps(props)}>
       {leading}
-      <Text fill>{label}</Text>
+      {hint ? (
+        <Box flex={1} gap="xxs">
+          <Text size="label" bold>
+            {label}
+          </Text>
+          <Text size="caption" color="muted">
+            {hint}
+          </Text>
+        </Box>
+      ) : (
+        <Text fill>{label}</Text>
+      )}
       {trailing}
     </Frame>
   );
@@ -43,21 +56,19 @@ const Track = styled(Row, {
 
 const Knob = styled(Box, { width: "knob", height: "knob", borderRadius: "pill" });
 
-interface SwitchRowProps {
-  label: string;
+interface SwitchRowProps extends Pick<ListRowProps, "label" | "hint" | "leading"> {
   value: boolean;
   onChange: (value: boolean) => void;
   testID: string;
 }
 
 /** The whole row is the switch, so that it is easy to hit and has its label as its name. */
-export function SwitchRow({ label, value, onChange, testID }: SwitchRowProps): ReactElement {
+export function SwitchRow({ value, onChange, ...row }: SwitchRowProps): ReactElement {
   return (
     <ListRow
       role="switch"
       aria-checked={value}
-      label={label}
-      testID={testID}
+      {...row}
       onPress={() => onChange(!value)}
       trailing={
         <Track on={value}>

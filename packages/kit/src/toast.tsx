@@ -7,12 +7,12 @@ import { Text } from "./text";
 
 interface ToastProps {
   text: string;
-  action?: { label: string; onPress: () => void };
+  actions: { label: string; onPress: () => void }[];
   dismissLabel: string;
   onDismiss: () => void;
 }
 
-export function Toast({ text, action, dismissLabel, onDismiss }: ToastProps): ReactElement {
+export function Toast({ text, actions, dismissLabel, onDismiss }: ToastProps): ReactElement {
   return (
     <Row
       flexWrap="wrap"
@@ -30,7 +30,9 @@ export function Toast({ text, action, dismissLabel, onDismiss }: ToastProps): Re
           {text}
         </Text>
       </Box>
-      {action && <Button variant="plain" {...action} />}
+      {actions.map((action) => (
+        <Button key={action.label} variant="plain" paddingHorizontal="sm" {...action} />
+      ))}
       <IconButton glyph={X} color="muted" label={dismissLabel} onPress={onDismiss} />
     </Row>
   );

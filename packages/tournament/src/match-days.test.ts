@@ -10,7 +10,7 @@ import { applyFeed } from "./feed/state";
 import { kickoffOf } from "./match";
 import { mergeMatches } from "./merge";
 import { Unreadable } from "./sources/parse";
-import { planReminders } from "./reminders/plan";
+import { emptyHistory, planReminders } from "./reminders/plan";
 import { readScores } from "./scores/read";
 import { applyScores } from "./scores/state";
 import { swapScore } from "./sources/sides";
@@ -45,6 +45,7 @@ function playDay(day, random) {
     choices: { [fixture.id]: OFFSET },
     followedTeamId: null,
     defaultOffsetMin: null,
+    reminderTeamIds: [],
   };
   const inOfficialOrder = (match) => {
     const { status, homeScore, awayScore, penalties } =
@@ -53,7 +54,7 @@ function playDay(day, random) {
   };
   let state = NOTHING_STORED;
   let memory = null;
-  let history = { kickoffs: {}, postponed: [], told: {} };
+  let history = emptyHistory();
   let restarts = 0;
   const results = [];
 

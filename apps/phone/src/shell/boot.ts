@@ -2,9 +2,9 @@ import { SplashScreen } from "expo-router";
 
 import { defineBackgroundTask } from "~/device/background";
 import { syncAlerts } from "~/features/alerts/service";
-import { syncReminders } from "~/features/reminders/service";
 import { registerWidgetTask, syncWidget } from "~/features/widget/service";
 import { loadState, syncPersonalState } from "~/state/load";
+import { syncReminders } from "~/state/reminders/sync";
 import { refreshSchedule } from "~/state/schedule/refresh";
 
 async function refreshInBackground(): Promise<void> {

@@ -12,7 +12,7 @@ const SHOWN_FOR = 8 * SECOND;
 
 function NoticeToast({ notice }: { notice: Notice }): ReactElement {
   const { t } = useLocale();
-  const { action } = notice;
+  const actions = [notice.offer, notice.action].flatMap((action) => action ?? []);
   const text = t(notice.text, { ...notice.values });
   const dismiss = (): void => dismissNotice(topicOf(notice));
 
@@ -26,15 +26,13 @@ function NoticeToast({ notice }: { notice: Notice }): ReactElement {
   return (
     <Toast
       text={text}
-      action={
-        action && {
-          label: t(action.label),
-          onPress: () => {
-            dismiss();
-            action.run();
-          },
-        }
-      }
+      actions={actions.map(({ label, values, run }) => ({
+        label: t(label, { ...values }),
+        onPress: () => {
+          dismiss();
+          run();
+        },
+      }))}
       dismissLabel={t("a11y.dismiss")}
       onDismiss={dismiss}
     />

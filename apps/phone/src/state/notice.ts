@@ -1,6 +1,13 @@
 import type { TextKey } from "@fms/locales/wording";
 import { createStore, type StoreApi } from "zustand";
 
+export interface NoticeAction {
+  label: TextKey;
+  /** Fills the blanks in the label. */
+  values?: Notice["values"];
+  run: () => void;
+}
+
 /** A short message over whichever screen is open. */
 export interface Notice {
   text: TextKey;
@@ -8,7 +15,11 @@ export interface Notice {
   values?: Record<string, string | number>;
   /** A notice replaces an earlier one on the same topic. Without one, its text is its topic. */
   topic?: string;
-  action?: { label: TextKey; run: () => void };
+  action?: NoticeAction;
+  /** A second button, shown before the action. */
+  offer?: NoticeAction;
+  /** Whether what it says has stopped being true. It then goes, and its buttons with it. */
+  isOutdated?: () => boolean;
   /** Stays until it is dismissed, for what the fan must not miss. */
   lasting?: boolean;
 }
@@ -26,4 +37,10 @@ export function showNotice(notice: Notice): void {
 
 export function dismissNotice(topic: string): void {
   noticeStore.setState((all) => all.filter((notice) => topicOf(notice) !== topic), true);
+}
+
+export function dismissOutdatedNotices(): void {
+  for (const notice of noticeStore.getState()) {
+    if (notice.isOutdated?.()) dismissNotice(topicOf(notice));
+  }
 }

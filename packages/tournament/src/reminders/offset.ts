@@ -8,22 +8,41 @@ export type ReminderChoice = ReminderOffset | null | undefined;
 /** By match id. */
 export type ReminderChoices = Record<string, ReminderOffset | null>;
 
-/** Everything that the fan has said about reminders. */
-export interface ReminderPreferences {
-  choices: ReminderChoices;
+/** What the fan has said about whole teams. */
+export interface TeamPreferences {
   followedTeamId: string | null;
   defaultOffsetMin: ReminderOffset | null;
+  /** The teams whose reminders stay on whichever team is followed. */
+  reminderTeamIds: readonly string[];
 }
 
-/** What the bell sets when the fan has no default. */
-const USUAL_OFFSET = 30;
+/** Everything that the fan has said about reminders. */
+export interface ReminderPreferences extends TeamPreferences {
+  choices: ReminderChoices;
+}
 
-/** The default covers the followed team's matches only. */
+/** The offset that a bell or a team's switch sets: the default, or 30 minutes without one. */
+export function usualOffset({ defaultOffsetMin }: TeamPreferences): ReminderOffset {
+  return defaultOffsetMin ?? 30;
+}
+
+/** The teams that get a reminder for every match. The followed team comes first. */
+export function teamsWithReminders(preferences: TeamPreferences): string[] {
+  const { followedTeamId, defaultOffsetMin, reminderTeamIds } = preferences;
+  const followed = followedTeamId && defaultOffsetMin !== null ? [followedTeamId] : [];
+  return [...new Set([...followed, ...reminderTeamIds])];
+}
+
+/** The team for whose sake the match has a default reminder. */
+export function reminderTeamOf(match: Match, preferences: TeamPreferences): string | undefined {
+  return teamsWithReminders(preferences).find((teamId) => involves(match, teamId));
+}
+
 export function defaultOffsetFor(
   match: Match,
-  { followedTeamId, defaultOffsetMin }: ReminderPreferences,
+  preferences: TeamPreferences,
 ): ReminderOffset | null {
-  return involves(match, followedTeamId) ? defaultOffsetMin : null;
+  return reminderTeamOf(match, preferences) ? usualOffset(preferences) : null;
 }
 
 /** The match's own choice, or else the default. */
@@ -36,31 +55,31 @@ export function reminderTime(match: Match, offsetMin: ReminderOffset): number {
   return kickoffOf(match) - offsetMin * MINUTE;
 }
 
-/** A postponed match has no time yet, so every offset stays open for its new date. */
-export function isOffsetOpen(match: Match, offsetMin: ReminderOffset, now: number): boolean {
-  if (match.status === "postponed") return true;
-  return match.status === "scheduled" && reminderTime(match, offsetMin) > now;
+/**
+ * The offsets that are still ahead, longest first. A postponed match has no time yet, so it keeps
+ * them all. A report of play closes none, since before the kickoff it is likely to be a mistake.
+ */
+export function openOffsets(match: Match, now: number): ReminderOffset[] {
+  if (match.status === "finished") return [];
+  return REMINDER_OFFSETS.filter(
+    (offsetMin) => match.status === "postponed" || reminderTime(match, offsetMin) > now,
+  );
 }
 
 /** "None" is stored only to overrule a default. Otherwise it would cancel one that applies later. */
-export function choiceForNone(match: Match, preferences: ReminderPreferences): ReminderChoice {
+export function choiceForNone(match: Match, preferences: TeamPreferences): ReminderChoice {
   return defaultOffsetFor(match, preferences) === null ? undefined : null;
 }
 
-/** What a tap on the bell does, or null when it is too late for any reminder. */
-export function tapBell(
+/** What a tap on an idle bell saves, or null when it is too late for any reminder. */
+export function choiceForBell(
   match: Match,
-  preferences: ReminderPreferences,
+  preferences: TeamPreferences,
   now: number,
-): { offsetMin: ReminderOffset | null; choice: ReminderChoice } | null {
-  const open = REMINDER_OFFSETS.filter((offset) => isOffsetOpen(match, offset, now));
-  const current = offsetFor(match, preferences);
-  if (current !== null && open.includes(current)) {
-    return { offsetMin: null, choice: choiceForNone(match, preferences) };
-  }
-  const usual = preferences.defaultOffsetMin ?? USUAL_OFFSET;
-  const offsetMin = open.includes(usual) ? usual : open[0];
-  if (offsetMin === undefined) return null;
-  const followsDefault = offsetMin === defaultOffsetFor(match, preferences);
-  return { offsetMin, choice: followsDefault ? undefined : offsetMin };
+): ReminderChoice {
+  const open = openOffsets(match, now);
+  const offsetMin = open.find((offset) => offset === usualOffset(preferences)) ?? open[0] ?? null;
+  return offsetMin !== null && offsetMin === defaultOffsetFor(match, preferences)
+    ? undefined
+    : offsetMin;
 }

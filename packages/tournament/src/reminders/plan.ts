@@ -1,7 +1,7 @@
 import { kickoffOf } from "../match";
 import type { Match, ReminderOffset } from "../model";
 import { isoInstant } from "../time";
-import { offsetFor, type ReminderPreferences, reminderTime } from "./offset";
+import { offsetFor, openOffsets, type ReminderPreferences, reminderTime } from "./offset";
 
 export interface Reminder {
   matchId: string;
@@ -16,53 +16,65 @@ export interface NotificationTimes {
   at: number;
 }
 
-/** What the rule needs to remember about the matches that have a reminder. */
+/** What the rule needs to remember about the matches that have a reminder, by match id. */
 export interface ReminderHistory {
-  /** The kickoff that each reminder was last planned for, by match id. */
+  /** The kickoff that each reminder was last planned for. */
   kickoffs: Record<string, number>;
-  /** The ids of the matches that were postponed at the last look. */
-  postponed: string[];
-  /** The last kickoff that the fan was notified of, by match id. */
-  told: Record<string, NotificationTimes>;
+  /** The matches whose reminder a postponement or an early result has stopped. */
+  stopped: string[];
+  /** The reminders that the system holds. */
+  scheduled: Record<string, NotificationTimes>;
+  /** The fan's last notification of each match. One of a postponement names no kickoff. */
+  notified: Record<string, { kickoff: number | null; at: number }>;
 }
 
-/** A change that no coming reminder will tell the fan of, so they must be told at once. */
-export interface News {
-  kind: "moved" | "postponed" | "reinstated";
+export function emptyHistory(): ReminderHistory {
+  return { kickoffs: {}, stopped: [], scheduled: {}, notified: {} };
+}
+
+/** Something to notify the fan of at once. `missed` is a reminder that fell due while stopped. */
+export interface Announcement {
+  kind: "moved" | "postponed" | "reinstated" | "missed";
   match: Match;
 }
 
-/** `kickoffs` and `postponed` go into the next history. A match with news keeps its old entries. */
-export interface ReminderPlan extends Omit<ReminderHistory, "told"> {
+/** `kickoffs` and `stopped` go into the next history. */
+export interface ReminderPlan extends Pick<ReminderHistory, "kickoffs" | "stopped"> {
   /** The reminders that should exist, soonest first. */
   reminders: Reminder[];
-  /** Their time has come. One that the system still holds may fire, but none is set again. */
-  overdue: Reminder[];
-  news: News[];
+  /** The matches whose reminder is due, and which the system still holds. It is left to fire. */
+  due: string[];
+  announcements: Announcement[];
 }
 
 export function reminderId(matchId: string): string {
   return `reminder-${matchId}`;
 }
 
-/** What one match with a reminder calls for now. */
-function stepFor(
+/** Only a result, a postponement or the kickoff itself ends the wait. A report of play does not. */
+function isAwaited(match: Match, now: number): boolean {
+  return match.status !== "finished" && match.status !== "postponed" && kickoffOf(match) > now;
+}
+
+/** What the fan must hear now: that their last notification is wrong, or that theirs never came. */
+function announcementFor(
   match: Match,
   offsetMin: ReminderOffset,
   history: ReminderHistory,
   now: number,
-): "reminders" | "overdue" | News["kind"] | null {
-  const told = history.told[match.id];
-  if (match.status === "postponed") return told ? "postponed" : null;
+): Announcement["kind"] | null {
+  const notified = history.notified[match.id];
+  if (match.status === "postponed") return notified?.kickoff ? "postponed" : null;
+  if (!isAwaited(match, now)) return null;
 
   const kickoff = kickoffOf(match);
+  if (notified?.kickoff === null) return "reinstated";
+  if (notified && notified.kickoff !== kickoff) return "moved";
+
   const at = reminderTime(match, offsetMin);
-  if (match.status !== "scheduled" || kickoff <= now) return null;
-  if (told?.kickoff === kickoff && at <= told.at) return null;
-  if (at > now) return "reminders";
-  if (told?.kickoff === kickoff) return "overdue";
-  if (history.postponed.includes(match.id)) return "reinstated";
-  return (history.kickoffs[match.id] ?? kickoff) === kickoff ? "overdue" : "moved";
+  if (at > now || (notified && notified.at >= at)) return null;
+  if (!notified && (history.kickoffs[match.id] ?? kickoff) !== kickoff) return "moved";
+  return history.stopped.includes(match.id) ? "missed" : null;
 }
 
 export function planReminders(
@@ -71,48 +83,67 @@ export function planReminders(
   history: ReminderHistory,
   now: number,
 ): ReminderPlan {
-  const plan: ReminderPlan = { reminders: [], overdue: [], news: [], kickoffs: {}, postponed: [] };
+  const plan: ReminderPlan = {
+    reminders: [],
+    due: [],
+    announcements: [],
+    kickoffs: {},
+    stopped: [],
+  };
+
+  function addReminder(match: Match, offsetMin: ReminderOffset | undefined): void {
+    if (offsetMin === undefined) return;
+    const scheduledFor = isoInstant(reminderTime(match, offsetMin));
+    const localNotificationId = reminderId(match.id);
+    plan.reminders.push({ matchId: match.id, offsetMin, localNotificationId, scheduledFor });
+  }
 
   for (const match of matches) {
     const { id, status } = match;
     const offsetMin = offsetFor(match, preferences);
-    if (offsetMin === null || status === "finished") continue;
-    const step = stepFor(match, offsetMin, history, now);
+    const kickoff = kickoffOf(match);
+    // A result that comes before its kickoff may be taken back, so that match is remembered.
+    if (offsetMin === null || (status === "finished" && kickoff <= now)) continue;
 
-    const keepsOldKickoff = status !== "scheduled" || step === "moved" || step === "reinstated";
-    plan.kickoffs[id] = (keepsOldKickoff ? history.kickoffs[id] : undefined) ?? kickoffOf(match);
-    if (status === "postponed" || step === "reinstated") plan.postponed.push(id);
+    const kind = announcementFor(match, offsetMin, history, now);
+    if (kind) plan.announcements.push({ kind, match });
 
-    if (step === "reminders" || step === "overdue") {
-      const scheduledFor = isoInstant(reminderTime(match, offsetMin));
-      plan[step].push({
-        matchId: id,
-        offsetMin,
-        localNotificationId: reminderId(id),
-        scheduledFor,
-      });
-    } else if (step) {
-      plan.news.push({ kind: step, match });
-    }
+    const at = reminderTime(match, offsetMin);
+    const isStopped = status === "postponed" || status === "finished";
+    // With no reminder ahead, the old entries stay until the announcement has been made.
+    const keepsHistory = isStopped || (kind !== null && at <= now);
+    if (isStopped || (keepsHistory && history.stopped.includes(id))) plan.stopped.push(id);
+    plan.kickoffs[id] = (keepsHistory ? history.kickoffs[id] : undefined) ?? kickoff;
+    if (!isAwaited(match, now)) continue;
+
+    const notified = history.notified[id];
+    const scheduled = history.scheduled[id];
+    if (notified?.kickoff === kickoff && notified.at >= at) continue;
+    if (at > now) addReminder(match, offsetMin);
+    else if (kind) continue;
+    else if (scheduled?.kickoff === kickoff && scheduled.at <= now) plan.due.push(id);
+    // A default that came too late to ring takes the longest offset that is left.
+    else if (!(id in preferences.choices)) addReminder(match, openOffsets(match, now)[0]);
   }
 
   plan.reminders.sort((a, b) => Date.parse(a.scheduledFor) - Date.parse(b.scheduledFor));
   return plan;
 }
 
-/** The history once the news is dealt with. `toldAt` is null if the fan could not be notified. */
-export function afterNews(
-  { kickoffs, postponed, told }: ReminderHistory,
-  { kind, match }: News,
-  toldAt: number | null,
+/** The history once an announcement is dealt with. `at` is null if the fan could not be notified. */
+export function afterAnnouncing(
+  history: ReminderHistory,
+  { kind, match }: Announcement,
+  at: number | null,
 ): ReminderHistory {
-  const { [match.id]: _outdated, ...toldOfOthers } = told;
-  if (kind === "postponed") return { kickoffs, postponed, told: toldOfOthers };
-
-  const kickoff = kickoffOf(match);
+  const kickoff = kind === "postponed" ? null : kickoffOf(match);
+  const { [match.id]: _outdated, ...others } = history.notified;
+  const notified = at === null ? others : { ...others, [match.id]: { kickoff, at } };
+  if (kickoff === null) return { ...history, notified };
   return {
-    kickoffs: { ...kickoffs, [match.id]: kickoff },
-    postponed: postponed.filter((id) => id !== match.id),
-    told: toldAt === null ? told : { ...told, [match.id]: { kickoff, at: toldAt } },
+    ...history,
+    kickoffs: { ...history.kickoffs, [match.id]: kickoff },
+    stopped: history.stopped.filter((id) => id !== match.id),
+    notified,
   };
 }

@@ -1,3 +1,5 @@
+import { FAST_POLL, pollDelay } from "@fms/tournament/polling";
+
 import { BACKEND_URL } from "~/device/backend-url";
 import { notifier } from "~/device/notifications";
 import { remotePush } from "~/device/push-token";
@@ -7,6 +9,7 @@ import { permissionStore } from "~/state/permission";
 import { favorites } from "~/state/saved/favorites";
 import { changeSettings, settings } from "~/state/saved/settings";
 import { refreshSchedule } from "~/state/schedule/refresh";
+import { refreshWhileHidden } from "~/state/schedule/refresh-while-hidden";
 import { scheduleStore } from "~/state/schedule/store";
 import { watch } from "~/state/watch";
 
@@ -48,6 +51,15 @@ async function receive({ isRemote, ...notification }: PushMessage): Promise<void
   else if (await mayAlert()) await notifier.showNow(notification, "alerts");
 }
 
+/** An alert needs the newest list while one of its matches is on. */
+function maxListAge(): number | null {
+  const matches = scheduleStore.getState().schedule?.matches ?? [];
+  const { goal, result, matchIds } = readAlertPrefs(matches);
+  if (permissionStore.getState().alerts !== "granted" || !(goal || result)) return null;
+  const alerted = matches.filter(({ id }) => matchIds.includes(id));
+  return pollDelay(alerted, Date.now()) === FAST_POLL ? 0 : null;
+}
+
 export function startAlerts(): void {
   watch(
     settings.store,
@@ -63,6 +75,7 @@ export function startAlerts(): void {
     ({ alerts }) => alerts,
     () => Promise.all([register(), syncAlerts()]),
   );
+  if (!notifier.worksWhileClosed) refreshWhileHidden(maxListAge);
   void register();
   void syncAlerts();
   // Last, so that the preferences are updated from a new list before its alerts are checked.

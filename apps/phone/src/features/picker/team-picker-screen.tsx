@@ -22,7 +22,8 @@ import { BackButton } from "~/components/page/back-button";
 import { goBack } from "~/device/navigation";
 import { useDictionary } from "~/state/dictionary";
 import { useLocale } from "~/state/locale/store";
-import { changeSettings, useSetting } from "~/state/saved/settings";
+import { followTeam } from "~/state/reminders/follow-team";
+import { useSetting } from "~/state/saved/settings";
 
 const FILL = { flex: 1 };
 
@@ -48,7 +49,7 @@ const TeamOption = memo(function TeamOption({ teamId }: { teamId: string | null 
         </>
       }
       onPress={() => {
-        changeSettings({ followedTeamId: teamId, onboarded: true });
+        void followTeam(teamId);
         goBack();
       }}
     />

@@ -1,7 +1,7 @@
 import { Button, Text } from "@fms/kit";
 import { involves } from "@fms/tournament/match";
 import type { Match } from "@fms/tournament/model";
-import { defaultOffsetFor } from "@fms/tournament/reminders/offset";
+import { defaultOffsetFor, reminderTeamOf } from "@fms/tournament/reminders/offset";
 import Undo2 from "lucide-react-native/icons/undo-2";
 import type { ReactElement } from "react";
 
@@ -9,18 +9,19 @@ import { useLocale } from "~/state/locale/store";
 import { promptForPermission } from "~/state/permission-prompt";
 import { saveChoice, useReminderPreferences } from "~/state/saved/reminder-choices";
 
-/** On the followed team's match: says that the default applies, or offers the way back to it. */
+/** On the match of the followed team, or of one with reminders: says that the default applies, or offers the way back to it. */
 export function DefaultNote({ match }: { match: Match }): ReactElement | null {
   const { t, teamName } = useLocale();
   const preferences = useReminderPreferences();
   const { choices, followedTeamId } = preferences;
   const offsetMin = defaultOffsetFor(match, preferences);
-  if (!followedTeamId || !involves(match, followedTeamId)) return null;
+  const teamId = reminderTeamOf(match, preferences);
+  if (!teamId && !involves(match, followedTeamId)) return null;
 
   if (!(match.id in choices)) {
-    return offsetMin === null ? null : (
+    return teamId === undefined ? null : (
       <Text testID="match-reminder-source" size="label" color="muted">
-        {t("reminders.default.applies", { team: teamName(followedTeamId) })}
+        {t("reminders.default.applies", { team: teamName(teamId) })}
       </Text>
     );
   }

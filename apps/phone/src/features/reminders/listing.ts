@@ -1,9 +1,14 @@
 import { byKickoff } from "@fms/tournament/match";
 import type { Match } from "@fms/tournament/model";
+import {
+  openOffsets,
+  type ReminderPreferences,
+  reminderTeamOf,
+} from "@fms/tournament/reminders/offset";
 
 import type { Outcome, Wait } from "~/state/reminders/outcome";
 
-export type Entry = { match: Match } & (Wait | { reason: null; at: number });
+export type Entry = { match: Match } & (Wait | { reason: "off" } | { reason: null; at: number });
 
 const timeOf = (entry: Entry): number => ("at" in entry ? entry.at : Number.MAX_SAFE_INTEGER);
 
@@ -23,4 +28,17 @@ export function listReminders(
     coming: entries.filter(({ reason }) => reason === null),
     waiting: entries.filter(({ reason }) => reason !== null),
   };
+}
+
+/** The matches that would have a default reminder, but for a None that the fan may have forgotten. */
+export function listSwitchedOff(
+  matches: readonly Match[],
+  preferences: ReminderPreferences,
+  now: number,
+): Entry[] {
+  return matches
+    .filter((match) => preferences.choices[match.id] === null && reminderTeamOf(match, preferences))
+    .filter((match) => openOffsets(match, now).length > 0)
+    .sort(byKickoff)
+    .map((match) => ({ match, reason: "off" }));
 }

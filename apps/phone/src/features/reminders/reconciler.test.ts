@@ -17,7 +17,7 @@ import {
 } from "../../../test/notifications";
 import { appState } from "../../../test/phone";
 import { listReminders } from "./listing";
-import { createReconciler } from "./reconciler";
+import { createReconciler } from "~/state/reminders/reconciler";
 
 // Random histories run the real rule, reconciler and adapter against the system's double. A model
 // that shares no code with them says what must be pending, and what the fan may be shown.

@@ -1,20 +1,29 @@
 import { Box, Heading, Row, Text } from "@fms/kit";
+import type { Match } from "@fms/tournament/model";
+import { type ReminderPreferences, reminderTeamOf } from "@fms/tournament/reminders/offset";
 import type { ReactElement } from "react";
-import { useStore } from "zustand";
 
 import { MatchRow } from "~/components/match/match-row";
 import { useRowProps } from "~/components/match/use-row-props";
 import type { Locale } from "~/state/locale/create-locale";
 import { useLocale } from "~/state/locale/store";
 import { ringTime } from "~/state/reminders/ring-time";
-import { choices } from "~/state/saved/reminder-choices";
+import { useReminderPreferences } from "~/state/saved/reminder-choices";
+import { useSlowClock } from "~/state/slow-clock";
 
 import type { Entry } from "./listing";
 
-function describeEntry(entry: Entry, today: string, locale: Locale): string {
+function describeEntry(entry: Entry, now: number, locale: Locale): string {
   if (entry.reason !== null) return locale.t(`reminders.list.${entry.reason}`);
-  const { day, when } = ringTime(entry.match, entry.at, today, locale);
+  const { day, when } = ringTime(entry.match, entry.at, now, locale);
   return locale.t(`reminders.list.${day}`, { when });
+}
+
+function describeSource(match: Match, preferences: ReminderPreferences, locale: Locale): string {
+  const teamId = reminderTeamOf(match, preferences);
+  if (!teamId || match.id in preferences.choices) return locale.t("reminders.list.byChoice");
+  if (teamId === preferences.followedTeamId) return locale.t("reminders.list.byDefault");
+  return locale.t("reminders.list.byTeam", { team: locale.teamName(teamId) });
 }
 
 interface ReminderListProps {
@@ -27,7 +36,8 @@ export function ReminderList({ title, entries }: ReminderListProps): ReactElemen
   const locale = useLocale();
   const { t } = locale;
   const rowProps = useRowProps("reminders");
-  const ownChoices = useStore(choices.store);
+  const preferences = useReminderPreferences();
+  const { now } = useSlowClock();
   if (entries.length === 0) return null;
 
   return (
@@ -39,19 +49,21 @@ export function ReminderList({ title, entries }: ReminderListProps): ReactElemen
         </Text>
       </Row>
       {entries.map((entry) => {
-        const row = rowProps(entry.match);
-        const { id } = entry.match;
-        const source = t(id in ownChoices ? "reminders.list.byChoice" : "reminders.list.byDefault");
+        const { match, reason } = entry;
+        const { id } = match;
+        const state = describeEntry(entry, now, locale);
         return (
           <Box key={id} gap="xs">
-            <MatchRow {...row} showsDay />
+            <MatchRow {...rowProps(match)} showsDay />
             <Box paddingHorizontal="md">
               <Text
                 testID={`reminders-note-${id}`}
                 size="caption"
-                color={entry.reason === null ? "muted" : "warning"}
+                color={reason === null || reason === "off" ? "muted" : "warning"}
               >
-                {`${describeEntry(entry, row.today, locale)} · ${source}`}
+                {reason === "off"
+                  ? state
+                  : `${state} · ${describeSource(match, preferences, locale)}`}
               </Text>
             </Box>
           </Box>

@@ -5,13 +5,12 @@ import type { ReactElement } from "react";
 import { useStore } from "zustand";
 
 import { useAnnouncement } from "~/device/screen-reader";
-import { useClock } from "~/state/clock";
 import { useLocale } from "~/state/locale/store";
 import { usePermission } from "~/state/permission";
 import { outcomeStore, useIsOutcomeKnown } from "~/state/reminders/outcome";
 import { ringTime } from "~/state/reminders/ring-time";
-
-import { syncReminders } from "./service";
+import { syncReminders } from "~/state/reminders/sync";
+import { useSlowClock } from "~/state/slow-clock";
 
 function Line({ text }: { text: string }): ReactElement {
   useAnnouncement(text);
@@ -39,7 +38,7 @@ export function ReminderStatus({
 }: ReminderStatusProps): ReactElement | null {
   const locale = useLocale();
   const { t } = locale;
-  const today = useClock(locale.today);
+  const { now } = useSlowClock();
   const granted = usePermission("reminders") === "granted";
   const isKnown = useIsOutcomeKnown();
   const at = useStore(outcomeStore, ({ coming }) => coming[match.id]);
@@ -53,7 +52,7 @@ export function ReminderStatus({
   // Without permission, its banner says why instead.
   if (!granted || !isKnown) return null;
   if (at !== undefined) {
-    const { day, when } = ringTime(match, at, today, locale);
+    const { day, when } = ringTime(match, at, now, locale);
     return <Line text={t(`reminders.state.${day}`, { when })} />;
   }
   if (!isRefused) return <Line text={t("reminders.state.none")} />;

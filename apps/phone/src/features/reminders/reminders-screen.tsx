@@ -11,10 +11,13 @@ import { goToSchedule } from "~/device/navigation";
 import { CalendarPanel } from "~/features/calendar/calendar-panel";
 import { useLocale } from "~/state/locale/store";
 import { outcomeStore, useIsOutcomeKnown } from "~/state/reminders/outcome";
+import { useReminderPreferences } from "~/state/saved/reminder-choices";
 import { useSetting } from "~/state/saved/settings";
+import { useSlowClock } from "~/state/slow-clock";
 
 import { TeamDefaultPanel } from "./default-reminder-panel";
-import { listReminders } from "./listing";
+import { listReminders, listSwitchedOff } from "./listing";
+import { OtherTeamsPanel } from "./other-teams-panel";
 import { ReminderList } from "./reminder-list";
 import { sendTestReminder } from "./test-reminder";
 
@@ -39,15 +42,18 @@ function NoReminders({ isOver }: { isOver: boolean }): ReactElement {
 function Reminders({ matches }: { matches: Match[] }): ReactElement {
   const { t } = useLocale();
   const { coming, waiting } = listReminders(matches, useStore(outcomeStore));
+  const switchedOff = listSwitchedOff(matches, useReminderPreferences(), useSlowClock().now);
   const isAnyWanted = coming.length + waiting.length > 0;
   const isKnown = useIsOutcomeKnown();
 
   return (
     <ScrollPage reachesBottom refreshControl={<PullToRefresh />}>
       <TeamDefaultPanel isAnyWanted={isAnyWanted} />
+      <OtherTeamsPanel />
       <ReminderList title={t("reminders.list.coming")} entries={coming} />
       <ReminderList title={t("reminders.list.waiting")} entries={waiting} />
       {isKnown && !isAnyWanted && <NoReminders isOver={championOf(matches) !== null} />}
+      <ReminderList title={t("reminders.list.offTitle")} entries={switchedOff} />
       <CalendarPanel matches={matches} />
       <Button
         testID="reminders-test"

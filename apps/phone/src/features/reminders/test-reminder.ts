@@ -3,8 +3,7 @@ import { localeStore } from "~/state/locale/store";
 import { showNotice } from "~/state/notice";
 import { promptForPermission } from "~/state/permission-prompt";
 import { blockedNotice } from "~/state/reminders/blocked-notice";
-
-import { succeeds } from "./pending";
+import { succeeds } from "~/state/reminders/pending";
 
 const topic = "test-reminder";
 

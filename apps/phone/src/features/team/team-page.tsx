@@ -16,6 +16,7 @@ import { ReplayLabel } from "~/components/page/replay-label";
 import { ScheduleNotes } from "~/components/page/schedule-notes";
 import { GroupTable } from "~/components/table/group-table";
 import { AddToCalendarButton } from "~/features/calendar/add-to-calendar";
+import { TeamReminderPanel } from "~/features/reminders/team-reminder-panel";
 import { useLocale } from "~/state/locale/store";
 import { useSlowClock } from "~/state/slow-clock";
 import { useSetting } from "~/state/saved/settings";
@@ -57,6 +58,7 @@ function TeamSections({ team, matches }: { team: Team; matches: Match[] }): Reac
       {large && (
         <MatchCard {...rowProps(large)} showsDay testID={next ? "team-next" : "team-last"} />
       )}
+      {!isOver && <TeamReminderPanel teamId={team.id} />}
       <Box>
         <RoadAhead road={road} next={next} />
         <Section

@@ -1,4 +1,4 @@
-import type { News } from "@fms/tournament/reminders/plan";
+import type { Announcement } from "@fms/tournament/reminders/plan";
 import { createStore, type StoreApi, useStore } from "zustand";
 
 /** Why a reminder that the fan wants will not come yet. A postponed match's has no time. */
@@ -11,8 +11,10 @@ export interface Outcome {
   waiting: Record<string, Wait>;
   /** The matches for which the system refused a call. */
   refused: string[];
-  /** News to show on screen instead: it could not be recorded, so a notification might repeat. */
-  unannounced: News[];
+  /** The kickoffs that a notification has named, and that have not begun. */
+  notifiedKickoffs: number[];
+  /** What to show on screen instead: it could not be recorded, so a notification might repeat. */
+  unannounced: Announcement[];
   /** Whether something failed that another run may put right. */
   needsRetry: boolean;
 }
@@ -21,14 +23,15 @@ export const NOTHING_SET: Outcome = {
   coming: {},
   waiting: {},
   refused: [],
+  notifiedKickoffs: [],
   unannounced: [],
   needsRetry: false,
 };
 
-/** The reminders that the system accepted. Screens show these, not the fan's choices. */
+/** What the reconciler achieved. Bells, notices and lists show this, and not the fan's choices. */
 export const outcomeStore: StoreApi<Outcome> = createStore<Outcome>(() => NOTHING_SET);
 
-/** False for a moment after launch, when the store is empty whatever the fan has set. */
+/** False until there is a schedule to plan from. The store is empty then, whatever the fan has set. */
 export function useIsOutcomeKnown(): boolean {
   return useStore(outcomeStore, (outcome) => outcome !== outcomeStore.getInitialState());
 }

@@ -21,8 +21,8 @@ export const choices: SavedRecord<ReminderChoices> = createSavedRecord("reminder
 );
 
 export function readReminderPreferences(): ReminderPreferences {
-  const { followedTeamId, defaultOffsetMin } = settings.store.getState();
-  return { choices: choices.store.getState(), followedTeamId, defaultOffsetMin };
+  const { followedTeamId, defaultOffsetMin, reminderTeamIds } = settings.store.getState();
+  return { choices: choices.store.getState(), followedTeamId, defaultOffsetMin, reminderTeamIds };
 }
 
 export function saveChoice(matchId: string, choice: ReminderChoice): void {
@@ -38,5 +38,6 @@ export function chooseReminder(match: Match, offsetMin: ReminderOffset | null): 
 export function useReminderPreferences(): ReminderPreferences {
   const followedTeamId = useSetting("followedTeamId");
   const defaultOffsetMin = useSetting("defaultOffsetMin");
-  return { choices: useStore(choices.store), followedTeamId, defaultOffsetMin };
+  const reminderTeamIds = useSetting("reminderTeamIds");
+  return { choices: useStore(choices.store), followedTeamId, defaultOffsetMin, reminderTeamIds };
 }

@@ -13,6 +13,8 @@ import { createSavedRecord, type SavedRecord } from "./record";
 export interface Settings {
   followedTeamId: string | null;
   defaultOffsetMin: ReminderOffset | null;
+  /** The teams whose reminders stay on whichever team is followed. */
+  reminderTeamIds: string[];
   goalAlerts: boolean;
   resultAlerts: boolean;
   languageOverride: Language | "device";
@@ -21,10 +23,16 @@ export interface Settings {
   onboarded: boolean;
 }
 
+const teamIdsSchema = z.pipe(
+  z.array(z.unknown()),
+  z.transform((ids) => ids.flatMap((id) => teamIdSchema.safeParse(id).data ?? [])),
+);
+
 // Each field falls back alone, so that one bad value leaves the rest whole.
 const settingsSchema = z.object({
   followedTeamId: z.catch(z.nullable(teamIdSchema), null),
   defaultOffsetMin: z.catch(z.nullable(z.literal(REMINDER_OFFSETS)), null),
+  reminderTeamIds: z.catch(teamIdsSchema, []),
   goalAlerts: z.catch(z.boolean(), true),
   resultAlerts: z.catch(z.boolean(), true),
   languageOverride: z.catch(z.enum([...LANGUAGES, "device"]), "device"),

@@ -11,6 +11,12 @@ const ABOUT_TO_FIRE = 5 * SECOND;
 /** The reminders that the system holds, by match id. */
 export type Pending = Map<string, TimedNotification>;
 
+export function timesOf(pending: Pending): Record<string, NotificationTimes> {
+  return Object.fromEntries(
+    [...pending].map(([matchId, { kickoff, at }]) => [matchId, { kickoff, at }]),
+  );
+}
+
 export async function succeeds(call: Promise<void>): Promise<boolean> {
   try {
     await call;

@@ -1,23 +1,23 @@
-import { afterNews, type News } from "@fms/tournament/reminders/plan";
+import { afterAnnouncing, type Announcement } from "@fms/tournament/reminders/plan";
 
 import { notifier } from "~/device/notifications";
-import type { Locale } from "~/state/locale/create-locale";
 
+import type { Locale } from "../locale/create-locale";
 import { describeReminder } from "./describe";
 import { type Ledger, writeLedger } from "./ledger";
 import { succeeds } from "./pending";
 
-/** Notifies the fan of news. It is recorded first, or the next launch would announce it again. */
+/** Notifies the fan at once. It is recorded first, or the next launch would announce it again. */
 export async function announce(
-  news: News,
+  announcement: Announcement,
   ledger: Ledger,
   locale: Locale,
 ): Promise<"announced" | "unrecorded" | "refused"> {
   const before = { ...ledger };
-  Object.assign(ledger, afterNews(ledger, news, Date.now()));
+  Object.assign(ledger, afterAnnouncing(ledger, announcement, Date.now()));
   if (!(await writeLedger(ledger))) return "unrecorded";
 
-  const { kind, match } = news;
+  const { kind, match } = announcement;
   // Every tab gives one change the same id, and a later change another.
   const id = `${kind}-${match.id}-${match.kickoffUtc}-${match.updatedAt}`;
   const text = describeReminder(kind, match, locale, ledger.replay !== null);
