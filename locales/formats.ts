@@ -11,7 +11,7 @@ export interface Region {
 }
 
 export interface Formats {
-  /** Names a `yyyy-MM-dd` day. A long or short one has its year, unless that is this year. */
+  /** Names a `yyyy-MM-dd` day. A `long`, `short` or `longDate` has its year, unless that is this year. */
   formatDay: (day: string, length: DayLength) => string;
   formatTime: (instant: number, zone: Zone) => string;
   formatNumber: (value: number) => string;
@@ -39,7 +39,7 @@ export function createFormats(pack: LanguagePack, region: Region): Formats {
   return {
     formatDay: (day, length) => {
       const needsYear =
-        (length === "long" || length === "short") &&
+        ["long", "short", "longDate"].includes(length) &&
         !day.startsWith(String(new Date().getFullYear()));
       return dayText(day, dayPatterns[length] + (needsYear ? dayPatterns.year : ""));
     },

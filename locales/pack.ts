@@ -6,8 +6,8 @@ import type { texts as english } from "./en/texts";
 /** English is the model: it types the keys, and every other language must have them all. */
 export type Texts = typeof english;
 
-/** A `date` has no weekday. */
-export type DayLength = "long" | "short" | "date" | "weekday" | "month";
+/** A `date` has no weekday. Nor has a `longDate`, which spells out its month. */
+export type DayLength = "long" | "short" | "date" | "longDate" | "weekday" | "month";
 
 /** `year` is added to the end of a day that is not in this year. */
 type DayPatterns = Record<DayLength | "year", string>;

@@ -8,6 +8,7 @@ import calendar from "./calendar.json";
 import match from "./match.json";
 import names from "./names.json";
 import reminders from "./reminders.json";
+import replay from "./replay.json";
 import schedule from "./schedule.json";
 import search from "./search.json";
 import status from "./status.json";
@@ -26,6 +27,7 @@ export const pack: LanguagePack = {
     calendar,
     match,
     reminders,
+    replay,
     schedule,
     search,
     team,
@@ -37,6 +39,7 @@ export const pack: LanguagePack = {
     long: "EEEE، d MMMM",
     short: "EEEE، d MMMM",
     date: "d MMMM",
+    longDate: "d MMMM",
     weekday: "EEE",
     month: "MMM",
     year: " yyyy",

@@ -5,6 +5,7 @@ import calendar from "./calendar.json";
 import match from "./match.json";
 import names from "./names.json";
 import reminders from "./reminders.json";
+import replay from "./replay.json";
 import schedule from "./schedule.json";
 import search from "./search.json";
 import status from "./status.json";
@@ -21,6 +22,7 @@ export const texts = {
   calendar,
   match,
   reminders,
+  replay,
   schedule,
   search,
   team,

@@ -1,5 +1,6 @@
 import { resolve } from "node:path";
 
+import { DEFAULT_MOMENT } from "@fms/replay/stops";
 import { APP_ID } from "@fms/tournament/app-ids";
 import { OPENFOOTBALL_URL } from "@fms/tournament/feed/address";
 import { instantSchema } from "@fms/tournament/schemas";
@@ -91,6 +92,6 @@ export function readSettings(env: Record<string, string | undefined>): Settings 
     weatherCreditUrl: read("WEATHER_CREDIT_URL", LINK),
     pushGatewayUrl: read("PUSH_GATEWAY_URL", ADDRESS),
     pushIosTopic: read("PUSH_IOS_TOPIC", BUNDLE_ID) ?? APP_ID,
-    replayAt: read("REPLAY_AT", INSTANT) ?? Date.parse("2026-06-24T19:40:00Z"),
+    replayAt: read("REPLAY_AT", INSTANT) ?? DEFAULT_MOMENT,
   };
 }

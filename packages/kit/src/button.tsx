@@ -17,12 +17,18 @@ const Frame = styled(Target, {
     variant: {
       primary: { backgroundColor: "accent" },
       secondary: { backgroundColor: "line" },
+      outline: { borderWidth: 1, borderColor: "line" },
       plain: { backgroundColor: "transparent" },
     },
   } as const,
 });
 
-const TEXT_COLORS = { primary: "ground", secondary: "text", plain: "accent" } as const;
+const TEXT_COLORS = {
+  primary: "ground",
+  secondary: "text",
+  outline: "text",
+  plain: "accent",
+} as const;
 
 export interface ButtonProps extends Omit<TouchableProps, "children"> {
   label: string;
@@ -35,7 +41,7 @@ export function Button({ label, variant = "primary", glyph, ...props }: ButtonPr
   return (
     <Frame variant={variant} {...targetProps(props)}>
       {glyph && <Icon glyph={glyph} color={color} size="small" />}
-      <Text size="label" color={color} bold align="center">
+      <Text size="label" color={color} bold={variant !== "outline"} align="center">
         {label}
       </Text>
     </Frame>

@@ -25,6 +25,7 @@ export { Screen } from "./screen";
 export { ScrollPage } from "./scroll-page";
 export { SearchField } from "./search-field";
 export { SegmentedControl } from "./segmented-control";
+export { Sheet } from "./sheet";
 export { Heading, Text, type TextProps } from "./text";
 export { useTextScale } from "./text-platform";
 export { Toast } from "./toast";

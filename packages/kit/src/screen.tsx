@@ -9,36 +9,24 @@ interface ScreenProps {
   title: string;
   /** Before the title: a way back. */
   leading?: ReactNode;
-  /** A small badge under the title. */
-  label?: ReactNode;
   /** Controls at the end of the title's line. */
   actions?: ReactNode;
   children: ReactNode;
 }
 
 /** A titled page, clear of the status bar. */
-export function Screen({ title, leading, label, actions, children }: ScreenProps): ReactElement {
-  const widthClass = useWidthClass();
-  const size = widthClass === "wide" && !leading ? "title" : "heading";
+export function Screen({ title, leading, actions, children }: ScreenProps): ReactElement {
+  const size = useWidthClass() === "wide" && !leading ? "title" : "heading";
   return (
     <Box role="main" flex={1} backgroundColor="ground">
       <SafeEdge edge="top" />
       <Column>
         <Row wraps minHeight="bar" paddingVertical="xs" alignContent="center">
           {leading}
-          <Box
-            flexGrow={1}
-            paddingStart={leading ? "zero" : "xs"}
-            flexShrink={1}
-            flexDirection={widthClass === "cramped" ? "row" : "column"}
-            flexWrap="wrap"
-            columnGap="sm"
-            alignItems={widthClass === "cramped" ? "center" : "flex-start"}
-          >
+          <Box flexGrow={1} flexShrink={1} paddingStart={leading ? "zero" : "xs"}>
             <Heading level={1} size={size}>
               {title}
             </Heading>
-            {label}
           </Box>
           {actions}
         </Row>

@@ -28,6 +28,7 @@ test.each([
   ...pairs(["accent"], ["card", "followedCard"]),
   ...pairs(["night"], ["panel", "card", "cardTop", "followedCard"]),
   ...pairs(["ground"], ["accent"]),
+  ...pairs(["notice"], ["replayGround"]),
   ...Object.values(tints).map(({ text, ground }) => [text, ground] as const),
 ])("%s text on %s meets WCAG AA", (text, ground) => {
   expect(contrast(text, ground)).toBeGreaterThanOrEqual(4.5);

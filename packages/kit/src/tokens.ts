@@ -24,6 +24,7 @@ export const colors = {
   warningGround: "#3F2700",
   notice: "#70B8FF",
   noticeGround: "#003362",
+  replayGround: "#0D2847",
   scrim: "#000000B3",
 } as const;
 

@@ -5,6 +5,7 @@ import type { Play } from "@fms/tournament/scores/read";
 import { parseSlot } from "@fms/tournament/slots";
 import { isoInstant } from "@fms/tournament/time";
 
+import { SAMPLE_WEATHER } from "./forecast";
 import { playAt, REPLAYED, type ReplayedMatch } from "./tournament";
 
 const ROUNDS: Record<Stage, string> = {
@@ -83,15 +84,17 @@ export function scoresReply(moment: number): string {
   return JSON.stringify({ matches });
 }
 
-/** Fixed sample values in the Open-Meteo format. */
+const PARTLY_CLOUDY = 2;
+
+/** The sample weather in the Open-Meteo format. */
 export function weatherReply(date: string): string {
   return JSON.stringify({
     daily: {
       time: [date],
-      weather_code: [2],
-      temperature_2m_max: [27],
-      temperature_2m_min: [18],
-      precipitation_probability_max: [20],
+      weather_code: [PARTLY_CLOUDY],
+      temperature_2m_max: [SAMPLE_WEATHER.tempMaxC],
+      temperature_2m_min: [SAMPLE_WEATHER.tempMinC],
+      precipitation_probability_max: [SAMPLE_WEATHER.rainChancePct],
     },
   });
 }

@@ -11,12 +11,20 @@ export interface ReplayedMatch {
   fixture: Match;
   played: Played;
   timeline: Play[];
+  /** How many minutes after kickoff the score changes, breaks included. */
+  goalsAfter: number[];
 }
+
+const goalsIn = (play?: Play): number => (play?.homeScore ?? 0) + (play?.awayScore ?? 0);
 
 export const REPLAYED: ReplayedMatch[] = FIXTURES.map((fixture) => {
   const played = results.find(({ number }) => number === fixture.number);
   if (!played) throw new Error(`The replay has no result for match ${fixture.number}`);
-  return { fixture, played, timeline: timelineOf(played) };
+  const timeline = timelineOf(played);
+  const goalsAfter = [...timeline.keys()].filter(
+    (at) => goalsIn(timeline[at]) > goalsIn(timeline[at - 1]),
+  );
+  return { fixture, played, timeline, goalsAfter };
 });
 
 /** How a match stood at a moment of the real tournament, or undefined before its kickoff. */

@@ -6,6 +6,7 @@ import { Platform } from "react-native";
 
 import { PermissionPrompt } from "~/features/notifications/permission-prompt";
 import { useOpenTappedMatch } from "~/features/notifications/tapped-match";
+import { ReplayFrame } from "~/features/replay/frame";
 import { useLocale } from "~/state/locale/store";
 
 import { Notices } from "./notices";
@@ -50,10 +51,12 @@ function App(): ReactElement {
       <LocaleProvider direction={direction}>
         <ThemeProvider value={NAVIGATION_THEME}>
           <StatusBar style="light" />
-          <Stack
-            screenOptions={SCREEN_OPTIONS}
-            screenLayout={({ children }) => <Scene>{children}</Scene>}
-          />
+          <ReplayFrame>
+            <Stack
+              screenOptions={SCREEN_OPTIONS}
+              screenLayout={({ children }) => <Scene>{children}</Scene>}
+            />
+          </ReplayFrame>
           <Notices />
           <PermissionPrompt />
         </ThemeProvider>

@@ -1,5 +1,6 @@
 import { syncLocale } from "./locale/store";
 import { once } from "./once";
+import { restoreReplay } from "./replay";
 import { favorites } from "./saved/favorites";
 import { choices } from "./saved/reminder-choices";
 import { settings } from "./saved/settings";
@@ -13,5 +14,5 @@ export async function syncPersonalState(): Promise<void> {
 
 /** Reads what is on the device. Screens and background work both wait for it. */
 export const loadState: () => Promise<unknown> = once(() =>
-  Promise.all([syncPersonalState(), restoreSchedule()]),
+  Promise.all([syncPersonalState(), restoreSchedule(), restoreReplay()]),
 );

@@ -1,3 +1,4 @@
+import { SAMPLE_WEATHER } from "@fms/replay/forecast";
 import { feedReply, scoresReply, weatherReply } from "@fms/replay/replies";
 import { HOUR } from "@fms/tournament/time";
 
@@ -16,7 +17,7 @@ export function replaySources({ replayAt, scoresPollMs }: Settings, now: () => n
     scores: { download: async () => scoresReply(now() - shift), intervalMs: scoresPollMs },
     weather: {
       downloadFor: (_venue, date) => async () => weatherReply(date),
-      credit: "Sample values",
+      credit: SAMPLE_WEATHER.credit,
       creditUrl: null,
     },
     replay: `${hours < 0 ? "" : "+"}${hours}h`,

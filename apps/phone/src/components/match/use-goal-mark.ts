@@ -12,6 +12,8 @@ const LONGEST_GAP = 5;
 function sideThatScored(before: Match, after: Match): Side | undefined {
   // A recycled row gets another match, and the feed can swap a match's sides.
   if (before.id !== after.id || before.homeTeamId !== after.homeTeamId) return undefined;
+  // A skip in the replay moves the kickoff, and the goals that it passes are not news.
+  if (before.kickoffUtc !== after.kickoffUtc) return undefined;
   if (!isInPlay(before) || !isInPlay(after)) return undefined;
   if ((after.minute ?? 0) - (before.minute ?? Infinity) > LONGEST_GAP) return undefined;
   return SIDES.find((side) => (after[`${side}Score`] ?? 0) > (before[`${side}Score`] ?? Infinity));

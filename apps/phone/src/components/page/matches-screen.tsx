@@ -1,13 +1,12 @@
 import { Column, Row, Screen, useWidthClass } from "@fms/kit";
 import type { Match } from "@fms/tournament/model";
-import type { ComponentProps, ReactElement, ReactNode } from "react";
+import type { ReactElement, ReactNode } from "react";
 
 import { useMatches } from "~/state/schedule/store";
 
 import { BackButton } from "./back-button";
 import { Loading } from "./loading";
 import { RefreshButton } from "./refresh-button";
-import { ReplayLabel } from "./replay-label";
 import { ScheduleNotes } from "./schedule-notes";
 
 interface MatchesScreenProps {
@@ -20,7 +19,7 @@ interface MatchesScreenProps {
   children: (matches: Match[]) => ReactNode;
 }
 
-/** A screen that lists matches, and says whether they are a replay, stale or in venue time. */
+/** A screen that lists matches, and says whether they are stale or in venue time. */
 export function MatchesScreen({
   title,
   showsBack,
@@ -29,38 +28,24 @@ export function MatchesScreen({
   children,
 }: MatchesScreenProps): ReactElement {
   const matches = useMatches();
-  const widthClass = useWidthClass();
+  const isCramped = useWidthClass() === "cramped";
   const back = showsBack && <BackButton />;
   const buttons = (
-    <>
+    <Row>
       {action}
       {!controls && <RefreshButton />}
-    </>
+    </Row>
   );
-  const labelAndButtons = (
-    <Row>
-      <ReplayLabel />
+  // With very large text the title needs a whole line, so all else shares the one above it.
+  const lineAbove = back && isCramped && !controls && (
+    <Row width="100%" justifyContent="space-between">
+      {back}
       {buttons}
     </Row>
   );
 
-  function header(): Pick<ComponentProps<typeof Screen>, "leading" | "label" | "actions"> {
-    if (back && widthClass === "wide") return { leading: back, actions: labelAndButtons };
-    if (back && widthClass === "cramped" && !controls) {
-      // With very large text the title needs a whole line, so all else shares the one above it.
-      const leading = (
-        <Row width="100%" justifyContent="space-between">
-          {back}
-          {labelAndButtons}
-        </Row>
-      );
-      return { leading };
-    }
-    return { leading: back, label: <ReplayLabel />, actions: <Row>{buttons}</Row> };
-  }
-
   return (
-    <Screen title={title} {...header()}>
+    <Screen title={title} leading={lineAbove || back} actions={!lineAbove && buttons}>
       <Column gap="xs">
         {controls}
         <ScheduleNotes />

@@ -8,6 +8,7 @@ import { type ReactElement, useState } from "react";
 
 import { webAddress } from "~/device/web-address";
 import { useLocale } from "~/state/locale/store";
+import { useIsAllOver, useOwnReplay } from "~/state/replay";
 
 import { SubscribeDialog } from "./subscribe-dialog";
 import { useExport } from "./use-export";
@@ -19,7 +20,9 @@ export function CalendarPanel({ matches }: { matches: Match[] }): ReactElement {
   const selection = useSelection();
   const save = useExport(({ exportSelection }) => exportSelection(selection));
   const [isSubscribing, setSubscribing] = useState(false);
-  const origin = webAddress();
+  // A subscription is of no use after the final, and the server does not know a fan's own replay.
+  const [isAllOver, ownReplay] = [useIsAllOver(), useOwnReplay()];
+  const origin = isAllOver || ownReplay ? null : webAddress();
   const count = selectMatches(matches, selection).length;
 
   return (

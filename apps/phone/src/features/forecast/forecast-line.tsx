@@ -13,6 +13,7 @@ import { type ReactElement, type ReactNode, useState } from "react";
 import { BACKEND_URL } from "~/device/backend-url";
 import { useClock } from "~/state/clock";
 import { useLocale } from "~/state/locale/store";
+import { useOwnReplay } from "~/state/replay";
 
 import { ForecastAge, ForecastCredit } from "./forecast-notes";
 import { useForecast } from "./use-forecast";
@@ -53,48 +54,49 @@ function Weather({ forecast }: { forecast: Forecast }): ReactElement {
   const { t, isolate } = useLocale();
   const { condition, tempMaxC, tempMinC, rainChancePct } = forecast;
   return (
-    <Box gap="sm" testID="match-forecast">
-      <Row columnGap="sm" wraps>
-        <Box role="img" accessible aria-label={t(`forecast.condition.${condition}`)}>
-          <Icon glyph={GLYPHS[condition]} color="notice" size="huge" />
-        </Box>
-        <Text size="score" bold numeric>
-          {isolate(celsius(tempMaxC))}
-        </Text>
-        <Box flexGrow={1} flexShrink={1}>
-          <Text size="label" color="muted">
-            {t("forecast.low", { degrees: celsius(tempMinC) })}
+    <Line>
+      <Box gap="sm" testID="match-forecast">
+        <Row columnGap="sm" wraps>
+          <Box role="img" accessible aria-label={t(`forecast.condition.${condition}`)}>
+            <Icon glyph={GLYPHS[condition]} color="notice" size="huge" />
+          </Box>
+          <Text size="score" bold numeric>
+            {isolate(celsius(tempMaxC))}
           </Text>
-        </Box>
-        {rainChancePct !== null && (
-          <Text size="label" color="muted">
-            {t("forecast.rain", { percent: rainChancePct })}
-          </Text>
-        )}
-      </Row>
-      <ForecastAge forecast={forecast} />
-      <ForecastCredit forecast={forecast} />
-    </Box>
+          <Box flexGrow={1} flexShrink={1}>
+            <Text size="label" color="muted">
+              {t("forecast.low", { degrees: celsius(tempMinC) })}
+            </Text>
+          </Box>
+          {rainChancePct !== null && (
+            <Text size="label" color="muted">
+              {t("forecast.rain", { percent: rainChancePct })}
+            </Text>
+          )}
+        </Row>
+        <ForecastAge forecast={forecast} />
+        <ForecastCredit forecast={forecast} />
+      </Box>
+    </Line>
   );
 }
 
 function FetchedLine({ backendUrl, match }: { backendUrl: string; match: Match }): ReactElement {
   const forecast = useForecast(backendUrl, match.venueId, forecastDate(match));
   if (!forecast) return <Note text={forecast === null ? "later" : "loading"} match={match} />;
-  return (
-    <Line>
-      <Weather forecast={forecast} />
-    </Line>
-  );
+  return <Weather forecast={forecast} />;
 }
 
 export function ForecastLine({ match }: { match: Match }): ReactElement | null {
   const [now] = useState(Date.now);
+  const ownReplay = useOwnReplay();
   // A postponed match still has its old date, whose weather says nothing of the match.
   if (match.status === "finished" || match.status === "postponed") return null;
-  return BACKEND_URL !== null && isForecastDay(venueOf(match), forecastDate(match), now) ? (
-    <FetchedLine backendUrl={BACKEND_URL} match={match} />
-  ) : (
-    <Note text="later" match={match} />
-  );
+  const date = forecastDate(match);
+  if (isForecastDay(venueOf(match), date, now)) {
+    if (ownReplay)
+      return <Weather forecast={ownReplay.script.sampleForecast(match.venueId, date, now)} />;
+    if (BACKEND_URL !== null) return <FetchedLine backendUrl={BACKEND_URL} match={match} />;
+  }
+  return <Note text="later" match={match} />;
 }

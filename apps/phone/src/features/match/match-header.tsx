@@ -7,7 +7,6 @@ import type { ReactElement } from "react";
 import { showsScore } from "~/components/match/describe-match";
 import { StatusBadge } from "~/components/match/status-badge";
 import { BackButton } from "~/components/page/back-button";
-import { ReplayLabel } from "~/components/page/replay-label";
 import { ShareButton } from "~/features/calendar/share-button";
 import { useLocale } from "~/state/locale/store";
 import { usePhase } from "~/state/slow-clock";
@@ -42,12 +41,9 @@ function TitleBar({ match, showsKickoff }: { match: Match; showsKickoff: boolean
         </Row>
       </Row>
       {widthClass === "cramped" && title}
-      <Row wraps columnGap="sm" justifyContent="center">
-        <Text size="caption" color="mutedOnCard" align="center">
-          {showsKickoff ? `${number} · ${locale.withZoneNote(kickoff, match)}` : number}
-        </Text>
-        <ReplayLabel />
-      </Row>
+      <Text size="caption" color="mutedOnCard" align="center">
+        {showsKickoff ? `${number} · ${locale.withZoneNote(kickoff, match)}` : number}
+      </Text>
     </Box>
   );
 }

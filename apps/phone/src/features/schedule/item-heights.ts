@@ -29,6 +29,6 @@ export function itemHeights(
     card: withGap(sizes.matchCard),
     table: withGap(TABLE_HEAD + 4 * sizes.tableRow + sizes.touch),
     thirds: withGap(14 * sizes.tableRow),
-    ending: withGap(2 * sizes.touch),
+    ending: withGap(3 * sizes.touch),
   };
 }

@@ -88,7 +88,7 @@ export function ScheduleList({ matches }: { matches: Match[] }): ReactElement {
       case "thirds":
         return <ThirdsTable />;
       case "ending":
-        return <Ending matches={matches} />;
+        return <Ending />;
     }
   }
 

@@ -3,15 +3,19 @@ import type { ReactElement } from "react";
 
 import { AlertSettings } from "~/features/alerts/alert-settings";
 import { DefaultReminderPanel } from "~/features/reminders/default-reminder-panel";
+import { ReplayInvitation } from "~/features/replay/invitation";
 import { useLocale } from "~/state/locale/store";
+import { useIsAllOver } from "~/state/replay";
 
 import { AboutPanel, FollowedTeamPanel, LanguagePanel, ZonePanel } from "./panels";
 
 export function SettingsScreen(): ReactElement {
   const { t } = useLocale();
+  const isAllOver = useIsAllOver();
   return (
     <Screen title={t("tabs.settings")}>
       <ScrollPage>
+        {isAllOver && <ReplayInvitation />}
         <FollowedTeamPanel />
         <DefaultReminderPanel />
         <AlertSettings />

@@ -5,7 +5,7 @@ import { MINUTE } from "@fms/tournament/time";
 import { readCache, writeCache } from "~/device/cache";
 
 import { serially } from "../serial";
-import { scheduleStore } from "./store";
+import { servedStore, updateSchedule } from "./store";
 
 /** Ages are shown in minutes, so the stored time may be this far behind. */
 const ALLOWED_LAG = MINUTE;
@@ -28,7 +28,7 @@ export async function restoreSchedule(): Promise<void> {
     const schedule = readSchedule(body);
     const refreshedAt = readRefreshedAt(time, schedule);
     stored = { schedule, refreshedAt: refreshedAt === time ? refreshedAt : 0 };
-    scheduleStore.setState({ schedule, refreshedAt });
+    updateSchedule(servedStore, { schedule, refreshedAt });
   } catch (error) {
     console.warn("The cached schedule is unreadable", error);
   }
@@ -36,7 +36,7 @@ export async function restoreSchedule(): Promise<void> {
 
 /** Stores a changed list at once, and the time of an unchanged one at most once a minute. */
 export const cacheSchedule: () => Promise<void> = serially(async () => {
-  const { schedule, refreshedAt } = scheduleStore.getState();
+  const { schedule, refreshedAt } = servedStore.getState();
   if (!schedule || refreshedAt === null) return;
   if (schedule !== stored.schedule) {
     // If this fails, the old list stays stored, and it must keep its own time.

@@ -18,15 +18,16 @@ import { onAppStateChange } from "~/device/foreground";
 import { watchNetwork } from "~/device/network";
 
 import { once } from "../once";
+import { advanceReplay } from "../replay";
 import { cacheSchedule } from "./cache";
 import { source } from "./source";
-import { clockErrorStore, isOutdated, scheduleStore, setClockError } from "./store";
+import { clockErrorStore, isOutdated, servedStore, setClockError, updateSchedule } from "./store";
 
 /** How long an old list waits for an answer before the banner gives its age. */
 const CATCH_UP_WAIT = 2 * SECOND;
 
 async function fetchSchedule(): Promise<Schedule> {
-  const { schedule, refreshedAt } = scheduleStore.getState();
+  const { schedule, refreshedAt } = servedStore.getState();
   return replaceEqualDeep(schedule, await source(schedule ?? undefined, refreshedAt ?? undefined));
 }
 
@@ -41,17 +42,17 @@ const QUERY: QueryObserverOptions<Schedule> = {
 let catchUpTimer: ReturnType<typeof setTimeout> | undefined;
 
 function showFailure(): void {
-  const { schedule, connection } = scheduleStore.getState();
+  const { schedule, connection } = servedStore.getState();
   if (connection === "failing") return;
-  scheduleStore.setState({ schedule: schedule ?? BUNDLED_SCHEDULE, connection: "failing" });
+  updateSchedule(servedStore, { schedule: schedule ?? BUNDLED_SCHEDULE, connection: "failing" });
   // Offline, the app cannot tell when the clock is put right, so it stops warning.
   setClockError(null);
 }
 
 function showFetching(): void {
-  const { connection, refreshedAt } = scheduleStore.getState();
+  const { connection, refreshedAt } = servedStore.getState();
   if (connection !== "working" || Date.now() - (refreshedAt ?? 0) <= SILENCE_LIMIT) return;
-  scheduleStore.setState({ connection: "updating" });
+  updateSchedule(servedStore, { connection: "updating" });
   catchUpTimer = setTimeout(showFailure, CATCH_UP_WAIT);
 }
 
@@ -61,7 +62,7 @@ function showResult(result: QueryObserverResult<Schedule>): void {
   if (result.isError) return showFailure();
   if (!result.isSuccess) return undefined;
   const { data: schedule, dataUpdatedAt: refreshedAt } = result;
-  scheduleStore.setState({ schedule, refreshedAt, connection: "working" });
+  updateSchedule(servedStore, { schedule, refreshedAt, connection: "working" });
   return void cacheSchedule();
 }
 
@@ -74,13 +75,16 @@ const getObserver: () => QueryObserver<Schedule> = once(() => {
 
 /** Call it after `loadState`. Never rejects: a failure shows in the store. */
 export async function refreshSchedule(): Promise<void> {
+  // Background work has no ticks to move a replay on, and the answer may end it.
+  advanceReplay();
   await getObserver().refetch({ cancelRefetch: false });
+  advanceReplay();
   await cacheSchedule();
 }
 
 /** Polls are quick while a banner shows, so that it goes soon after its cause does. */
 function backendPollDelay(): number {
-  const state = scheduleStore.getState();
+  const state = servedStore.getState();
   if (isOutdated(state) || clockErrorStore.getState() !== null) return FAST_POLL;
   return pollDelay(state.schedule?.matches ?? [], Date.now());
 }

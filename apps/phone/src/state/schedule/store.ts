@@ -10,12 +10,30 @@ export interface ScheduleState {
   connection: "working" | "updating" | "failing";
 }
 
-/** A match keeps its object identity until it changes, and so does the whole list. */
-export const scheduleStore: StoreApi<ScheduleState> = createStore<ScheduleState>(() => ({
-  schedule: null,
-  refreshedAt: null,
-  connection: "working",
-}));
+const createScheduleStore = (): StoreApi<ScheduleState> =>
+  createStore<ScheduleState>(() => ({ schedule: null, refreshedAt: null, connection: "working" }));
+
+/** What the backend or the feed says. It is kept up to date during the fan's own replay too. */
+export const servedStore: StoreApi<ScheduleState> = createScheduleStore();
+
+/** The list of the fan's own replay, which is null while there is none. */
+export const replayedStore: StoreApi<ScheduleState> = createScheduleStore();
+
+/**
+ * What the app shows and acts on: the fan's own replay if there is one, and else the served list.
+ * A match keeps its object identity until it changes, and so does the whole list.
+ */
+export const scheduleStore: StoreApi<ScheduleState> = createScheduleStore();
+
+/** Changes the served list or the fan's own replay, and keeps `scheduleStore` in step. */
+export function updateSchedule(
+  store: StoreApi<ScheduleState>,
+  change: Partial<ScheduleState>,
+): void {
+  store.setState(change);
+  const shown = replayedStore.getState().schedule ? replayedStore : servedStore;
+  scheduleStore.setState(shown.getState(), true);
+}
 
 /** How many ms the device's clock is ahead of the backend's. Null unless it is known to be wrong. */
 export const clockErrorStore: StoreApi<number | null> = createStore<number | null>(() => null);
@@ -49,6 +67,7 @@ export function useMatches(): Match[] | undefined {
   return useStore(scheduleStore, (state) => state.schedule?.matches);
 }
 
+/** Null on real sources. It changes whenever a replay is started, skipped or left. */
 export function useReplay(): string | null {
   return useStore(scheduleStore, (state) => state.schedule?.replay ?? null);
 }
