@@ -9,7 +9,9 @@ import type { Locale } from "~/state/locale/create-locale";
 
 import { Flag } from "../flag/flag";
 import { sentence } from "../match/describe-match";
+import { pairText } from "../match/pair-text";
 import { Figures, type TableLayout } from "./figures";
+import { VerdictSign } from "./verdict-sign";
 
 export interface Line extends TableRow {
   /** Among the thirds, the teams that share this line. */
@@ -23,25 +25,27 @@ interface TableLineProps {
   /** The thirds come from different groups, so each names its own. */
   isThirds: boolean;
   followedTeamId: string | null;
+  boldTeamId: string | undefined;
   layout: TableLayout;
   locale: Locale;
 }
 
-const PLACE_WIDTH = { group: 18, thirds: 24 };
+const PLACE_WIDTH = { group: 16, thirds: 22 };
 
 function signed(value: number): string {
   return value === 0 ? "0" : `${value > 0 ? "+" : "−"}${Math.abs(value)}`;
 }
 
 export function TableLine(props: TableLineProps): ReactElement {
-  const { line, showsPlace, isThirds, followedTeamId, layout, locale } = props;
+  const { line, showsPlace, isThirds, followedTeamId, boldTeamId, layout, locale } = props;
   const { t } = locale;
   const teamIds = [line.teamId, ...(line.levelWith ?? [])];
   const isFollowed = teamIds.some((teamId) => teamId === followedTeamId);
   const name = teamIds.map(locale.teamName).join(" / ");
   const figures = { ...line, goalDifference: locale.isolate(signed(line.goalDifference)) };
+  const cells = { ...figures, goals: pairText([line.goals, line.conceded], locale) };
   const isStacked = layout.widthClass === "cramped";
-  const size = layout.widthClass === "wide" ? "label" : "caption";
+  const size = layout.widthClass === "wide" && !isThirds ? "label" : "caption";
 
   return (
     <HostTouchable
@@ -52,6 +56,8 @@ export function TableLine(props: TableLineProps): ReactElement {
           isThirds && locale.stageName({ stage: "group", group: line.group }),
           showsPlace && t(line.isLevel ? "team.table.levelPlace" : "team.table.place", figures),
           t("team.table.figures", figures),
+          t("team.table.goalFigures", figures),
+          line.verdict && t(`team.table.${line.verdict}`),
           line.isPlaying && t("team.table.playing"),
           isFollowed && t("a11y.followed"),
         ],
@@ -72,10 +78,11 @@ export function TableLine(props: TableLineProps): ReactElement {
           {showsPlace ? `${line.place}${line.isLevel ? "=" : ""}` : "–"}
         </Text>
         <Flag teamId={teamIds.length > 1 ? null : line.teamId} size={20} />
-        <Text size={size} bold={isFollowed} style={styles.name}>
+        <Text size={size} bold={isFollowed || line.teamId === boldTeamId}>
           {name}
         </Text>
-        {isFollowed && layout.widthClass !== "narrow" && (
+        {line.verdict && <VerdictSign verdict={line.verdict} />}
+        {isFollowed && !line.verdict && layout.widthClass !== "narrow" && (
           <Icon glyph={Heart} color="accent" size="tiny" filled />
         )}
         {line.isPlaying && <HostView style={styles.playing} />}
@@ -83,11 +90,11 @@ export function TableLine(props: TableLineProps): ReactElement {
       <Figures
         layout={layout}
         cell={(column) => ({
-          size,
+          size: column === "goals" ? "caption" : size,
           numeric: true,
           bold: column === "points",
           color: column !== "points" ? "muted" : line.isPlaying ? "live" : "text",
-          children: String(figures[column]),
+          children: String(cells[column]),
         })}
       />
     </HostTouchable>
@@ -103,6 +110,5 @@ const styles = StyleSheet.create({
   through: { backgroundColor: colors.accent },
   maybe: { backgroundColor: colors.warning },
   out: {},
-  name: { marginStart: space.xxs },
   playing: { width: 6, height: 6, borderRadius: radii.pill, backgroundColor: colors.live },
 });

@@ -1,11 +1,11 @@
-import { colors, HostView, radii, sizes, space, Text, useWidthClass, useTextScale } from "@fms/kit";
+import { colors, HostView, radii, space, Text, useWidthClass, useTextScale } from "@fms/kit";
 import type { ReactElement, ReactNode } from "react";
 import { StyleSheet } from "react-native";
 
 import { useLocale } from "~/state/locale/store";
 import { useSetting } from "~/state/saved/settings";
 
-import { Figures } from "./figures";
+import { columnsFor, Figures } from "./figures";
 import { type Line, TableLine } from "./table-line";
 
 interface TableProps {
@@ -13,21 +13,34 @@ interface TableProps {
   lines: Line[];
   isLive: boolean;
   isThirds?: boolean;
+  notesHeadToHead?: boolean;
+  boldTeamId?: string;
   testID: string;
-  /** The footer, styled with `footStyle`. */
+  /** The foot. */
   children: ReactNode;
 }
 
 /** A table's card. It is made of bare views, because it is an item of the schedule's list. */
 export function Table(props: TableProps): ReactElement {
-  const { name, lines, isLive, isThirds = false, testID, children } = props;
+  const {
+    name,
+    lines,
+    isLive,
+    isThirds = false,
+    notesHeadToHead,
+    boldTeamId,
+    testID,
+    children,
+  } = props;
   const locale = useLocale();
   const { t } = locale;
-  const layout = { widthClass: useWidthClass(), textScale: useTextScale() };
-  const isStacked = layout.widthClass === "cramped";
+  const widthClass = useWidthClass();
+  const textScale = useTextScale();
+  const layout = { widthClass, textScale, columns: columnsFor(isThirds, widthClass) };
+  const isStacked = widthClass === "cramped";
   const followedTeamId = useSetting("followedTeamId");
   const showsPlace = lines.some((line) => line.played > 0);
-  const shared = { showsPlace, isThirds, followedTeamId, layout, locale };
+  const shared = { showsPlace, isThirds, followedTeamId, boldTeamId, layout, locale };
 
   return (
     <HostView role="group" aria-label={name} testID={testID} style={styles.card}>
@@ -58,6 +71,11 @@ export function Table(props: TableProps): ReactElement {
           {t("team.table.level")}
         </Text>
       )}
+      {notesHeadToHead && (
+        <Text size="micro" color="muted" style={styles.note}>
+          {t("team.table.headToHead")}
+        </Text>
+      )}
       {children}
     </HostView>
   );
@@ -79,16 +97,4 @@ const styles = StyleSheet.create({
     minHeight: space.xl,
   },
   note: { paddingHorizontal: space.xs },
-  foot: {
-    flexDirection: "row",
-    flexWrap: "wrap",
-    alignItems: "center",
-    alignContent: "center",
-    justifyContent: "space-between",
-    columnGap: space.sm,
-    minHeight: sizes.touch,
-    padding: space.xs,
-  },
 });
-
-export const footStyle = styles.foot;

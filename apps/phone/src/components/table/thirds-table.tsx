@@ -1,4 +1,3 @@
-import { HostView, Text } from "@fms/kit";
 import { FORMAT } from "@fms/tournament/2026/format";
 import { isInPlay } from "@fms/tournament/match";
 import { thirdsTable } from "@fms/tournament/tables/table";
@@ -6,7 +5,8 @@ import type { ReactElement } from "react";
 
 import { useLocale } from "~/state/locale/store";
 
-import { footStyle, Table } from "./table";
+import { Table } from "./table";
+import { ThirdsFoot } from "./table-foot";
 import { useCountedMatches } from "./use-counted-matches";
 
 export function ThirdsTable(): ReactElement {
@@ -21,13 +21,14 @@ export function ThirdsTable(): ReactElement {
       isThirds
       testID="table-thirds"
     >
-      <HostView style={footStyle}>
-        <Text size="micro" color="muted">
-          {lines.length > 0
+      <ThirdsFoot
+        lines={lines}
+        rule={
+          lines.length > 0
             ? t("team.table.thirdsRule", { number: FORMAT.bestThirds.count })
-            : t("team.table.thirdsEmpty")}
-        </Text>
-      </HostView>
+            : t("team.table.thirdsEmpty")
+        }
+      />
     </Table>
   );
 }
