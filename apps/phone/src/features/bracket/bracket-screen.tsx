@@ -1,26 +1,39 @@
-import { SafeEdge } from "@fms/kit";
+import { SafeEdge, sizes, space, useTextScale } from "@fms/kit";
 import type { ReactElement } from "react";
-import { ScrollView } from "react-native";
+import { ScrollView, useWindowDimensions } from "react-native";
 
 import { PullToRefresh } from "~/components/list/pull-to-refresh";
 import { MatchesScreen } from "~/components/page/matches-screen";
 import { useScreenReader } from "~/device/screen-reader";
 import { useLocale } from "~/state/locale/store";
 
+import { LEAST_WIDTH } from "./layout";
 import { RoundList } from "./round-list";
 import { Tree } from "./tree";
 
+/** The tree's width, or null where it does not fit. On a small phone it takes some of the margin. */
+function useTreeWidth(): number | null {
+  const column = Math.min(useWindowDimensions().width, sizes.column);
+  const least = LEAST_WIDTH * Math.max(useTextScale(), 1);
+  return column - 2 * space.sm >= least ? Math.max(column - 2 * space.md, least) : null;
+}
+
 export function BracketScreen(): ReactElement {
   const { t } = useLocale();
-  const Rounds = useScreenReader() ? RoundList : Tree;
+  const width = useTreeWidth();
+  const isSpoken = useScreenReader();
   return (
     <MatchesScreen title={t("team.bracket.title")} showsBack>
-      {(matches) => (
-        <ScrollView refreshControl={<PullToRefresh />}>
-          <Rounds matches={matches} />
-          <SafeEdge edge="bottom" />
-        </ScrollView>
-      )}
+      {(matches) =>
+        isSpoken || width === null ? (
+          <RoundList matches={matches} />
+        ) : (
+          <ScrollView refreshControl={<PullToRefresh />}>
+            <Tree matches={matches} width={width} />
+            <SafeEdge edge="bottom" />
+          </ScrollView>
+        )
+      }
     </MatchesScreen>
   );
 }

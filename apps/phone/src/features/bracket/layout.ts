@@ -12,85 +12,91 @@ export interface Frame {
 export interface PlacedTie {
   match: Match;
   frame: Frame;
-  /** Its winner's next match, and the lines that lead there. */
-  onward?: { matchId: string; lines: Frame[] };
+  /** Its winner's next match, and the line that leads there, as an SVG path. */
+  onward?: { matchId: string; line: string };
+}
+
+/** A round's ties in one half of the draw, and the room for the round's name. */
+export interface TieRow {
+  ties: [PlacedTie, ...PlacedTie[]];
+  nameFrame: Frame;
 }
 
 export interface BracketLayout {
-  width: number;
   height: number;
   /** In the order that they are played. */
-  rounds: PlacedTie[][];
+  rows: TieRow[];
 }
 
+/** Half of the first round stands side by side. */
+const COLUMNS = 8;
+const TIE_GAP = space.xxs;
+
+/** With less, a tie of the first round is too small for a thumb or for its text. */
+export const LEAST_WIDTH = COLUMNS * (sizes.touch + TIE_GAP) - TIE_GAP;
+
 const TIE_HEIGHT = 58;
-const ROW_GAP = 20;
-const LINE = 1.5;
+const NAME_HEIGHT = 18;
+const TURN = 6;
 
 const middleOf = ({ start, width }: Frame): number => start + width / 2;
 
-/** Out of one tie, across, and into the next. */
-function linesBetween(from: Frame, to: Frame): Frame[] {
+/** It turns close to the upper tie, which leaves the rest of the gap to the round's name. */
+function lineBetween(from: Frame, to: Frame): string {
   const [upper, lower] = from.top < to.top ? [from, to] : [to, from];
-  const foot = upper.top + upper.height;
-  const half = (lower.top - foot) / 2;
-  const [left, right] = [middleOf(upper) - LINE / 2, middleOf(lower) - LINE / 2];
-  return [
-    { start: left, top: foot, width: LINE, height: half },
-    {
-      start: Math.min(left, right),
-      top: foot + half - LINE / 2,
-      width: Math.abs(right - left) + LINE,
-      height: LINE,
-    },
-    { start: right, top: foot + half, width: LINE, height: half },
-  ];
+  return `M${middleOf(upper)} ${upper.top + upper.height}v${TURN}H${middleOf(lower)}V${lower.top}`;
 }
 
-/**
- * One half of the draw runs down from the top and the other up from the foot, to meet in the final.
- * The tree grows wider than `available` when its first round would not fit a thumb or the text.
- */
+/** One half of the draw runs down from the top and the other up from the foot, to meet in the final. */
 export function layOutBracket(
   rounds: Match[][],
   thirdPlace: Match | undefined,
-  available: number,
-  textScale: number,
+  width: number,
+  scale: number,
 ): BracketLayout {
-  const columns = (rounds[0]?.length ?? 2) / 2;
-  const width = Math.max(available, columns * (sizes.touch + space.xxs) * Math.max(textScale, 1));
-  const column = width / columns;
-  const height = TIE_HEIGHT * Math.max(textScale, 1);
+  const column = (width + TIE_GAP) / COLUMNS;
+  const [height, nameHeight] = [TIE_HEIGHT * scale, NAME_HEIGHT * scale];
   const lastRow = 2 * (rounds.length - 1);
+  const topOf = (row: number): number => nameHeight + row * (height + TURN + nameHeight);
 
-  const frameAt = (middle: number, row: number, tieWidth: number): Frame => ({
-    start: middle - tieWidth / 2,
-    top: row * (height + ROW_GAP),
-    width: tieWidth,
+  /** `middle` and `span` are in columns. */
+  const frameAt = (middle: number, row: number, span: number): Frame => ({
+    start: (middle - span / 2) * column,
+    top: topOf(row),
+    width: span * column - TIE_GAP,
     height,
   });
 
   function frameOf(depth: number, index: number): Frame {
-    const perHalf = columns / 2 ** depth;
-    if (perHalf < 1) return frameAt(width / 2, depth, column * 2.5);
-    const middle = ((index % perHalf) + 0.5) * (width / perHalf);
-    const row = index < perHalf ? depth : lastRow - depth;
-    return frameAt(middle, row, depth === 0 ? column - space.xxs : column * 1.75);
+    const perHalf = COLUMNS / 2 ** depth;
+    if (perHalf < 1) return frameAt(COLUMNS / 2, depth, 2.5);
+    const middle = ((index % perHalf) + 0.5) * 2 ** depth;
+    return frameAt(middle, index < perHalf ? depth : lastRow - depth, depth === 0 ? 1 : 1.85);
   }
 
-  const placed = rounds.map((round, depth) =>
-    round.map((match, index): PlacedTie => {
+  function rowOf(ties: PlacedTie[], start = 0): TieRow[] {
+    const [first, ...rest] = ties;
+    if (!first) return [];
+    // Lines fill the gap over the last row, so its name goes under it.
+    const top = first.frame.top + (first.frame.top === topOf(lastRow) ? height : -nameHeight);
+    const nameFrame = { start, top, width: width - start, height: nameHeight };
+    return [{ ties: [first, ...rest], nameFrame }];
+  }
+
+  const rows = rounds.flatMap((round, depth) => {
+    const ties = round.map((match, index): PlacedTie => {
       const frame = frameOf(depth, index);
       const nextIndex = Math.floor(index / 2);
       const next = rounds[depth + 1]?.[nextIndex];
-      if (!next) return { match, frame };
-      const lines = linesBetween(frame, frameOf(depth + 1, nextIndex));
-      return { match, frame, onward: { matchId: next.id, lines } };
-    }),
-  );
+      const line = next && lineBetween(frame, frameOf(depth + 1, nextIndex));
+      return { match, frame, onward: line ? { matchId: next.id, line } : undefined };
+    });
+    const half = Math.ceil(ties.length / 2);
+    return [...rowOf(ties.slice(0, half)), ...rowOf(ties.slice(half))];
+  });
   if (thirdPlace) {
-    const frame = frameAt(width - column * 1.25, lastRow / 2, column * 2.25);
-    placed.splice(-1, 0, [{ match: thirdPlace, frame }]);
+    const frame = frameAt(COLUMNS - 1.125, lastRow / 2, 2.25);
+    rows.splice(-1, 0, ...rowOf([{ match: thirdPlace, frame }], frame.start));
   }
-  return { width, height: lastRow * (height + ROW_GAP) + height, rounds: placed };
+  return { height: topOf(lastRow) + height + nameHeight, rows };
 }

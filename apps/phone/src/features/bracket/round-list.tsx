@@ -1,27 +1,72 @@
-import { Box, Column, Heading } from "@fms/kit";
+import { Heading, HostView, SafeEdge, sizes, space, useTextScale } from "@fms/kit";
+import { FORMAT } from "@fms/tournament/2026/format";
 import type { Match } from "@fms/tournament/model";
 import { sectionsByGroup } from "@fms/tournament/sections";
+import { roadOf } from "@fms/tournament/team/road";
+import { lastKnockoutOf } from "@fms/tournament/team/standing";
 import type { ReactElement } from "react";
 
+import { ROW_GAP } from "~/components/list/list-slot";
+import { useListHeight } from "~/components/list/use-list-height";
+import { VirtualList } from "~/components/list/virtual-list";
 import { MatchRow } from "~/components/match/match-row";
 import { useRowProps } from "~/components/match/use-row-props";
 import { useLocale } from "~/state/locale/store";
+import { useSetting } from "~/state/saved/settings";
 
-/** The bracket as a list, for a phone's screen reader, which would read the tree top to bottom. */
+/** A round's header stands for its first match. */
+interface Item {
+  kind: "header" | "row";
+  match: Match;
+}
+
+const HEIGHTS = { header: sizes.control, row: sizes.matchRow + ROW_GAP };
+const HEADER = {
+  justifyContent: "center",
+  minHeight: HEIGHTS.header,
+  paddingHorizontal: space.xs,
+} as const;
+
+/** The furthest match that the team has reached, or else the one for its best finish. */
+function openingMatch(teamId: string, matches: Match[]): Match | undefined {
+  return (
+    lastKnockoutOf(teamId, matches) ?? roadOf(teamId, matches, FORMAT).branches[0]?.steps[0].match
+  );
+}
+
+/** The bracket as a list, where the tree would not fit or a screen reader would read it by position. */
 export function RoundList({ matches }: { matches: Match[] }): ReactElement {
   const { stageName } = useLocale();
   const rowProps = useRowProps("bracket");
+  const textScale = useTextScale();
+  const teamId = useSetting("followedTeamId");
   const knockouts = matches.filter((match) => match.group === null);
+  const items = sectionsByGroup(knockouts, null).flatMap((round): Item[] => [
+    { kind: "header", match: round.matches[0] },
+    ...round.matches.map((match): Item => ({ kind: "row", match })),
+  ]);
+  const opening = teamId && openingMatch(teamId, matches);
+  const index = items.findIndex(({ kind, match }) => kind === "row" && match === opening);
   return (
-    <Column gap="lg" paddingBottom="xl">
-      {sectionsByGroup(knockouts, null).map((round) => (
-        <Box key={round.key} gap="sm">
-          <Heading level={2}>{stageName(round.matches[0])}</Heading>
-          {round.matches.map((match) => (
-            <MatchRow key={match.id} {...rowProps(match)} showsDay />
-          ))}
-        </Box>
-      ))}
-    </Column>
+    <>
+      <VirtualList
+        items={items}
+        keyOf={({ kind, match }) => `${kind} ${match.id}`}
+        kindOf={({ kind }) => kind}
+        heightOf={({ kind }) => HEIGHTS[kind] * textScale}
+        height={useListHeight()}
+        initialIndex={Math.max(index, 0)}
+        renderItem={({ kind, match }) =>
+          kind === "row" ? (
+            <MatchRow {...rowProps(match)} showsDay />
+          ) : (
+            <HostView style={HEADER}>
+              <Heading level={2}>{stageName(match)}</Heading>
+            </HostView>
+          )
+        }
+      />
+      <SafeEdge edge="bottom" />
+    </>
   );
 }
