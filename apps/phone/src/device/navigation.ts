@@ -1,3 +1,4 @@
+import type { Slot } from "@fms/tournament/slots";
 import { router } from "expo-router";
 
 export function openMatch(matchId: string): void {
@@ -41,4 +42,15 @@ export function openGroup(group: string): void {
 
 export function openBestThirds(): void {
   openGroup("thirds");
+}
+
+export function openVenue(venueId: string): void {
+  router.navigate(`/venues/${venueId}`);
+}
+
+/** Opens what decides an open side: its group, the thirds, or the match before. */
+export function openSlot({ kind, of }: Slot): void {
+  if (kind === "matchWinner" || kind === "matchLoser") openMatch(`m${of}`);
+  else if (kind === "thirdPlace") openBestThirds();
+  else openGroup(of);
 }

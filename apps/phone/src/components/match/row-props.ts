@@ -14,6 +14,7 @@ export type RowScreen =
   | "reminders"
   | "match"
   | "group"
+  | "venue"
   | "bracket";
 
 /** All that a row or a card draws. Each value is plain or keeps its identity, so rows can be memoized. */
