@@ -23,7 +23,8 @@ catalog:
   # Exact, because packages/kit/src/host.web.ts calls its internals.
   react-native-web: 0.21.4
   vitest: ~4.1.0
-  zod: ^4.7.0
+  # Later releases add a compiler and serializers, which Metro bundles: 29 kB more at first load.
+  zod: ~4.4.3
 
 # esbuild's binary comes in its platform package, so its install script has nothing to do.
 allowBuilds:
