@@ -10,7 +10,7 @@ import { favorites } from "~/state/saved/favorites";
 import { changeSettings, settings } from "~/state/saved/settings";
 import { refreshSchedule } from "~/state/schedule/refresh";
 import { refreshWhileHidden } from "~/state/schedule/refresh-while-hidden";
-import { scheduleStore } from "~/state/schedule/store";
+import { replayedStore, scheduleStore, servedStore } from "~/state/schedule/store";
 import { watch } from "~/state/watch";
 
 import { createLocalPush } from "./local-push";
@@ -27,15 +27,26 @@ export const alertsReachClosedApp: boolean = relay !== null;
 
 // One or the other, so that no alert comes twice.
 const pushService = once(() =>
-  relay ? createRelayPush(relay.backendUrl, relay.remotePush) : createLocalPush(),
+  relay
+    ? createRelayPush(relay.backendUrl, relay.remotePush)
+    : createLocalPush({ store: servedStore, memoryName: "alerts" }),
+);
+// The server does not know the times of the fan's own replay, so its alerts are always raised here.
+const replayPush = once(() =>
+  createLocalPush({ store: replayedStore, memoryName: "replayAlerts" }),
 );
 
 /** Tells the push service what the fan wants now. */
 export async function syncAlerts(): Promise<void> {
-  const { schedule } = scheduleStore.getState();
+  const own = replayedStore.getState().schedule;
+  const schedule = own ?? servedStore.getState().schedule;
   if (!schedule) return;
   const { goal, result, matchIds } = readAlertPrefs(schedule.matches);
-  await pushService().setAlertPrefs(goal, result, matchIds);
+  // The served list is still followed during the fan's own replay, in silence, so leaving is not news.
+  await Promise.all([
+    pushService().setAlertPrefs(goal, result, own ? [] : matchIds),
+    replayPush().setAlertPrefs(goal, result, matchIds),
+  ]);
 }
 
 /** Asking for a token contacts Apple or Google, so it waits for the fan's permission. */
@@ -69,7 +80,7 @@ export function startAlerts(): void {
   watch(favorites.store, (all) => all, syncAlerts);
   watch(localeStore, ({ language }) => language, syncAlerts);
   // Every refresh counts, changed or not, so that a failed registration is tried again.
-  watch(scheduleStore, (state) => state, syncAlerts);
+  for (const store of [servedStore, replayedStore]) watch(store, (state) => state, syncAlerts);
   watch(
     permissionStore,
     ({ alerts }) => alerts,
@@ -79,5 +90,7 @@ export function startAlerts(): void {
   void register();
   void syncAlerts();
   // Last, so that the preferences are updated from a new list before its alerts are checked.
-  pushService().onMessage((message) => void receive(message).catch(console.warn));
+  for (const push of [pushService(), replayPush()]) {
+    push.onMessage((message) => void receive(message).catch(console.warn));
+  }
 }

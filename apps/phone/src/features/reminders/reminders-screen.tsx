@@ -9,8 +9,10 @@ import { PullToRefresh } from "~/components/list/pull-to-refresh";
 import { MatchesScreen } from "~/components/page/matches-screen";
 import { goToSchedule } from "~/device/navigation";
 import { CalendarPanel } from "~/features/calendar/calendar-panel";
+import { ReplayInvitation } from "~/features/replay/invitation";
 import { useLocale } from "~/state/locale/store";
 import { outcomeStore, useIsOutcomeKnown } from "~/state/reminders/outcome";
+import { useIsAllOver } from "~/state/replay";
 import { useReminderPreferences } from "~/state/saved/reminder-choices";
 import { useSetting } from "~/state/saved/settings";
 import { useSlowClock } from "~/state/slow-clock";
@@ -46,6 +48,14 @@ function Reminders({ matches }: { matches: Match[] }): ReactElement {
   const isAnyWanted = coming.length + waiting.length > 0;
   const isKnown = useIsOutcomeKnown();
 
+  if (useIsAllOver()) {
+    return (
+      <ScrollPage reachesBottom>
+        <ReplayInvitation />
+        <CalendarPanel matches={matches} />
+      </ScrollPage>
+    );
+  }
   return (
     <ScrollPage reachesBottom refreshControl={<PullToRefresh />}>
       <TeamDefaultPanel isAnyWanted={isAnyWanted} />
