@@ -1,13 +1,15 @@
-import { Badge, Box, Text, Touchable, useWidthClass } from "@fms/kit";
+import { Badge, HostTouchable, HostView, space, Text, useWidthClass } from "@fms/kit";
 import { FORMAT } from "@fms/tournament/2026/format";
 import { possibleTeamsFor } from "@fms/tournament/knockouts/contenders";
 import { winnerOf } from "@fms/tournament/match";
 import type { Match, Side } from "@fms/tournament/model";
+import { slotOf } from "@fms/tournament/slots";
 import type { ReactElement } from "react";
+import { StyleSheet } from "react-native";
 
 import { Flag, FlagPair } from "~/components/flag/flag";
 import { candidatesText } from "~/components/match/candidates-text";
-import { openTeam } from "~/device/navigation";
+import { openGroup, openSlot, openTeam } from "~/device/navigation";
 import { useLocale } from "~/state/locale/store";
 
 interface HeaderTeamProps {
@@ -16,42 +18,33 @@ interface HeaderTeamProps {
   matches: Match[];
 }
 
-/** A team leads to its page. An open side names its candidates once only two are left. */
+/** A team leads to its page, and an open side to what decides it. With two teams left, it names them. */
 export function HeaderTeam({ match, side, matches }: HeaderTeamProps): ReactElement {
   const locale = useLocale();
   const widthClass = useWidthClass();
   const teamId = match[`${side}TeamId`];
   const candidates = possibleTeamsFor(match, side, matches, FORMAT);
   const flagSize = widthClass === "wide" ? 72 : 56;
-  const name = (
-    <Text size={widthClass === "wide" && teamId ? "body" : "label"} bold align="center">
-      {locale.sideName(match, side)}
-    </Text>
-  );
+
+  function open(): void {
+    const slot = slotOf(match, side);
+    if (teamId) openTeam(teamId);
+    else if (match.group) openGroup(match.group);
+    else if (slot) openSlot(slot);
+  }
 
   return (
-    <Box flex={widthClass === "cramped" ? undefined : 1} alignItems="center" gap="xs">
-      {teamId ? (
-        <Touchable
-          testID={`match-team-${side}`}
-          alignItems="center"
-          gap="sm"
-          maxWidth="100%"
-          onPress={() => openTeam(teamId)}
-        >
+    <HostView style={[styles.side, widthClass !== "cramped" && styles.fill]}>
+      <HostTouchable testID={`match-team-${side}`} style={styles.link} onPress={open}>
+        {candidates ? (
+          <FlagPair teamIds={candidates} size={flagSize} />
+        ) : (
           <Flag teamId={teamId} size={flagSize} />
-          {name}
-        </Touchable>
-      ) : (
-        <Box alignItems="center" gap="sm" maxWidth="100%">
-          {candidates ? (
-            <FlagPair teamIds={candidates} size={flagSize} />
-          ) : (
-            <Flag teamId={null} size={flagSize} />
-          )}
-          {name}
-        </Box>
-      )}
+        )}
+        <Text size={widthClass === "wide" && teamId ? "body" : "label"} bold align="center">
+          {locale.sideName(match, side)}
+        </Text>
+      </HostTouchable>
       {candidates && (
         <Text testID={`match-candidates-${side}`} size="caption" color="mutedOnCard" align="center">
           {candidatesText(candidates, locale)}
@@ -61,6 +54,12 @@ export function HeaderTeam({ match, side, matches }: HeaderTeamProps): ReactElem
       {match.penalties && winnerOf(match) === side && (
         <Badge label={locale.t("match.winner")} tint="accent" />
       )}
-    </Box>
+    </HostView>
   );
 }
+
+const styles = StyleSheet.create({
+  side: { alignItems: "center", gap: space.xs },
+  fill: { flex: 1 },
+  link: { alignItems: "center", gap: space.sm, maxWidth: "100%" },
+});

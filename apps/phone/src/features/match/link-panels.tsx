@@ -11,7 +11,7 @@ import type { ReactElement } from "react";
 
 import { MatchRow } from "~/components/match/match-row";
 import { useRowProps } from "~/components/match/use-row-props";
-import { openBestThirds, openGroup } from "~/device/navigation";
+import { openSlot } from "~/device/navigation";
 import { useLocale } from "~/state/locale/store";
 
 interface LinkPanelProps {
@@ -27,7 +27,7 @@ function GroupLink({ slot }: { slot: Slot }): ReactElement {
       testID={`match-group-${isThirds ? "thirds" : slot.of}`}
       label={isThirds ? t("team.table.thirds") : stageName({ stage: "group", group: slot.of })}
       trailing={<Icon glyph={ChevronRight} color="muted" size="small" mirrors />}
-      onPress={isThirds ? openBestThirds : () => openGroup(slot.of)}
+      onPress={() => openSlot(slot)}
     />
   );
 }

@@ -1,9 +1,7 @@
-import { Box, Column, Heading, Panel, SafeEdge, Text } from "@fms/kit";
-import { venueOf } from "@fms/tournament/facts";
+import { Box, Column, Heading, SafeEdge, Text } from "@fms/kit";
 import { isInPlay } from "@fms/tournament/match";
 import type { Match } from "@fms/tournament/model";
 import { useLocalSearchParams } from "expo-router";
-import MapPin from "lucide-react-native/icons/map-pin";
 import type { ReactElement } from "react";
 import { ScrollView } from "react-native";
 
@@ -12,7 +10,6 @@ import { FreshnessBanner } from "~/components/page/freshness-banner";
 import { Loading } from "~/components/page/loading";
 import { GroupTable } from "~/components/table/group-table";
 import { MatchCalendarButton } from "~/features/calendar/add-to-calendar";
-import { ForecastLine } from "~/features/forecast/forecast-line";
 import { ReminderPanel } from "~/features/reminders/reminder-panel";
 import { useGoals } from "~/state/goals";
 import { useLocale } from "~/state/locale/store";
@@ -21,17 +18,8 @@ import { useMatches } from "~/state/schedule/store";
 import { GoalsPanel } from "./goals-panel";
 import { FeedersPanel, NextMatchPanel } from "./link-panels";
 import { MatchHeader } from "./match-header";
-
-function VenuePanel({ match }: { match: Match }): ReactElement {
-  const { t, stadiumName, cityName, formatNumber } = useLocale();
-  const seats = t("match.seats", { seats: formatNumber(venueOf(match).capacity) });
-  return (
-    <Panel glyph={MapPin} title={stadiumName(match.venueId)}>
-      <Text size="label" color="muted">{`${cityName(match.venueId)} · ${seats}`}</Text>
-      <ForecastLine match={match} />
-    </Panel>
-  );
-}
+import { StakesPanel } from "./stakes-panel";
+import { VenuePanel } from "./venue-panel";
 
 function MatchDetail({ match, matches }: { match: Match; matches: Match[] }): ReactElement {
   const { t, stageName } = useLocale();
@@ -57,14 +45,15 @@ function MatchDetail({ match, matches }: { match: Match; matches: Match[] }): Re
       <SafeEdge edge="top" backgroundColor="cardTop" />
       <ScrollView>
         <MatchHeader match={match} matches={matches} halfTime={halfTime} />
-        <Column gap="md" paddingTop="lg" paddingBottom="xl">
+        <Column gap="md" paddingTop="md" paddingBottom="xl">
           <FreshnessBanner />
           <ReminderPanel match={match} />
-          {!isInPlay(match) && match.status !== "finished" && <MatchCalendarButton match={match} />}
+          <StakesPanel match={match} matches={matches} />
           {goals.length > 0 && <GoalsPanel match={match} goals={goals} />}
           {!isSettled && feeders}
           {match.status === "finished" && onward}
-          <VenuePanel match={match} />
+          <VenuePanel match={match} matches={matches} />
+          {!isInPlay(match) && match.status !== "finished" && <MatchCalendarButton match={match} />}
           {match.status !== "finished" && onward}
           {isSettled && feeders}
           <Text size="caption" color="muted" align="center">
