@@ -20,6 +20,12 @@ export function lastKnockoutOf(teamId: string, matches: readonly Match[]): Match
   return matches.filter((match) => match.group === null && involves(match, teamId)).at(-1);
 }
 
+export function hasPlayedKnockout(teamId: string, matches: readonly Match[]): boolean {
+  return matches.some(
+    (match) => match.group === null && match.status === "finished" && involves(match, teamId),
+  );
+}
+
 /** Null until the match has a winner. */
 export function hasWon(teamId: string, match: Match): boolean | null {
   const winner = winnerOf(match);

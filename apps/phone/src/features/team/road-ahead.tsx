@@ -1,4 +1,4 @@
-import { Box, Card } from "@fms/kit";
+import { Card, colors, HostView } from "@fms/kit";
 import { FORMAT } from "@fms/tournament/2026/format";
 import { possibleTeamsFor } from "@fms/tournament/knockouts/contenders";
 import type { Match } from "@fms/tournament/model";
@@ -9,6 +9,7 @@ import { type ReactElement, useState } from "react";
 
 import { candidatesText } from "~/components/match/candidates-text";
 import { openMatch } from "~/device/navigation";
+import type { Locale } from "~/state/locale/create-locale";
 import { useLocale } from "~/state/locale/store";
 import { useMatches } from "~/state/schedule/store";
 
@@ -16,6 +17,8 @@ import { BracketButton } from "./bracket-button";
 import { RoadRow } from "./road-row";
 import { Section } from "./section";
 import { ordinal } from "./standing";
+
+const RULED = { borderTopWidth: 1, borderColor: colors.line };
 
 interface StepRowProps {
   step: Step;
@@ -43,12 +46,18 @@ function StepRow({ step: { match, opponent }, condition, showsStage }: StepRowPr
   );
 }
 
+function conditionOf({ place, needs }: Branch, locale: Locale): string | undefined {
+  if (needs === "place") return locale.t("team.road.if", { place: ordinal(place, locale) });
+  return needs === "otherGroups" ? locale.t("team.road.ifThrough") : undefined;
+}
+
 /** A finish in the group. One that can lead to several matches unfolds to list them. */
-function BranchRows({ branch: { place, steps } }: { branch: Branch }): ReactElement {
+function BranchRows({ branch }: { branch: Branch }): ReactElement {
   const locale = useLocale();
   const { t } = locale;
   const [expanded, setExpanded] = useState(false);
-  const condition = t("team.road.if", { place: ordinal(place, locale) });
+  const { steps } = branch;
+  const condition = conditionOf(branch, locale);
   const [first, ...rest] = steps;
   const last = rest.at(-1);
   if (!last) return <StepRow step={first} condition={condition} />;
@@ -63,7 +72,7 @@ function BranchRows({ branch: { place, steps } }: { branch: Branch }): ReactElem
         testID="team-road-thirds"
         condition={condition}
         title={days}
-        detail={`${count}\n${rule}`}
+        detail={branch.needs === "nothing" ? count : `${count}\n${rule}`}
         glyph={expanded ? ChevronUp : ChevronDown}
         expanded={expanded}
         onPress={() => setExpanded(!expanded)}
@@ -106,9 +115,9 @@ export function RoadAhead({ road, next }: RoadAheadProps): ReactElement | null {
     >
       <Card paddingHorizontal="md" paddingVertical="xxs">
         {rows.map((row, index) => (
-          <Box key={row.key} borderTopWidth={index > 0 ? 1 : 0} borderColor="line">
+          <HostView key={row.key} style={index > 0 && RULED}>
             {row}
-          </Box>
+          </HostView>
         ))}
       </Card>
     </Section>

@@ -1,6 +1,17 @@
-import { Badge, Box, type Glyph, Icon, Text, Touchable, useWidthClass } from "@fms/kit";
+import {
+  Badge,
+  type Glyph,
+  HostView,
+  Icon,
+  sizes,
+  space,
+  Text,
+  Touchable,
+  useWidthClass,
+} from "@fms/kit";
 import ChevronRight from "lucide-react-native/icons/chevron-right";
 import type { ReactElement } from "react";
+import { StyleSheet } from "react-native";
 
 interface RoadRowProps {
   /** What must happen first, such as "If 1st". */
@@ -18,6 +29,7 @@ interface RoadRowProps {
 export function RoadRow(props: RoadRowProps): ReactElement {
   const { condition, stage, title, detail, glyph = ChevronRight, expanded, ...control } = props;
   const hasBadge = useWidthClass() === "wide" && !stage;
+  const overline = !hasBadge && [stage, condition].filter(Boolean).join(" · ");
   return (
     <Touchable
       flexDirection="row"
@@ -27,31 +39,30 @@ export function RoadRow(props: RoadRowProps): ReactElement {
       aria-expanded={expanded}
       {...control}
     >
-      <Box
-        flex={1}
-        flexDirection={hasBadge ? "row" : "column"}
-        alignItems={hasBadge ? "center" : "flex-start"}
-        columnGap="md"
-      >
-        {hasBadge && condition ? (
-          <Box minWidth="bar" alignItems="flex-start">
-            <Badge label={condition} tint="accent" />
-          </Box>
-        ) : (
+      {hasBadge && condition && (
+        <HostView style={styles.badge}>
+          <Badge label={condition} tint="accent" />
+        </HostView>
+      )}
+      <HostView style={styles.lines}>
+        {overline ? (
           <Text size="caption" color="accent" bold>
-            {[stage, condition].filter(Boolean).join(" · ")}
+            {overline}
           </Text>
-        )}
-        <Box flexShrink={1} maxWidth="100%">
-          <Text size="label" bold>
-            {title}
-          </Text>
-          <Text size="caption" color="muted">
-            {detail}
-          </Text>
-        </Box>
-      </Box>
+        ) : null}
+        <Text size="label" bold>
+          {title}
+        </Text>
+        <Text size="caption" color="muted">
+          {detail}
+        </Text>
+      </HostView>
       <Icon glyph={glyph} color="muted" size="small" mirrors />
     </Touchable>
   );
 }
+
+const styles = StyleSheet.create({
+  badge: { minWidth: sizes.bar, alignItems: "flex-start" },
+  lines: { flex: 1 },
+});

@@ -1,5 +1,6 @@
-import { Box, Heading, Row, Text } from "@fms/kit";
+import { Heading, HostView, sizes, space, Text } from "@fms/kit";
 import type { ReactElement, ReactNode } from "react";
+import { StyleSheet } from "react-native";
 
 interface SectionProps {
   title: string;
@@ -11,19 +12,29 @@ interface SectionProps {
 
 export function Section({ title, note, action, children }: SectionProps): ReactElement {
   return (
-    <Box>
-      <Row wraps minHeight="touch" alignContent="center" justifyContent="space-between">
-        <Row wraps flexShrink={1} columnGap="sm" paddingHorizontal="xs">
-          <Heading level={2}>{title}</Heading>
-          {note && (
-            <Text size="label" color="muted">
-              {note}
-            </Text>
-          )}
-        </Row>
+    <HostView style={styles.section}>
+      <HostView style={styles.head}>
+        <Heading level={2}>{title}</Heading>
+        <Text size="label" color="muted" style={styles.note}>
+          {note}
+        </Text>
         {action}
-      </Row>
-      <Box gap="sm">{children}</Box>
-    </Box>
+      </HostView>
+      {children}
+    </HostView>
   );
 }
+
+const styles = StyleSheet.create({
+  section: { gap: space.sm },
+  head: {
+    flexDirection: "row",
+    flexWrap: "wrap",
+    alignItems: "center",
+    alignContent: "center",
+    columnGap: space.sm,
+    minHeight: sizes.teamLine,
+    paddingStart: space.xs,
+  },
+  note: { flexGrow: 1 },
+});

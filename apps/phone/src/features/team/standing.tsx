@@ -1,8 +1,13 @@
-import { Badge, Row, Text, type Tint } from "@fms/kit";
+import { type Color, HostView, Text } from "@fms/kit";
 import { FORMAT } from "@fms/tournament/2026/format";
-import type { Team } from "@fms/tournament/model";
-import { groupTable, type TableRow } from "@fms/tournament/tables/table";
-import type { Standing } from "@fms/tournament/team/standing";
+import type { Match, Team } from "@fms/tournament/model";
+import { groupTable } from "@fms/tournament/tables/table";
+import {
+  hasPlayedKnockout,
+  type Standing,
+  standingOf,
+  waitOf,
+} from "@fms/tournament/team/standing";
 import type { ReactElement } from "react";
 
 import { useCountedMatches } from "~/components/table/use-counted-matches";
@@ -10,27 +15,40 @@ import type { Locale } from "~/state/locale/create-locale";
 import { useLocale } from "~/state/locale/store";
 
 export function ordinal(place: number, { t }: Locale): string {
-  return t(`team.standing.ordinal.${place as 1 | 2 | 3 | 4}`);
+  // The texts go up to 12th, the last of the thirds.
+  return t(`team.standing.ordinal.${place as 1}`);
 }
 
-function verdictOf(standing: Standing, { t }: Locale): { label: string; tint: Tint } | null {
+function verdictText(standing: Standing, { t }: Locale): { text: string; color: Color } | null {
   switch (standing.kind) {
     case "undecided":
       return null;
     case "through":
-      return { label: t(`team.standing.through.${standing.to}`), tint: "accent" };
+      return { text: t(`team.standing.through.${standing.to}`), color: "accent" };
     case "out":
-      return { label: t(`team.standing.out.${standing.in}`), tint: "neutral" };
+      return { text: t(`team.standing.out.${standing.in}`), color: "text" };
     case "placed":
       return {
-        label: t(`team.standing.placed.${standing.place}`),
-        tint: standing.place === 1 ? "warning" : "neutral",
+        text: t(`team.standing.placed.${standing.place}`),
+        color: standing.place === 1 ? "warning" : "text",
       };
   }
 }
 
-function placeText(table: TableRow[], { id, group }: Team, locale: Locale): string {
+/** "8th of the thirds, with 3 groups to play". */
+function waitText({ id }: Team, matches: Match[], locale: Locale): string | null {
+  const wait = waitOf(id, matches, FORMAT);
+  if (!wait) return null;
+  const place = locale.t(wait.isLevel ? "team.standing.levelOfThirds" : "team.standing.ofThirds", {
+    place: ordinal(wait.place, locale),
+  });
+  const count = wait.groupsLeft;
+  return count > 0 ? locale.t("team.standing.groupsLeft", { place, count }) : place;
+}
+
+function placeText({ id, group }: Team, matches: Match[], locale: Locale): string {
   const { t } = locale;
+  const table = groupTable(matches, group, FORMAT);
   const row = table.find(({ teamId }) => teamId === id);
   if (!row?.played) return locale.stageName({ stage: "group", group });
   return [
@@ -43,25 +61,23 @@ function placeText(table: TableRow[], { id, group }: Team, locale: Locale): stri
   ].join(" · ");
 }
 
-interface StandingLineProps {
-  team: Team;
-  standing: Standing;
-  /** Once it has played a knockout match, its place in the group is old news. */
-  showsPlace: boolean;
-}
-
-export function StandingLine({ team, standing, showsPlace }: StandingLineProps): ReactElement {
+export function StandingLines({ team }: { team: Team }): ReactElement {
   const locale = useLocale();
-  const table = groupTable(useCountedMatches(), team.group, FORMAT);
-  const verdict = verdictOf(standing, locale);
+  const matches = useCountedMatches();
+  const verdict = verdictText(standingOf(team.id, matches, FORMAT), locale);
   return (
-    <Row testID="team-standing" wraps columnGap="sm" rowGap="xs">
-      {verdict && <Badge large {...verdict} />}
-      {showsPlace && (
-        <Text size={verdict ? "label" : "body"} color={verdict ? "muted" : "text"}>
-          {placeText(table, team, locale)}
+    <HostView testID="team-standing">
+      {/* Once it has played a knockout match, its place in the group is old news. */}
+      {!hasPlayedKnockout(team.id, matches) && (
+        <Text size="label" color="muted">
+          {waitText(team, matches, locale) ?? placeText(team, matches, locale)}
         </Text>
       )}
-    </Row>
+      {verdict && (
+        <Text size="caption" color={verdict.color} bold>
+          {verdict.text}
+        </Text>
+      )}
+    </HostView>
   );
 }
