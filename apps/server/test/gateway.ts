@@ -23,6 +23,9 @@ const DEFAULT_SETTINGS = {
   "ios.production": false,
 };
 
+const tagOf = (entry: GatewayEntry) =>
+  entry.platform === 1 ? entry.collapse_id : entry.android?.notification?.tag;
+
 /**
  * A gorush gateway on loopback, with these settings over its defaults. Its iPhones run a release
  * build. A request that breaks the format or its limits is treated as gorush treats it, and fails
@@ -33,12 +36,15 @@ export async function startGateway(changes: Record<string, boolean> = DOCUMENTED
   const inboxes = new Map<string, GatewayEntry[]>();
   /** The error that Apple or Google gives for a token. */
   const errors = new Map<string, string>();
+  /** The token of each push that reached a phone, repeats included. */
+  const arrivals: string[] = [];
   const faults: string[] = [];
   onTestFinished(() => expect(faults).toEqual([]));
 
   function faultOf(entry: GatewayEntry) {
     const { length } = entry.tokens;
     if (length === 0 || length > 500) return `an entry of ${length} tokens`;
+    if (!/^.{1,64}$/.test(tagOf(entry) ?? "")) return "an entry that a repeat cannot replace";
     if (entry.platform === 1) {
       if (!entry.topic) return "an iOS entry with no topic";
       return Number.isInteger(entry.expiration) ? null : "an iOS entry that never expires";
@@ -49,15 +55,25 @@ export async function startGateway(changes: Record<string, boolean> = DOCUMENTED
     return entry.android.notification?.sound ? null : "a silent Android entry";
   }
 
+  /** A push takes the place of an earlier one with its collapse id or tag. */
+  function deliver(token: string, entry: GatewayEntry) {
+    const others = (inboxes.get(token) ?? []).filter((shown) => tagOf(shown) !== tagOf(entry));
+    inboxes.set(token, [...others, entry]);
+    arrivals.push(token);
+  }
+
+  const isTaken = (entry: GatewayEntry) =>
+    !faultOf(entry) && (entry.platform !== 1 || settings["ios.enabled"]);
+
   function push(entry: GatewayEntry) {
     const fault = faultOf(entry);
     if (fault) faults.push(fault);
     const isIos = entry.platform === 1;
-    if (fault || (isIos && !settings["ios.enabled"])) return [];
+    if (!isTaken(entry)) return [];
 
     return entry.tokens.flatMap((token) => {
       const error = isIos && !settings["ios.production"] ? "BadDeviceToken" : errors.get(token);
-      if (!error) inboxes.set(token, [...(inboxes.get(token) ?? []), entry]);
+      if (!error) deliver(token, entry);
       if (!error || !settings["core.sync"]) return [];
       return { type: "failed-push", token: settings["log.hide_token"] ? "***" : token, error };
     });
@@ -70,11 +86,13 @@ export async function startGateway(changes: Record<string, boolean> = DOCUMENTED
       faults.push(`${asked} with ${notifications.length} entries`);
       return void response.writeHead(400).end();
     }
-    response.end(JSON.stringify({ success: "ok", logs: notifications.flatMap(push) }));
+    const counts = notifications.filter(isTaken).flatMap(({ tokens }) => tokens).length;
+    response.end(JSON.stringify({ success: "ok", counts, logs: notifications.flatMap(push) }));
   });
 
   return Object.assign(upstream, {
     inboxes,
+    arrivals,
     errors,
     working: upstream.answer,
     linesFor: (token: string) =>

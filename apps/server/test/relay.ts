@@ -70,8 +70,8 @@ export async function openRelayFile({
 
   async function tokensFor(number: number) {
     await add("goal", `m${number}`);
-    const batches = await outbox.nextBatches(100);
-    for (const batch of batches) await outbox.finish(batch, { sent: 0, dropped: 0 });
+    const batches = await outbox.nextBatches(100, []);
+    for (const batch of batches) await outbox.settle(batch, { sent: 0, dropped: 0, owed: [] });
     const groups = await Promise.all(batches.map(outbox.recipientsOf));
     return groups.flat().flatMap(({ tokens }) => tokens);
   }

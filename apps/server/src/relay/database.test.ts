@@ -11,6 +11,7 @@ import { putDevice, REGISTRATION } from "../../test/gateway";
 import { openRelayFile, startLiveMatch } from "../../test/relay";
 import { createApp } from "../http/app";
 import { devicesRoute } from "../routes/devices";
+import { MIGRATIONS } from "./migrations";
 
 const PAGE = 4096;
 const fileIn = (dataDir) => join(dataDir, "devices.db");
@@ -60,6 +61,21 @@ test("a lock that outlasts the wait is a 503, and later writes are stored", asyn
   await lock.rollback();
   expect((await put("stored")).status).toBe(204);
   expect(await other.tokens()).toEqual(["stored"]);
+});
+
+test("the second release's file keeps its device, its waiting alert and its counts", async () => {
+  const dataDir = scratchFolder();
+  const at = Date.parse("2026-06-11T19:10:00Z");
+  const texts = JSON.stringify({ en: { title: "Goal", body: "Waiting" } });
+  await connectTo(dataDir).executeMultiple(`
+    ${MIGRATIONS.slice(0, 2).join("\n")}
+    PRAGMA user_version = 2;
+    INSERT INTO devices VALUES (1, 'fan', 'android', 'en', 1, 1, '["m1"]', ${at}, 'alerts-2');
+    INSERT INTO unsent VALUES (1, 'goal', 'm1', '${texts}', ${at + 60_000}, 1, 1, 1);
+    UPDATE totals SET sent = 7, dropped = 3;`);
+  const { gateway, health } = await startLiveMatch({ dataDir });
+  await eventually(async () => expect(await health()).toMatchObject({ sent: 8, dropped: 3 }));
+  expect(gateway.linesFor("fan")).toEqual(["Goal | Waiting"]);
 });
 
 // Release 1.0.0 wrote these files itself. It left its rows in the write-ahead log.

@@ -1,7 +1,7 @@
 import { CHANNEL_IDS } from "@fms/tournament/channels";
 import { SECOND } from "@fms/tournament/time";
 
-import type { Message, RecipientGroup } from "./outbox";
+import type { Batch, RecipientGroup } from "./outbox";
 
 /** The gateway drops a larger entry, and still answers 200. */
 const MAX_TOKENS_PER_ENTRY = 500;
@@ -12,6 +12,7 @@ interface IosFields {
   sound: "default";
   /** In seconds since 1970. */
   expiration: number;
+  collapse_id: string;
   /** The app receives only what is under `body`. */
   data: { body: { matchId: string } };
 }
@@ -20,9 +21,9 @@ interface IosFields {
 interface AndroidFields {
   platform: 2;
   /** Giving this turns off the gateway's own sound. */
-  android: { ttl: string; priority: "high"; notification: { sound: "default" } };
-  /** Over the open app, a push with no `channelId` lands in a new channel of its own. */
-  data: { body: { matchId: string }; channelId: string };
+  android: { ttl: string; priority: "high"; notification: { sound: "default"; tag: string } };
+  /** Over the open app, expo-notifications takes the channel and the tag from here. */
+  data: { body: { matchId: string }; channelId: string; tag: string };
 }
 
 /** An entry of a gorush request. */
@@ -40,32 +41,41 @@ interface Sending {
 
 // Without an expiry, a phone that was off for a day would show every goal when it came back.
 function platformFields(
-  { matchId, expiresAt }: Message,
+  { id, matchId, expiresAt }: Batch,
   { platform }: RecipientGroup,
   { iosTopic, now }: Sending,
 ): IosFields | AndroidFields {
   const body = { matchId };
+  // The same on every try and after a restart, so that a repeat replaces the first on the phone.
+  const tag = `${matchId}-${expiresAt}-${id}`;
   if (platform === "ios") {
     const expiration = Math.ceil(expiresAt / SECOND);
-    return { platform: 1, topic: iosTopic, sound: "default", expiration, data: { body } };
+    return {
+      platform: 1,
+      topic: iosTopic,
+      sound: "default",
+      expiration,
+      collapse_id: tag,
+      data: { body },
+    };
   }
   const ttl = `${Math.ceil((expiresAt - now) / SECOND)}s`;
   return {
     platform: 2,
-    android: { ttl, priority: "high", notification: { sound: "default" } },
-    data: { body, channelId: CHANNEL_IDS.alerts },
+    android: { ttl, priority: "high", notification: { sound: "default", tag } },
+    data: { body, channelId: CHANNEL_IDS.alerts, tag },
   };
 }
 
 /** One entry for each group of recipients, split where it would be too large. */
 export function entriesFor(
-  message: Message,
+  batch: Batch,
   groups: RecipientGroup[],
   sending: Sending,
 ): GatewayEntry[] {
   return groups.flatMap((group) => {
-    const { title, body } = message.texts[group.language];
-    const fields = platformFields(message, group, sending);
+    const { title, body } = batch.texts[group.language];
+    const fields = platformFields(batch, group, sending);
     const entries: GatewayEntry[] = [];
     for (let start = 0; start < group.tokens.length; start += MAX_TOKENS_PER_ENTRY) {
       const tokens = group.tokens.slice(start, start + MAX_TOKENS_PER_ENTRY);

@@ -36,4 +36,7 @@ export const MIGRATIONS: readonly string[] = [
 
   CREATE TABLE totals (sent INTEGER NOT NULL, dropped INTEGER NOT NULL) STRICT;
   INSERT INTO totals VALUES (0, 0);`,
+
+  // `owed` is null until the gateway has answered. Then it lists the tokens that need another try.
+  `ALTER TABLE unsent ADD COLUMN owed TEXT;`,
 ];

@@ -23,8 +23,10 @@ export interface Batch extends Message {
   id: number;
   firstDevice: number;
   lastDevice: number;
-  /** How many wanted it when it was added. */
+  /** How many it has yet to reach. */
   devices: number;
+  /** As JSON, the tokens that its last try left over. */
+  owed: string | null;
 }
 
 /** Devices that can share an entry of a request. */
@@ -41,6 +43,12 @@ export interface Totals {
   dropped: number;
 }
 
+/** What came of one try. */
+export interface Outcome extends Omit<Totals, "waiting"> {
+  /** The tokens that need another. With none, the batch is over. */
+  owed: string[];
+}
+
 export const NO_TOTALS: Totals = { waiting: 0, sent: 0, dropped: 0 };
 
 export interface Outbox {
@@ -48,10 +56,12 @@ export interface Outbox {
   readMemory: () => Promise<AlertMemory | null>;
   /** One commit stores both, so a crash can neither lose an alert nor raise it again. */
   add: (messages: Message[], memory: AlertMemory) => Promise<void>;
-  /** The oldest batches that share no device with an older one. That keeps each device's order. */
-  nextBatches: (limit: number) => Promise<Batch[]>;
+  /** The oldest batches that share no device with an older one that the gateway has not answered. */
+  nextBatches: (limit: number, exceptIds: number[]) => Promise<Batch[]>;
+  /** The tokens that an older batch still owes. They must wait, to get their alerts in order. */
+  heldTokens: (batch: Batch) => Promise<string[]>;
   recipientsOf: (batch: Batch) => Promise<RecipientGroup[]>;
-  finish: (batch: Batch, counts: Omit<Totals, "waiting">) => Promise<void>;
+  settle: (batch: Batch, outcome: Outcome) => Promise<void>;
   totals: () => Promise<Totals>;
 }
 
@@ -67,20 +77,27 @@ const ADD = `
 
 const NEXT_BATCHES = `
   SELECT id, kind, match_id AS matchId, texts, expires_at AS expiresAt,
-    first_device AS firstDevice, last_device AS lastDevice, devices
+    first_device AS firstDevice, last_device AS lastDevice, devices, owed
   FROM unsent AS batch
-  WHERE NOT EXISTS (
-    SELECT 1 FROM unsent AS older WHERE older.id < batch.id
+  WHERE id NOT IN (SELECT value FROM json_each(:exceptIds)) AND NOT EXISTS (
+    SELECT 1 FROM unsent AS older WHERE older.id < batch.id AND older.owed IS NULL
       AND older.first_device <= batch.last_device AND older.last_device >= batch.first_device)
   ORDER BY id LIMIT :limit`;
+
+const HELD = `
+  SELECT value AS token FROM unsent, json_each(owed)
+  WHERE unsent.id < :id AND first_device <= :lastDevice AND last_device >= :firstDevice`;
 
 const RECIPIENTS = `
   SELECT platform, language, json_group_array(token) AS tokens
   FROM devices WHERE id BETWEEN :firstDevice AND :lastDevice AND ${WANTS_IT}
+    AND (:owed IS NULL OR token IN (SELECT value FROM json_each(:owed)))
   GROUP BY platform, language`;
 
 // Ids start again in a file that replaced a ruined one, so the id alone may be another batch's.
-const REMOVE = "DELETE FROM unsent WHERE id = :id AND expires_at = :expiresAt";
+const IS_BATCH = "id = :id AND expires_at = :expiresAt";
+const REMOVE = `DELETE FROM unsent WHERE ${IS_BATCH}`;
+const NARROW = `UPDATE unsent SET owed = :owed, devices = json_array_length(:owed) WHERE ${IS_BATCH}`;
 
 const READ_MEMORY = "SELECT json FROM alert_memory WHERE json_valid(json)";
 const SAVE_MEMORY = "REPLACE INTO alert_memory VALUES (1, :json)";
@@ -109,19 +126,26 @@ export function createOutbox({ read, write }: RelayDatabase, now: () => number):
       });
       await write(...inserts, { sql: SAVE_MEMORY, args: { json: JSON.stringify(memory) } });
     },
-    async nextBatches(limit) {
-      const rows = await read<Stored<Batch, "texts">>(NEXT_BATCHES, { limit });
+    async nextBatches(limit, exceptIds) {
+      const args = { limit, exceptIds: JSON.stringify(exceptIds) };
+      const rows = await read<Stored<Batch, "texts">>(NEXT_BATCHES, args);
       return rows.map((row) => ({ ...row, texts: JSON.parse(row.texts) as Batch["texts"] }));
     },
+    async heldTokens({ id, firstDevice, lastDevice }) {
+      const rows = await read<{ token: string }>(HELD, { id, firstDevice, lastDevice });
+      return rows.map(({ token }) => token);
+    },
     async recipientsOf(batch) {
-      const { firstDevice, lastDevice } = batch;
-      const args = { ...audienceOf(batch), firstDevice, lastDevice };
+      const { firstDevice, lastDevice, owed } = batch;
+      const args = { ...audienceOf(batch), firstDevice, lastDevice, owed };
       const rows = await read<Stored<RecipientGroup, "tokens">>(RECIPIENTS, args);
       return rows.map((row) => ({ ...row, tokens: JSON.parse(row.tokens) as string[] }));
     },
-    async finish({ id, expiresAt }, { sent, dropped }) {
+    async settle({ id, expiresAt }, { sent, dropped, owed }) {
       await write(
-        { sql: REMOVE, args: { id, expiresAt } },
+        owed.length === 0
+          ? { sql: REMOVE, args: { id, expiresAt } }
+          : { sql: NARROW, args: { id, expiresAt, owed: JSON.stringify(owed) } },
         { sql: COUNT, args: { sent, dropped } },
       );
     },

@@ -93,7 +93,10 @@ test("a dead token is removed, another failure's is kept, and neither is logged"
 
   await score(2);
   await eventually(() =>
-    expect(log).toEqual(["relay: a goal in m1 missed 3 of 3 devices, 2 dead"]),
+    expect(log).toEqual([
+      "relay: the gateway could not deliver: could not reach …",
+      "relay: a goal in m1 missed 3 of 3 devices, 2 dead",
+    ]),
   );
   await eventually(async () => expect(await health()).toMatchObject({ sent: 0, dropped: 1 }));
   gateway.errors.clear();
@@ -147,12 +150,19 @@ test("each push expires, sounds, and names the app and a channel that the phone 
   expect(entryFor("no-channel").data.channelId).toBe("alerts-2");
 });
 
-test.each(["ios.enabled", "ios.production"])("with no %s, an iPhone gets nothing", async (name) => {
+test.each([
+  ["ios.enabled", /platform disabled/],
+  ["ios.production", /BadDeviceToken/],
+])("with no %s, an iPhone gets nothing, and /health says so", async (name, reason) => {
   expect(DOCUMENTED_SETTINGS[name]).toBe(true);
   const gateway = await startGateway({ ...DOCUMENTED_SETTINGS, [name]: false });
-  const { url, score } = await startLiveMatch({ gateway });
+  const { url, score, health } = await startLiveMatch({ gateway });
   await putDevice(url, "iphone", { platform: "ios" });
   await putDevice(url, "android");
   await score(2);
-  await eventually(() => expect([...gateway.inboxes.keys()]).toEqual(["android"]));
+  const lastError = { message: expect.stringMatching(reason) };
+  await eventually(async () =>
+    expect(await health()).toMatchObject({ sent: 1, dropped: 1, lastError }),
+  );
+  expect(gateway.arrivals).toEqual(["android"]);
 });

@@ -20,7 +20,10 @@ const ADD_DEVICES = `
     iif(n % 50, '["m1"]', '["m1","m2"]'), :now
   FROM counter`;
 
-/** A sender on a fake clock. `answer` runs for each request before the gateway delivers it. */
+/**
+ * A sender on a fake clock. `answer` runs for each request before the gateway delivers it, and may
+ * give the tokens that fail for now.
+ */
 async function start(count, answer) {
   vi.useFakeTimers({ toFake: ["Date", "setTimeout", "clearTimeout"], now: 0 });
   const running = new AbortController();
@@ -40,12 +43,14 @@ async function start(count, answer) {
   const inboxes = new Map();
   const lastArrival = {};
   const gateway = vi.fn(async (entries) => {
-    await answer(entries);
+    const retryTokens = (await answer(entries)) ?? [];
     for (const { tokens, title } of entries) {
       lastArrival[title] = Date.now();
-      for (const token of tokens) inboxes.set(token, `${inboxes.get(token) ?? ""}${title} `);
+      for (const token of tokens.filter((token) => !retryTokens.includes(token))) {
+        inboxes.set(token, `${inboxes.get(token) ?? ""}${title} `);
+      }
     }
-    return { failures: 0, deadTokens: [] };
+    return { deadTokens: [], retryTokens, dropped: 0, problem: null };
   });
   const monitor = createMonitor("relay", file.runtime);
   const { signal } = running;
@@ -122,26 +127,50 @@ test("an alert that has waited 15 minutes is dropped and counted, and the next s
   expect(gateway.mock.lastCall[0][0].android.ttl).toMatch(/^5[34]\ds$/);
 });
 
-test("an outage of 20 s that a proxy reports as 504 loses nothing", async () => {
+test("two minutes of 504 lose nothing, and the waits between tries grow", async () => {
+  const triedAt = [];
   const { raise, tally } = await start(10, async () => {
-    if (Date.now() < 20 * SECOND) throw new GatewayError("answered 504", "unanswered");
-  });
-  await raise("goal");
-  await vi.advanceTimersByTimeAsync(MINUTE);
-  expect(tally()).toEqual({ goal: 10 });
-});
-
-test.each([
-  ["unanswered", 3],
-  ["refused", 1],
-])("a request that is always %s is made %i times, and counted as dropped", async (kind, tries) => {
-  const { raise, gateway, outbox } = await start(10, async () => {
-    throw new GatewayError("failed", kind);
+    triedAt.push(Date.now() / SECOND);
+    if (Date.now() < 2 * MINUTE) throw new GatewayError("answered 504", "unanswered");
   });
   await raise("goal");
   await vi.advanceTimersByTimeAsync(5 * MINUTE);
-  expect(gateway).toHaveBeenCalledTimes(tries);
+  expect(triedAt).toEqual([0, 1, 3, 7, 15, 31, 61, 91, 121]);
+  expect(tally()).toEqual({ goal: 10 });
+});
+
+test("a request that is refused is made once, and counted as dropped", async () => {
+  const { raise, gateway, outbox } = await start(10, async () => {
+    throw new GatewayError("answered 400", "refused");
+  });
+  await raise("goal");
+  await vi.advanceTimersByTimeAsync(5 * MINUTE);
+  expect(gateway).toHaveBeenCalledTimes(1);
   expect(await outbox.totals()).toEqual({ waiting: 0, sent: 0, dropped: 10 });
+});
+
+/** Fails one token in each batch. */
+const someFailUntil = (time) => async (entries) =>
+  entries.flatMap(({ tokens }) => tokens).filter((token) => Date.now() < time && token % 2000 < 1);
+
+test("tokens that fail for a while delay no other, and get their alerts afterwards, in order", async () => {
+  const { raise, tally, outbox } = await start(40_000, someFailUntil(MINUTE));
+  await raise("goal");
+  await raise("result");
+  await vi.advanceTimersByTimeAsync(0);
+  expect(tally()).toEqual({ "goal result": 39_980 });
+  expect(await outbox.totals()).toEqual({ waiting: 40, sent: 79_960, dropped: 0 });
+
+  await vi.advanceTimersByTimeAsync(2 * MINUTE);
+  expect(tally()).toEqual({ "goal result": 40_000 });
+  expect(await outbox.totals()).toEqual({ waiting: 0, sent: 80_000, dropped: 0 });
+});
+
+test("a token that fails until the alert expires is counted as dropped", async () => {
+  const { raise, outbox } = await start(2000, someFailUntil(Infinity));
+  await raise("goal");
+  await vi.advanceTimersByTimeAsync(16 * MINUTE);
+  expect(await outbox.totals()).toEqual({ waiting: 0, sent: 1999, dropped: 1 });
 });
 
 test("a device that is removed while an alert waits does not get it", async () => {

@@ -1,20 +1,21 @@
 import { SECOND } from "@fms/tournament/time";
 import pRetry from "p-retry";
 
-import { messageOf, type Runtime } from "../runtime";
+import type { Runtime } from "../runtime";
 import type { Monitor } from "../sources/health";
 import { entriesFor } from "./entries";
-import { type Gateway, GatewayError } from "./gateway";
-import type { Batch, Outbox } from "./outbox";
+import { type Gateway, GatewayError, type Receipt } from "./gateway";
+import type { Batch, Outbox, Outcome } from "./outbox";
 import type { Registry } from "./registry";
 
 /** 100,000 devices are 50 requests, so an alert takes four rounds. */
 const REQUESTS_AT_ONCE = 16;
-/** A batch is tried until it expires, with a wait that doubles between these. */
-const RETRY = { retries: Infinity, minTimeout: SECOND, maxTimeout: 5 * SECOND };
-
-/** An unanswered request may have been delivered, so it is repeated seldom and only a few times. */
-const UNANSWERED = { tries: 3, pause: 15 * SECOND };
+/**
+ * A batch is tried until it expires, with a wait that doubles from a second up to one of these.
+ * A gateway that is down loses nothing by being asked often. After any other failure, a try may
+ * sound again on a phone, or press a service that is already overloaded.
+ */
+const LONGEST_WAIT = { down: 5 * SECOND, other: 30 * SECOND };
 
 interface SenderOptions {
   outbox: Outbox;
@@ -33,71 +34,98 @@ export interface Sender {
   whenDone: () => Promise<unknown>;
 }
 
-interface Outcome {
-  sent: number;
-  dropped: number;
-  deadTokens: string[];
-}
+type Result = Outcome & Pick<Receipt, "deadTokens">;
+
+const NOTHING: Result = { sent: 0, dropped: 0, owed: [], deadTokens: [] };
 
 /** Hands the outbox to the gateway until the signal aborts. */
 export function createSender(options: SenderOptions): Sender {
   const { outbox, registry, gateway, iosTopic, monitor, signal } = options;
   const { now, log } = options.runtime;
   const underWay = new Map<number, Promise<void>>();
+  // A batch that waits for its next try gives up its place, so one stuck token delays no other.
+  const resting = new Set<number>();
+  const tries = new Map<number, number>();
 
-  /** Rejects if the batch should be tried again. */
-  async function send(batch: Batch, mayRepeat: boolean): Promise<Outcome> {
+  /** Rejects if the whole request should be made again. */
+  async function send(batch: Batch): Promise<Result> {
     const name = `relay: a ${batch.kind} in ${batch.matchId}`;
     if (now() >= batch.expiresAt) {
       log(`${name} was dropped for ${batch.devices} devices: it waited too long for the gateway`);
-      return { sent: 0, dropped: batch.devices, deadTokens: [] };
+      return { ...NOTHING, dropped: batch.devices };
     }
-    const entries = entriesFor(batch, await outbox.recipientsOf(batch), { iosTopic, now: now() });
+    const groups = await outbox.recipientsOf(batch);
+    const held = new Set(await outbox.heldTokens(batch));
+    const owed = groups.flatMap(({ tokens }) => tokens.filter((token) => held.has(token)));
+    for (const group of groups) group.tokens = group.tokens.filter((token) => !held.has(token));
+    const entries = entriesFor(batch, groups, { iosTopic, now: now() });
     const devices = entries.reduce((sum, { tokens }) => sum + tokens.length, 0);
-    if (devices === 0) return { sent: 0, dropped: 0, deadTokens: [] };
+    if (devices === 0) return { ...NOTHING, owed };
 
-    try {
-      const { failures, deadTokens } = await gateway(entries);
-      monitor.succeeded();
-      const dead = deadTokens.length;
-      if (failures > 0) log(`${name} missed ${failures} of ${devices} devices, ${dead} dead`);
-      return { sent: devices - failures, dropped: failures - dead, deadTokens };
-    } catch (error) {
-      if (!(error instanceof GatewayError) || error.kind === "down") throw error;
-      if (error.kind === "unanswered" && mayRepeat) throw error;
-      monitor.failed(error);
-      log(`${name} may have missed ${devices} devices: ${messageOf(error)}`);
-      return { sent: 0, dropped: devices, deadTokens: [] };
-    }
+    const { deadTokens, retryTokens, dropped, problem } = await gateway(entries).catch(
+      (error: unknown): Receipt => {
+        if (!(error instanceof GatewayError) || error.kind !== "refused") throw error;
+        return { deadTokens: [], retryTokens: [], dropped: devices, problem: error.message };
+      },
+    );
+    const missed = dropped + deadTokens.length;
+    const sent = devices - missed - retryTokens.length;
+    if (sent > 0 || !problem) monitor.succeeded();
+    if (problem) monitor.failed(problem);
+    if (missed > 0)
+      log(`${name} missed ${missed} of ${devices} devices, ${deadTokens.length} dead`);
+    return { sent, dropped, owed: [...owed, ...retryTokens], deadTokens };
   }
 
-  function deliver(batch: Batch): Promise<void> {
-    // Kept between tries, so that a batch is not sent again when only the file was at fault.
-    let outcome: Outcome | undefined;
-    let unanswered = 0;
+  /** Only this is repeated when the file is at fault, so that the batch is not sent again. */
+  function record(batch: Batch, result: Result): Promise<void> {
+    return pRetry(
+      async () => {
+        if (result.deadTokens.length > 0) await registry.remove(result.deadTokens);
+        await outbox.settle(batch, result);
+      },
+      {
+        retries: Infinity,
+        maxTimeout: LONGEST_WAIT.down,
+        // An answer that comes during a stop is still recorded, but only tried once.
+        shouldRetry: () => !signal.aborted,
+        unref: true,
+        onFailedAttempt: ({ error }) => monitor.failed(error),
+      },
+    );
+  }
 
-    async function attempt(): Promise<void> {
-      outcome ??= await send(batch, unanswered + 1 < UNANSWERED.tries);
-      if (outcome.deadTokens.length > 0) await registry.remove(outcome.deadTokens);
-      await outbox.finish(batch, outcome);
-    }
+  function rest({ id }: Batch, longestWait: number): void {
+    const count = tries.get(id) ?? 0;
+    tries.set(id, count + 1);
+    resting.add(id);
+    const wake = (): void => {
+      resting.delete(id);
+      sendWaiting().catch(monitor.failed);
+    };
+    setTimeout(wake, Math.min(SECOND * 2 ** count, longestWait)).unref();
+  }
 
-    async function onFailedAttempt({ error }: { error: Error }): Promise<void> {
+  async function deliver(batch: Batch): Promise<void> {
+    let result: Result;
+    try {
+      result = await send(batch);
+    } catch (error) {
       monitor.failed(error);
-      if (!(error instanceof GatewayError) || error.kind !== "unanswered") return;
-      unanswered++;
-      await new Promise((resolve) => setTimeout(resolve, UNANSWERED.pause).unref());
+      const isDown = error instanceof GatewayError && error.kind === "down";
+      return rest(batch, LONGEST_WAIT[isDown ? "down" : "other"]);
     }
-
-    return pRetry(attempt, { ...RETRY, signal, onFailedAttempt });
+    await record(batch, result);
+    if (result.owed.length > 0) rest(batch, LONGEST_WAIT.other);
+    else tries.delete(batch.id);
   }
 
   async function sendWaiting(): Promise<void> {
     if (signal.aborted) return;
-    // A batch that ends during the read may still be in its answer, and must not start again.
-    const wasUnderWay = new Set(underWay.keys());
-    for (const batch of await outbox.nextBatches(REQUESTS_AT_ONCE)) {
-      const isStarted = wasUnderWay.has(batch.id) || underWay.has(batch.id);
+    const batches = await outbox.nextBatches(REQUESTS_AT_ONCE, [...underWay.keys(), ...resting]);
+    for (const batch of batches) {
+      // Another call may have started it during the read.
+      const isStarted = underWay.has(batch.id) || resting.has(batch.id);
       if (isStarted || underWay.size >= REQUESTS_AT_ONCE) continue;
       const delivery = deliver(batch)
         .finally(() => underWay.delete(batch.id))
