@@ -101,7 +101,7 @@ test.describe("with the service worker", () => {
       page.evaluate((url) => location.assign(url), address),
     ]);
     const subscribed = readCalendar(await readFile(await served.path(), "utf8"));
-    expect(subscribed).toEqual(inFile.map((event) => ({ ...event, alarms: [30] })));
+    expect(subscribed).toEqual(inFile);
   });
 });
 

@@ -1,4 +1,4 @@
-// Doubles of the event editor, the file system and the share sheet, after the libraries' source.
+// Doubles of the event editor, the file system, intents and the share sheet, after their source.
 
 export const calendar = {
   iosVersion: "18.0",
@@ -7,6 +7,9 @@ export const calendar = {
   prompts: 0,
   edited: [] as Record<string, unknown>[],
   shared: [] as { uri: string; mimeType: string; text: string }[],
+  /** The files that an Android calendar opened. */
+  viewed: [] as { text: string }[],
+  hasCalendarApp: true,
   isDiskFull: false,
   clipboard: "",
 };
@@ -22,6 +25,7 @@ jest.doMock("expo-calendar/legacy", () => {
   }
   const isGranted = () => calendar.prompts > 0 && calendar.answer === "allow";
   return {
+    Availability: { FREE: "free" },
     async requestCalendarPermissionsAsync() {
       calendar.prompts++;
       return { granted: isGranted() };
@@ -30,7 +34,7 @@ jest.doMock("expo-calendar/legacy", () => {
       if (isIos && calendar.iosVersion.startsWith("16") && !isGranted()) {
         throw new Error("CALENDAR permission is required to do this operation");
       }
-      calendar.edited.push(event);
+      calendar.edited.push({ availability: "busy", ...event });
       return { action: isIos ? "saved" : "done", id: null };
     },
   };
@@ -43,10 +47,25 @@ jest.doMock("expo-file-system", () => ({
     constructor(...parts: string[]) {
       this.uri = parts.join("");
     }
+    get contentUri() {
+      return this.uri.replace("file:", "content:");
+    }
     write(text: string) {
       if (calendar.isDiskFull) throw new Error("No space left on device");
       files.set(this.uri, text);
     }
+  },
+}));
+
+jest.doMock("expo-intent-launcher", () => ({
+  async startActivityAsync(action: string, { data = "", type = "", flags = 0 }) {
+    if (process.env.EXPO_OS !== "android") throw new Error("Not available on this platform");
+    if (!data.startsWith("content:")) throw new Error("FileUriExposedException");
+    const isForCalendar = action === "android.intent.action.VIEW" && type === "text/calendar";
+    if (!isForCalendar || !calendar.hasCalendarApp) throw new Error("No Activity found");
+    // Without this flag the calendar opens, but may not read the file.
+    if (flags & 1) calendar.viewed.push({ text: files.get(data.replace("content:", "file:"))! });
+    return { resultCode: 0 };
   },
 }));
 
@@ -64,6 +83,6 @@ jest.doMock("expo-clipboard", () => ({
 }));
 
 beforeEach(() => {
-  Object.assign(calendar, FRESH, { edited: [], shared: [] });
+  Object.assign(calendar, FRESH, { edited: [], shared: [], viewed: [] });
   files.clear();
 });

@@ -57,11 +57,11 @@ async function assemble(
   const routes = [
     healthRoute(schedule, forecasts, relay),
     goalsRoute(schedule),
-    calendarRoute(schedule),
+    calendarRoute(schedule, settings.publicUrl),
     forecastRoute(forecasts, runtime.now),
     devicesRoute(relay, runtime.now),
   ];
-  if (webRoot !== null) routes.push(webRoute(webRoot));
+  if (webRoot !== null) routes.push(webRoute(webRoot, schedule, settings.publicUrl));
   const answerMatches = matchesRoute(schedule);
   const answerRest = getRequestListener(createApp(routes, runtime.log).fetch);
   const server = createServer((request, response) => {

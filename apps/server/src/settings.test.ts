@@ -38,6 +38,8 @@ test.each([
   ["WEATHER_CREDIT_URL", "http://example.org/"],
   ["WEATHER_CREDIT_URL", "javascript:alert(1)"],
   ["PUSH_GATEWAY_URL", "http://"],
+  ["PUBLIC_URL", "fans.example"],
+  ["PUBLIC_URL", "https://fans.example/?key=1"],
   ["PUSH_IOS_TOPIC", "my app"],
   ["REPLAY_AT", "2026-06-24T19:40:00"],
   ["REPLAY_AT", "2026-02-30T00:00:00Z"],

@@ -21,6 +21,8 @@ export interface Settings {
   pushGatewayUrl: string | null;
   pushIosTopic: string;
   replayAt: number;
+  /** With no slash at its end. */
+  publicUrl: string | null;
 }
 
 /** A fault that the operator can put right. Its message is shown without a stack. */
@@ -54,6 +56,13 @@ const LINK: Kind<string> = {
   schema: z.pipe(
     ADDRESS.schema.check(z.regex(/^https:/i)),
     z.transform((address) => new URL(address).href),
+  ),
+};
+const SITE: Kind<string> = {
+  expected: "an http or https address with no user name, password or query",
+  schema: z.pipe(
+    ADDRESS.schema.check(z.regex(/^[^?#]*$/)),
+    z.transform((address) => new URL(address).href.replace(/\/+$/, "")),
   ),
 };
 const BUNDLE_ID: Kind<string> = {
@@ -92,6 +101,7 @@ export function readSettings(env: Record<string, string | undefined>): Settings 
     weatherCreditUrl: read("WEATHER_CREDIT_URL", LINK),
     pushGatewayUrl: read("PUSH_GATEWAY_URL", ADDRESS),
     pushIosTopic: read("PUSH_IOS_TOPIC", BUNDLE_ID) ?? APP_ID,
+    publicUrl: read("PUBLIC_URL", SITE),
     replayAt: read("REPLAY_AT", INSTANT) ?? DEFAULT_MOMENT,
   };
 }

@@ -6,6 +6,7 @@ import { fixture } from "@fms/tournament/testing";
 import { expect, test } from "vitest";
 
 import { readCalendar } from "../test/testing";
+import { subscriptionPath } from "./address";
 import { calendarName, eventFor } from "./events";
 import { selectMatches } from "./selection";
 import { writeCalendar } from "./write";
@@ -81,9 +82,33 @@ test("the replay says so, and cannot replace a real event", () => {
   expect(calendarName("BRA", english, true)).toBe("Replay · Brazil matches");
 });
 
+const NOTHING = {
+  followedTeamId: null,
+  defaultOffsetMin: null,
+  reminderTeamIds: [],
+  starredIds: [],
+  choices: {},
+};
+
 test("a selection holds each match once, by kickoff, and an empty one holds them all", () => {
-  const ids = (teamId, matchIds) =>
-    selectMatches(FIXTURES, { teamId, matchIds }).map(({ id }) => id);
-  expect(ids("CAN", ["m104", "m3", "m1"])).toEqual(["m1", "m3", "m27", "m51", "m104"]);
-  expect(ids(null, [])).toHaveLength(104);
+  const ids = (picks) => selectMatches(FIXTURES, { ...NOTHING, ...picks }).map(({ id }) => id);
+  const picks = {
+    followedTeamId: "CAN",
+    starredIds: ["m104", "m3"],
+    choices: { m1: 15, m2: null },
+  };
+  expect(ids(picks)).toEqual(["m1", "m3", "m27", "m51", "m104"]);
+  expect(ids({ reminderTeamIds: ["BRA"], choices: { m7: null } })).toEqual(["m7", "m29", "m49"]);
+  expect(ids({ defaultOffsetMin: 30, choices: { m2: null } })).toHaveLength(104);
+});
+
+test("an address keeps its meaning", () => {
+  const picks = {
+    reminderTeamIds: ["ALG", "BRA"],
+    choices: { m7: 30, m22: 60 },
+    starredIds: ["m23"],
+  };
+  expect(subscriptionPath({ ...NOTHING, ...picks }, "fr")).toBe(
+    "/calendar.ics?lang=fr&reminded=1t&picks=6d14ef",
+  );
 });

@@ -1,8 +1,16 @@
 import type { CalendarEvent } from "@fms/calendar/events";
-import { createEventInCalendarAsync, requestCalendarPermissionsAsync } from "expo-calendar/legacy";
+import {
+  Availability,
+  createEventInCalendarAsync,
+  requestCalendarPermissionsAsync,
+} from "expo-calendar/legacy";
 import { File, Paths } from "expo-file-system";
+import { startActivityAsync } from "expo-intent-launcher";
 import { shareAsync } from "expo-sharing";
 import { Platform } from "react-native";
+
+const MIME_TYPE = "text/calendar";
+const FLAG_GRANT_READ_URI_PERMISSION = 1;
 
 /** Opens the system's event editor. Resolves to false where it may not be opened. */
 export async function openEventEditor(event: CalendarEvent): Promise<boolean> {
@@ -15,6 +23,8 @@ export async function openEventEditor(event: CalendarEvent): Promise<boolean> {
     notes,
     startDate: new Date(start),
     endDate: new Date(end),
+    // A match does not make the fan look busy.
+    availability: Availability.FREE,
     // Android's editor takes neither of these.
     url,
     alarms: alarm === null ? [] : [{ relativeOffset: -alarm }],
@@ -22,13 +32,23 @@ export async function openEventEditor(event: CalendarEvent): Promise<boolean> {
   return true;
 }
 
-/** Hands a calendar file to the fan. A phone offers it through the share sheet. */
+/** Android's calendars open a file only for viewing. Resolves to false if none is installed. */
+function viewFile({ contentUri }: File): Promise<boolean> {
+  const intent = { data: contentUri, type: MIME_TYPE, flags: FLAG_GRANT_READ_URI_PERMISSION };
+  return startActivityAsync("android.intent.action.VIEW", intent).then(
+    () => true,
+    () => false,
+  );
+}
+
+/** Hands a calendar file to the fan's calendar, or else to the share sheet. */
 export async function saveCalendarFile(
   name: string,
   text: string,
-): Promise<"shared" | "downloaded"> {
+): Promise<"offered" | "downloaded"> {
   const file = new File(Paths.cache, name);
   file.write(text);
-  await shareAsync(file.uri, { mimeType: "text/calendar", UTI: "com.apple.ical.ics" });
-  return "shared";
+  const isViewed = Platform.OS === "android" && (await viewFile(file));
+  if (!isViewed) await shareAsync(file.uri, { mimeType: MIME_TYPE, UTI: "com.apple.ical.ics" });
+  return "offered";
 }

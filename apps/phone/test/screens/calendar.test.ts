@@ -8,7 +8,8 @@ import { device, seedSaved } from "../phone";
 const now = "2026-06-10T12:00:00Z";
 const settings = { followedTeamId: "CAN", defaultOffsetMin: 30 } as const;
 
-const sharedEvents = () => readCalendar(calendar.shared.at(-1)!.text);
+const IOS = process.env.EXPO_OS === "ios";
+const sharedEvents = () => readCalendar((IOS ? calendar.shared : calendar.viewed).at(-1)!.text);
 const spyOn = (module: "Share" | "Linking", method: string) =>
   jest.spyOn(require("react-native")[module], method);
 
@@ -31,6 +32,7 @@ test("Match Detail opens the system's editor without asking, and shares the matc
       url: `${BACKEND_URL}/match/m33`,
       startDate: new Date("2026-06-20T20:00:00Z"),
       endDate: new Date("2026-06-20T22:00:00Z"),
+      availability: "free",
       alarms: [{ relativeOffset: -15 }],
     },
   ]);
@@ -47,7 +49,7 @@ test("Match Detail opens the system's editor without asking, and shares the matc
   });
 });
 
-if (process.env.EXPO_OS === "ios") {
+if (IOS) {
   test("iOS 16 asks for the calendar, and a refusal gives a file instead", async () => {
     Object.assign(calendar, { iosVersion: "16.4", answer: "refuse" });
     await launch({ now, url: "/match/m33", settings });
@@ -57,24 +59,48 @@ if (process.env.EXPO_OS === "ios") {
     await press("match-calendar");
     expect(calendar.edited).toHaveLength(1);
   });
+
+  test("My Team leads with the subscription, or with no backend says where a file can go", async () => {
+    await launch({ now, url: "/team", settings });
+    await press("team-calendar");
+    expect(screen.getByTestId("subscribe-address")).toBeOnTheScreen();
+    expect(calendar.shared).toEqual([]);
+
+    delete process.env.EXPO_PUBLIC_BACKEND_URL;
+    await launch({ now, url: "/team", settings });
+    await press("team-calendar");
+    expect(screen.getByText(/Mail the file to yourself/)).toBeOnTheScreen();
+    expect(calendar.shared).toMatchObject([{ mimeType: "text/calendar" }]);
+  });
+} else {
+  test("My Team opens the file in a calendar, and shares it only if there is none", async () => {
+    await launch({ now, url: "/team", settings });
+    await press("team-calendar");
+    expect([calendar.viewed.length, calendar.shared.length]).toEqual([1, 0]);
+    calendar.hasCalendarApp = false;
+    await press("team-calendar");
+    expect(calendar.shared).toMatchObject([
+      { uri: "file:///cache/matches.ics", mimeType: "text/calendar" },
+    ]);
+  });
 }
 
-test("the file holds the team's, the starred and the reminded matches, each with its alarm", async () => {
-  await launch({ now, url: "/team", settings });
+test("the file holds the teams', the starred and the reminded matches, each with its alarm", async () => {
+  await launch({ now, url: "/reminders", settings: { ...settings, reminderTeamIds: ["BRA"] } });
   calendar.isDiskFull = true;
-  await press("team-calendar");
+  await press("reminders-calendar-file");
   expect(screen.getByText("Nothing could be added to your calendar.")).toBeOnTheScreen();
   calendar.isDiskFull = false;
   await press(screen.getByRole("button", { name: "Try again" }));
 
-  expect(calendar.shared).toMatchObject([
-    { uri: "file:///cache/matches.ics", mimeType: "text/calendar" },
-  ]);
   expect(sharedEvents().map(({ id, alarms }) => [id.split("@")[0], ...alarms])).toEqual([
     ["m3", 30],
+    ["m7", 30],
     ["m27"],
+    ["m29", 30],
     ["m33", 15],
     ["m51", 60],
+    ["m49", 30],
     ["m104"],
   ]);
 });
@@ -86,9 +112,12 @@ test("the subscription says what its address names, and can be copied if no app 
   expect(sharedEvents()[0]!.title).toMatch(/^Replay · Canada v /);
 
   await press("reminders-calendar-subscribe");
-  const address = `${BACKEND_URL}/calendar.ics?team=CAN&matches=m33,m104&lang=en&alarm=30`;
+  const address = `${BACKEND_URL}/calendar.ics?team=CAN&lang=en&default=30&picks=26b5c17e52f`;
   expect(textOf("subscribe-address")).toBe(address);
   expect(screen.getByText(/The address names your team/)).toBeOnTheScreen();
+  const buttons = screen.getAllByTestId(/^subscribe-(open|copy)$/);
+  expect(buttons[0]!.props.testID).toBe(IOS ? "subscribe-open" : "subscribe-copy");
+  expect(screen.queryAllByText(/Paste it on your calendar’s website/)).toHaveLength(IOS ? 0 : 1);
   const openURL = spyOn("Linking", "openURL").mockRejectedValue(new Error("No Activity found"));
   await press("subscribe-open");
   expect(openURL).toHaveBeenCalledWith(address.replace("http:", "webcal:"));

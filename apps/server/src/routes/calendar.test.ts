@@ -1,4 +1,10 @@
+import { once } from "node:events";
+import { get as rawGet } from "node:http";
+import { json } from "node:stream/consumers";
+
+import { subscriptionPath } from "@fms/calendar/address";
 import { readCalendar } from "@fms/calendar/testing";
+import { FIXTURES, TEAMS } from "@fms/tournament/facts";
 import { expect, test } from "vitest";
 
 import { eventually, scratchFolder, startBackend } from "../../test/backend";
@@ -41,10 +47,94 @@ test.each([
   ["matches=m1,m105", "matches: must be ids such as m1,m104"],
   ["lang=de", "lang: must be one of en, fr, es, ar, pt"],
   ["alarm=45", "alarm: must be 60, 30 or 15"],
+  ["default=45", "default: must be 60, 30 or 15"],
+  ["picks=104b", "picks: must be as the app wrote it"],
+  ["picks=6z", "picks: must be as the app wrote it"],
+  ["reminded=zzzzzzzzzzz", "reminded: must be as the app wrote it"],
   ["alarm=soon", "alarm: must be 60, 30 or 15"],
 ])("%s is a 400 that names the parameter", async (query, error) => {
   const response = await (await startBackend()).get(`/calendar.ics?${query}`);
   expect([response.status, await response.json()]).toEqual([400, { error }]);
+});
+
+const pathFor = (picks) =>
+  subscriptionPath(
+    {
+      followedTeamId: null,
+      defaultOffsetMin: null,
+      reminderTeamIds: [],
+      starredIds: [],
+      choices: {},
+      ...picks,
+    },
+    "en",
+  );
+
+async function alarmsFor(backend, picks) {
+  const events = await eventsAt(backend, pathFor(picks).replace("/calendar.ics", "").toUpperCase());
+  return Object.fromEntries(
+    events.map(({ id, alarms }) => [/m\d+/.exec(id)[0], alarms[0] ?? null]),
+  );
+}
+
+test.each([
+  [{ choices: { m7: 30, m22: 60 } }, { m7: 30, m22: 60 }],
+  [
+    {
+      followedTeamId: "BRA",
+      defaultOffsetMin: 15,
+      choices: { m29: null, m2: null },
+      starredIds: ["m1"],
+    },
+    { m1: null, m7: 15, m29: null, m49: 15 },
+  ],
+  [
+    { followedTeamId: "BRA", reminderTeamIds: ["SCO"] },
+    { m5: 30, m7: null, m29: null, m30: 30, m49: 30 },
+  ],
+])("the subscription to %j has the alarms %j", async (picks, alarms) => {
+  expect(await alarmsFor(await startBackend(), picks)).toEqual(alarms);
+});
+
+test("a team with reminders gains its knockout matches, with their alarms", async () => {
+  const backend = await startBackend({ replay: true, env: { REPLAY_AT: "2026-07-02T00:00:00Z" } });
+  const picks = { reminderTeamIds: ["CAN"], defaultOffsetMin: 60 };
+  expect(await alarmsFor(backend, picks)).toEqual({ m3: 60, m27: 60, m51: 60, m73: 60, m90: 60 });
+});
+
+test("every team and a reminder on every match fit in 200 characters", async () => {
+  const choices = Object.fromEntries(
+    FIXTURES.map(({ id }, at) => [id, [15, 30, 60, null][at % 4]]),
+  );
+  const picks = {
+    followedTeamId: "BRA",
+    defaultOffsetMin: 60,
+    reminderTeamIds: TEAMS.map(({ id }) => id),
+    starredIds: Object.keys(choices),
+    choices,
+  };
+  expect(pathFor(picks).length).toBeLessThanOrEqual(200);
+  expect(await alarmsFor(await startBackend(), picks)).toEqual(choices);
+});
+
+test("links use PUBLIC_URL, or else the host that the proxy names", async () => {
+  const headers = { "x-forwarded-host": "fans.example, inner", "x-forwarded-proto": "https" };
+  const linkWith = async (env) =>
+    (await eventsAt(await startBackend({ env }), "?matches=m1", headers))[0].url;
+  expect(await linkWith({})).toBe("https://fans.example/match/m1");
+  expect(await linkWith({ PUBLIC_URL: "https://set.example/" })).toBe(
+    "https://set.example/match/m1",
+  );
+});
+
+test.each([
+  [{ host: "a".repeat(15_000) }, "Host: must be at most 255 characters"],
+  [{ "x-forwarded-host": "a".repeat(256) }, "Host: must be at most 255 characters"],
+  [{ "x-forwarded-host": "two words" }, "X-Forwarded-Host: must be a host"],
+])("a bad host is a 400 (%#)", async (headers, error) => {
+  const { url } = await startBackend();
+  const [response] = await once(rawGet(`${url}/calendar.ics`, { headers }), "response");
+  expect([response.statusCode, await json(response)]).toEqual([400, { error }]);
 });
 
 test("links use HTTPS behind a proxy, and no query is logged", async () => {

@@ -1,21 +1,24 @@
 import { createHash } from "node:crypto";
 import { gzipSync } from "node:zlib";
 
+import { unpackPicks, unpackTeams } from "@fms/calendar/address";
 import { calendarName, eventFor } from "@fms/calendar/events";
-import { selectMatches } from "@fms/calendar/selection";
+import { type Selection, selectMatches } from "@fms/calendar/selection";
 import { writeCalendar } from "@fms/calendar/write";
 import { loadPack } from "@fms/locales/languages";
 import { memoize } from "@fms/locales/memoize";
 import { createWording, type Wording } from "@fms/locales/wording";
 import { FIXTURES } from "@fms/tournament/facts";
 import { type Language, LANGUAGES, REMINDER_OFFSETS, type Schedule } from "@fms/tournament/model";
+import { offsetFor } from "@fms/tournament/reminders/offset";
 import { teamIdSchema } from "@fms/tournament/schemas";
 import { zValidator } from "@hono/zod-validator";
-import { type Context, Hono } from "hono";
+import { Hono } from "hono";
 import * as z from "zod/mini";
 
 import { acceptsGzip } from "../http/encoding";
 import { refuseInvalid } from "../http/errors";
+import { publicAddress } from "../http/proxy";
 import type { ScheduleService } from "../schedule/service";
 
 /** Each is at most about 70 kB. */
@@ -33,6 +36,14 @@ function parameter<Value>(
     return text === "" ? undefined : read(text);
   });
   return z.optional(z.pipe(clean, z.optional(schema)));
+}
+
+const offsetParameter = parameter(Number, z.literal(REMINDER_OFFSETS, "must be 60, 30 or 15"));
+
+function packedParameter<Value>(
+  unpack: (text: string) => Value | null,
+): ReturnType<typeof parameter<Value>> {
+  return parameter(unpack, z.custom<Value>(Boolean, "must be as the app wrote it"));
 }
 
 const querySchema = z.pipe(
@@ -56,7 +67,10 @@ const querySchema = z.pipe(
       (tag) => tag.split(/[-_]/)[0],
       z.enum(LANGUAGES, `must be one of ${LANGUAGES.join(", ")}`),
     ),
-    alarm: parameter(Number, z.literal(REMINDER_OFFSETS, "must be 60, 30 or 15")),
+    alarm: offsetParameter,
+    default: offsetParameter,
+    reminded: packedParameter(unpackTeams),
+    picks: packedParameter(unpackPicks),
   }),
 );
 
@@ -68,25 +82,31 @@ interface Prepared {
   gzipped: Buffer<ArrayBuffer>;
 }
 
-/** Events link back to the address that the calendar asked. A proxy says if that was HTTPS. */
-function originOf(c: Context): string {
-  const { host } = new URL(c.req.url);
-  return `${c.req.header("x-forwarded-proto")?.startsWith("https") ? "https" : "http"}://${host}`;
+function selectionOf(query: Query): Selection {
+  return {
+    followedTeamId: query.team ?? null,
+    defaultOffsetMin: query.default ?? null,
+    reminderTeamIds: query.reminded ?? [],
+    choices: query.picks?.choices ?? {},
+    starredIds: [...(query.matches ?? []), ...(query.picks?.starredIds ?? [])],
+  };
 }
 
 function prepare(schedule: Schedule, query: Query, wording: Wording, appUrl: string): Prepared {
-  const { team: teamId = null, matches: matchIds = [], alarm = null } = query;
+  const selection = selectionOf(query);
+  const teamId = selection.followedTeamId;
   const isReplay = schedule.replay !== null;
-  const events = selectMatches(schedule.matches, { teamId, matchIds }).map((match) =>
-    eventFor(match, { wording, isReplay, appUrl, alarm }),
-  );
+  const events = selectMatches(schedule.matches, selection).map((match) => {
+    const alarm = query.alarm ?? offsetFor(match, selection);
+    return eventFor(match, { wording, isReplay, appUrl, alarm });
+  });
   const plain = Buffer.from(writeCalendar(calendarName(teamId, wording, isReplay), events));
   const tag = `"${createHash("sha256").update(plain).digest("base64url")}"`;
   return { tag, plain, gzipped: gzipSync(plain) };
 }
 
 /** The subscription. Its query says whom a fan follows, so it is never logged or stored. */
-export function calendarRoute(service: ScheduleService): Hono {
+export function calendarRoute(service: ScheduleService, publicUrl: string | null): Hono {
   const wordingIn = memoize(async (language: Language) => createWording(await loadPack(language)));
   // Most subscribers share a few addresses, so each calendar is written once per change.
   const cache = new Map<string, Prepared>();
@@ -98,7 +118,7 @@ export function calendarRoute(service: ScheduleService): Hono {
     async (c) => {
       const query = c.req.valid("query");
       const wording = await wordingIn(query.lang ?? "en");
-      const origin = originOf(c);
+      const origin = publicAddress(c, publicUrl);
       const key = JSON.stringify([origin, query]);
       if (cache.size >= MOST_CACHED) cache.clear();
       const prepared = cache.get(key) ?? prepare(service.current(), query, wording, origin);

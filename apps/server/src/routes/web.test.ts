@@ -12,7 +12,7 @@ import { scratchFolder, startBackend } from "../../test/backend";
 const PAGE = "<!doctype html><title>App</title>";
 const SCRIPT = "/_expo/static/js/entry-abc123.js";
 
-async function withWebApp() {
+async function withWebApp(options = {}) {
   const folder = scratchFolder();
   const webRoot = join(folder, "web");
   mkdirSync(join(webRoot, "_expo/static/js"), { recursive: true });
@@ -25,10 +25,10 @@ async function withWebApp() {
   publish("index.html", PAGE);
   publish("sw.js", "release(1)");
   publish(SCRIPT, "start()");
-  return { publish, ...(await startBackend({ webRoot })) };
+  return { publish, ...(await startBackend({ webRoot, ...options })) };
 }
 
-test.each(["/", "/match/m33", "/no/such/page"])("%s is the app's page", async (path) => {
+test.each(["/", "/match/m999", "/no/such/page"])("%s is the app's page", async (path) => {
   const response = await (await withWebApp()).get(path);
   expect(await response.text()).toBe(PAGE);
   expect(response.headers.get("content-type")).toContain("text/html");
@@ -36,6 +36,33 @@ test.each(["/", "/match/m33", "/no/such/page"])("%s is the app's page", async (p
   const policy = response.headers.get("content-security-policy");
   expect(policy).toContain("default-src 'self'; script-src 'self';");
   expect(policy).not.toContain("upgrade-insecure-requests");
+});
+
+async function previewOf(path, options) {
+  const response = await (await withWebApp(options)).get(path);
+  expect(response.headers.get("content-security-policy")).toContain("default-src 'self'");
+  expect(response.headers.get("cache-control")).toBe("no-cache");
+  const tags = (await response.text()).matchAll(/<meta property="og:(\w+)" content="([^"]*)"/g);
+  return Object.fromEntries([...tags].map(([, name, content]) => [name, content]));
+}
+
+test("a match's page has a preview with its teams and its kickoff in UTC, escaped", async () => {
+  const env = { PUBLIC_URL: "https://fans.example/" };
+  expect(await previewOf("/match/m101", { env })).toMatchObject({
+    title: "Winner Match 97 v Winner Match 98",
+    description: expect.stringMatching(/^Tuesday 14 July.*, 19:00 UTC · Semi.* · AT&amp;T Stadium/),
+    url: "https://fans.example/match/m101",
+  });
+});
+
+test("a played match's preview has no score", async () => {
+  const at = (REPLAY_AT) => {
+    const env = { REPLAY_AT, PUBLIC_URL: "https://fans.example" };
+    return previewOf("/match/M1", { replay: true, at: REPLAY_AT, env });
+  };
+  const played = await at("2026-06-12T00:00:00Z");
+  expect(played.title).toBe("Replay · Mexico v South Africa");
+  expect(played).toEqual(await at("2026-06-11T00:00:00Z"));
 });
 
 test.each(["br", "gzip"])(

@@ -3,6 +3,9 @@ import { Hono, type MiddlewareHandler } from "hono";
 import { etag } from "hono/etag";
 import { secureHeaders } from "hono/secure-headers";
 
+import type { ScheduleService } from "../schedule/service";
+import { matchPage } from "./match-page";
+
 /** Files here carry a hash of their content in their names. */
 const HASHED = /^\/(?:_expo\/static|assets)\//;
 /** A missing file, or a wrong call to the API, must not be answered with a page. */
@@ -40,13 +43,12 @@ const caching: MiddlewareHandler = async (c, next) => {
 };
 
 /** The exported web app: its files, and its one page for any other address. */
-export function webRoute(root: string): Hono {
+export function webRoute(root: string, schedule: ScheduleService, publicUrl: string | null): Hono {
   const page = serveStatic({ root, path: "index.html", precompressed: true });
-  return new Hono().get(
-    "*",
-    security,
-    caching,
-    serveStatic({ root, precompressed: true }),
-    (c, next) => (NOT_A_PAGE.test(c.req.path) ? next() : page(c, next)),
-  );
+  return new Hono()
+    .get("*", security, caching)
+    .get("/match/:id", matchPage(root, schedule, publicUrl))
+    .get("*", serveStatic({ root, precompressed: true }), (c, next) =>
+      NOT_A_PAGE.test(c.req.path) ? next() : page(c, next),
+    );
 }

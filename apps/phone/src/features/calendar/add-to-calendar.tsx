@@ -1,12 +1,15 @@
 import { Button } from "@fms/kit";
 import type { Match } from "@fms/tournament/model";
 import CalendarPlus from "lucide-react-native/icons/calendar-plus";
-import type { ReactElement } from "react";
+import { type ReactElement, useState } from "react";
+import { Platform } from "react-native";
 
 import { useLocale } from "~/state/locale/store";
 
+import { SubscribeDialog } from "./subscribe-dialog";
 import { useExport } from "./use-export";
 import { useSelection } from "./use-selection";
+import { useSubscriptionOrigin } from "./use-subscription-origin";
 
 /** Adds one match: through the system's editor on a phone, and as a file in a browser. */
 export function MatchCalendarButton({ match }: { match: Match }): ReactElement {
@@ -23,19 +26,28 @@ export function MatchCalendarButton({ match }: { match: Match }): ReactElement {
   );
 }
 
-/** Saves all the fan's matches as a file. It sits at the end of a heading's line. */
+/** Adds all the fan's matches. It sits at the end of a heading's line. */
 export function AddToCalendarButton(): ReactElement {
   const { t } = useLocale();
   const selection = useSelection();
   const save = useExport(({ exportSelection }) => exportSelection(selection));
+  const origin = useSubscriptionOrigin();
+  const [isSubscribing, setSubscribing] = useState(false);
+  // Apple's calendar takes no file from an app.
+  const subscribes = Platform.OS === "ios" && origin !== null;
   return (
-    <Button
-      testID="team-calendar"
-      variant="plain"
-      paddingHorizontal="xs"
-      glyph={CalendarPlus}
-      label={t("calendar.add")}
-      onPress={save}
-    />
+    <>
+      <Button
+        testID="team-calendar"
+        variant="plain"
+        paddingHorizontal="xs"
+        glyph={CalendarPlus}
+        label={t("calendar.add")}
+        onPress={subscribes ? () => setSubscribing(true) : save}
+      />
+      {subscribes && isSubscribing && (
+        <SubscribeDialog origin={origin} onClose={() => setSubscribing(false)} />
+      )}
+    </>
   );
 }

@@ -1,18 +1,18 @@
-import { selectMatches } from "@fms/calendar/selection";
+import { isEverything, selectMatches } from "@fms/calendar/selection";
 import { Button, Panel, Row, Text } from "@fms/kit";
 import type { Match } from "@fms/tournament/model";
 import CalendarPlus from "lucide-react-native/icons/calendar-plus";
 import CalendarSync from "lucide-react-native/icons/calendar-sync";
 import Download from "lucide-react-native/icons/download";
 import { type ReactElement, useState } from "react";
+import { Platform } from "react-native";
 
-import { webAddress } from "~/device/web-address";
 import { useLocale } from "~/state/locale/store";
-import { useIsAllOver, useOwnReplay } from "~/state/replay";
 
 import { SubscribeDialog } from "./subscribe-dialog";
 import { useExport } from "./use-export";
 import { useSelection } from "./use-selection";
+import { useSubscriptionOrigin } from "./use-subscription-origin";
 
 /** Takes the fan's matches into their calendar, as a file or, with a backend, as a subscription. */
 export function CalendarPanel({ matches }: { matches: Match[] }): ReactElement {
@@ -20,9 +20,7 @@ export function CalendarPanel({ matches }: { matches: Match[] }): ReactElement {
   const selection = useSelection();
   const save = useExport(({ exportSelection }) => exportSelection(selection));
   const [isSubscribing, setSubscribing] = useState(false);
-  // A subscription is of no use after the final, and the server does not know a fan's own replay.
-  const [isAllOver, ownReplay] = [useIsAllOver(), useOwnReplay()];
-  const origin = isAllOver || ownReplay ? null : webAddress();
+  const origin = useSubscriptionOrigin();
   const count = selectMatches(matches, selection).length;
 
   return (
@@ -48,16 +46,15 @@ export function CalendarPanel({ matches }: { matches: Match[] }): ReactElement {
         />
       </Row>
       <Text size="caption" color="muted">
-        {selection.teamId === null && selection.matchIds.length === 0
-          ? t("calendar.holdsAll")
-          : t("calendar.holds", { count })}
+        {isEverything(selection) ? t("calendar.holdsAll") : t("calendar.holds", { count })}
       </Text>
+      {Platform.OS === "ios" && (
+        <Text size="caption" color="muted">
+          {t("calendar.fileOnIos")}
+        </Text>
+      )}
       {origin !== null && isSubscribing && (
-        <SubscribeDialog
-          origin={origin}
-          selection={selection}
-          onClose={() => setSubscribing(false)}
-        />
+        <SubscribeDialog origin={origin} onClose={() => setSubscribing(false)} />
       )}
     </Panel>
   );

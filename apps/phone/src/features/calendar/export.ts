@@ -4,6 +4,7 @@ import { writeCalendar } from "@fms/calendar/write";
 import { APP_SCHEME } from "@fms/tournament/app-ids";
 import type { Match } from "@fms/tournament/model";
 import { offsetFor } from "@fms/tournament/reminders/offset";
+import { Platform } from "react-native";
 
 import { openEventEditor, saveCalendarFile } from "~/device/calendar";
 import { webAddress } from "~/device/web-address";
@@ -26,6 +27,8 @@ function toEvent(match: Match): CalendarEvent {
 
 async function saveFile(file: string, teamId: string | null, matches: Match[]): Promise<void> {
   const name = calendarName(teamId, localeStore.getState(), isReplay());
+  // The share sheet lists no calendar, so a fan who closes it must find the way on.
+  if (Platform.OS === "ios") showNotice({ text: "calendar.fileOnIos", lasting: true });
   const result = await saveCalendarFile(`${file}.ics`, writeCalendar(name, matches.map(toEvent)));
   if (result === "downloaded") showNotice({ text: "calendar.downloaded" });
 }
@@ -37,5 +40,5 @@ export async function exportMatch(match: Match): Promise<void> {
 
 export async function exportSelection(selection: Selection): Promise<void> {
   const matches = scheduleStore.getState().schedule?.matches ?? [];
-  await saveFile("matches", selection.teamId, selectMatches(matches, selection));
+  await saveFile("matches", selection.followedTeamId, selectMatches(matches, selection));
 }

@@ -1,35 +1,26 @@
-import type { Selection } from "@fms/calendar/selection";
+import { subscriptionPath } from "@fms/calendar/address";
 import { Box, Button, Dialog, DirectionView, Text } from "@fms/kit";
 import CalendarSync from "lucide-react-native/icons/calendar-sync";
 import type { ReactElement } from "react";
-import { Linking } from "react-native";
+import { Linking, Platform } from "react-native";
 
 import { copyText } from "~/device/share";
 import { useLocale } from "~/state/locale/store";
 import { showNotice } from "~/state/notice";
-import { useSetting } from "~/state/saved/settings";
+
+import { useSelection } from "./use-selection";
 
 interface SubscribeDialogProps {
   /** The backend's address. */
   origin: string;
-  selection: Selection;
   onClose: () => void;
 }
 
-export function SubscribeDialog({
-  origin,
-  selection,
-  onClose,
-}: SubscribeDialogProps): ReactElement {
+export function SubscribeDialog({ origin, onClose }: SubscribeDialogProps): ReactElement {
   const { t, language } = useLocale();
-  const alarm = useSetting("defaultOffsetMin");
-  const query = Object.entries({
-    team: selection.teamId,
-    matches: selection.matchIds.join(),
-    lang: language,
-    alarm,
-  }).flatMap(([name, value]) => (value ? `${name}=${value}` : []));
-  const address = `${origin}/calendar.ics?${query.join("&")}`;
+  const address = origin + subscriptionPath(useSelection(), language);
+  // Stock Android has no app that opens `webcal:`, so there the address is pasted into a website.
+  const copiesFirst = Platform.OS === "android";
 
   function copy(): void {
     // Over plain HTTP a browser copies through a focused field, which an open dialog would prevent.
@@ -51,6 +42,9 @@ export function SubscribeDialog({
     );
   }
 
+  const actions = [["open", open] as const, ["copy", copy] as const];
+  if (copiesFirst) actions.reverse();
+
   return (
     <Dialog
       glyph={CalendarSync}
@@ -65,13 +59,20 @@ export function SubscribeDialog({
           </Text>
         </DirectionView>
       </Box>
-      <Button testID="subscribe-open" label={t("calendar.subscribe.open")} onPress={open} />
-      <Button
-        testID="subscribe-copy"
-        variant="secondary"
-        label={t("calendar.subscribe.copy")}
-        onPress={copy}
-      />
+      {copiesFirst && (
+        <Text size="label" color="muted" align="center">
+          {t("calendar.subscribe.whereToPaste")}
+        </Text>
+      )}
+      {actions.map(([name, onPress], index) => (
+        <Button
+          key={name}
+          testID={`subscribe-${name}`}
+          variant={index === 0 ? "primary" : "secondary"}
+          label={t(`calendar.subscribe.${name}`)}
+          onPress={onPress}
+        />
+      ))}
       <Button variant="plain" label={t("calendar.subscribe.close")} onPress={onClose} />
     </Dialog>
   );
