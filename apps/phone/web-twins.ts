@@ -44,6 +44,10 @@ export type WebTwins = [
     typeof import("../../packages/kit/src/arrow-keys.web")
   >,
   Twins<
+    typeof import("../../packages/kit/src/cell-row"),
+    typeof import("../../packages/kit/src/cell-row.web")
+  >,
+  Twins<
     typeof import("../../packages/kit/src/host"),
     typeof import("../../packages/kit/src/host.web")
   >,

@@ -5,8 +5,11 @@ export const WINDOW = { width: 390, height: 844, scale: 3, fontScale: 1 };
 /** Schedule's list, under its header. */
 export const LIST_HEIGHT = 556;
 
+/** The list with its header. */
+export const FRAME_HEIGHT = LIST_HEIGHT + 32;
+
 const ROW = 70;
-const HEIGHTS: Record<string, number> = { MatchCard: 156, Ending: 120 };
+const HEIGHTS: Record<string, number> = { MatchCard: 164, Ending: 120 };
 
 interface Element {
   type?: { name?: string; type?: { name: string } };

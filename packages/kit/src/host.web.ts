@@ -24,6 +24,8 @@ const BASE = StyleSheet.create({
     flexShrink: 0,
     minWidth: 0,
     boxSizing: "border-box",
+    borderWidth: 0,
+    borderStyle: "solid",
   },
   span$raw: {
     minWidth: 0,

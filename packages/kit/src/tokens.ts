@@ -70,7 +70,9 @@ export const sizes = {
   /** The title bar and the tab bar. */
   bar: 56,
   matchRow: 62,
-  matchCard: 148,
+  matchCard: 156,
+  /** The large card while it has a score and no countdown. */
+  liveCard: 112,
   message: 400,
   /** Wider screens keep one readable column. */
   column: 640,

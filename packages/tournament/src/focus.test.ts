@@ -3,7 +3,13 @@ import { describe, expect, test } from "vitest";
 import { fixturesWith } from "../test/testing";
 import { countdownTo, leadingUnits } from "./countdown";
 import { FIXTURES } from "./facts";
-import { featuredMatch, headlineMatchOf, openingMatches, presentRoundMatch } from "./focus";
+import {
+  featuredMatch,
+  headlineMatchOf,
+  matchesAlsoOn,
+  openingMatches,
+  presentRoundMatch,
+} from "./focus";
 
 const at = (time: string) => ({ now: Date.parse(time), refreshedAt: Date.parse(time) });
 const LIVE = { status: "live", homeScore: 1, awayScore: 0 } as const;
@@ -42,10 +48,24 @@ test.each([
   ["BRA", "2026-06-23T21:59:59Z", "m46"],
   ["BRA", "2026-06-24T22:30:00Z", "m49"],
   [null, "2026-06-24T19:40:00Z", "m49"],
+  [null, "2026-07-15T19:50:00Z", "m102"],
   [null, "2026-07-19T19:30:00Z", "m104"],
   ["BRA", "2027-01-06T00:00:00Z", "m104"],
 ])("following %s at %s, %s is drawn large", (teamId, time, id) => {
   expect(featuredMatch(FIXTURES, teamId, at(time))?.id).toBe(id);
+});
+
+test("the team's match within a day is drawn large before a knockout match in play", () => {
+  const matches = fixturesWith({ 76: LIVE, 74: { homeTeamId: "GER" } });
+  expect(featuredMatch(matches, "GER", at("2026-06-29T17:30Z"))?.id).toBe("m74");
+  expect(featuredMatch(matches, "SCO", at("2026-06-29T17:30Z"))?.id).toBe("m76");
+});
+
+test("other matches are also on only while the team plays", () => {
+  const alsoOn = (teamId: string | null) =>
+    matchesAlsoOn(fixturesWith({ 51: LIVE, 52: LIVE }), teamId, at("2026-06-24T19:40Z"));
+  expect(alsoOn("QAT").map(({ id }) => id)).toEqual(["m51"]);
+  expect([alsoOn("BRA"), alsoOn(null)]).toEqual([[], []]);
 });
 
 test("a team's result stands for twelve hours after the match, and then its next match does", () => {

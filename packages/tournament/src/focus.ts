@@ -1,4 +1,4 @@
-import { byKickoff, involves, isTournamentOver, kickoffOf, matchesAhead } from "./match";
+import { byKickoff, involves, kickoffOf, matchesAhead } from "./match";
 import type { Match } from "./model";
 import { LONGEST_MATCH, phaseOf } from "./phase";
 import { DAY, HOUR } from "./time";
@@ -13,6 +13,7 @@ export interface Moment {
 
 const USUAL_MATCH_LENGTH = 2 * HOUR;
 const RESULT_SHOWN_FOR = 12 * HOUR;
+const DUE_SOON = 12 * HOUR;
 
 /** In play, or probably so: it kicked off lately and no source says how it stands. */
 export function isUnderWay(match: Match, { now, refreshedAt }: Moment): boolean {
@@ -36,6 +37,22 @@ export function nextMatch(
   return together.find((match) => involves(match, teamId)) ?? together[0];
 }
 
+/** The kickoffs of the coming day or night. */
+export function matchesDueSoon(matches: readonly Match[], now: number): Match[] {
+  return matchesAhead(matches, now).filter((match) => kickoffOf(match) - now <= DUE_SOON);
+}
+
+/** While the team is playing, the other matches under way. Its large card carries them. */
+export function matchesAlsoOn(
+  matches: readonly Match[],
+  teamId: string | null,
+  moment: Moment,
+): Match[] {
+  const underWay = matchesUnderWay(matches, moment);
+  const others = underWay.filter((match) => !involves(match, teamId));
+  return others.length < underWay.length ? others : [];
+}
+
 /** The team's match under way, or else its next one. */
 export function currentMatchOf(
   matches: readonly Match[],
@@ -46,7 +63,7 @@ export function currentMatchOf(
   return matchesUnderWay(own, moment)[0] ?? matchesAhead(own, moment.now)[0];
 }
 
-/** The matches that By Date opens on. With nothing left to play, they are the last ones played. */
+/** The matches that By Date opens on. With nothing left to play, it is the last one played. */
 export function openingMatches(
   matches: readonly Match[],
   teamId: string | null,
@@ -58,11 +75,13 @@ export function openingMatches(
   if (underWay.length > 0) return underWay;
   const next = nextMatch(matches, teamId, moment.now);
   if (next) return [next];
-  // The third-place match leads in to the final.
-  return [...matches].sort(byKickoff).slice(isTournamentOver(matches, moment.now) ? -2 : -1);
+  return [...matches].sort(byKickoff).slice(-1);
 }
 
-/** The one match that is drawn large. The final stays large once it has kicked off. */
+/**
+ * The one match that is drawn large: the team's if it is under way or within a day, else a knockout
+ * match under way, else the next kickoff, else the final.
+ */
 export function featuredMatch(
   matches: readonly Match[],
   teamId: string | null,
@@ -70,7 +89,11 @@ export function featuredMatch(
 ): Match | undefined {
   const own = currentMatchOf(matches, teamId, moment);
   if (own && kickoffOf(own) - moment.now <= DAY) return own;
-  return nextMatch(matches, teamId, moment.now) ?? matches.find(({ stage }) => stage === "final");
+  return (
+    matchesUnderWay(matches, moment).find(({ stage }) => stage !== "group") ??
+    nextMatch(matches, teamId, moment.now) ??
+    matches.find(({ stage }) => stage === "final")
+  );
 }
 
 /** The match that tells how a team stands: one under way, a fresh result, or the next to be played. */

@@ -26,6 +26,14 @@ export interface Section {
   matches: [Match, ...Match[]];
 }
 
+/** The sections with only the matches that the filter lets through. Empty ones are left out. */
+export function filterSections(sections: readonly Section[], filter: Filter): Section[] {
+  return sections.flatMap(({ key, matches }): Section[] => {
+    const [first, ...rest] = filterMatches(matches, filter);
+    return first ? [{ key, matches: [first, ...rest] }] : [];
+  });
+}
+
 /** In By Team, the key of the matches with neither team known. */
 export const UNDECIDED = "undecided";
 

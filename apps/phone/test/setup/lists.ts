@@ -10,6 +10,13 @@ jest.mock("@shopify/flash-list/dist/recyclerview/utils/measureLayout", () => {
   };
 });
 
+// The preset's views have none of the DOM's methods, which React Native's own do have.
+jest.mock("react-native/Libraries/Components/View/View", () => {
+  const view = jest.requireActual("@react-native/jest-preset/jest/mocks/View");
+  view.default.prototype.getBoundingClientRect = () => ({ height: mockLayout.FRAME_HEIGHT });
+  return view;
+});
+
 jest.mock("react-native/Libraries/Utilities/useWindowDimensions", () => ({
   __esModule: true,
   default: () => mockLayout.WINDOW,

@@ -1,6 +1,6 @@
 import type { Tint } from "@fms/kit";
 import { isShootOut, kickoffOf, winnerOf } from "@fms/tournament/match";
-import type { Match } from "@fms/tournament/model";
+import type { Match, Side } from "@fms/tournament/model";
 import type { Phase } from "@fms/tournament/phase";
 
 import type { Locale } from "~/state/locale/create-locale";
@@ -11,7 +11,9 @@ export function showsScore(match: Match, phase: Phase): boolean {
 }
 
 function statusText(match: Match, phase: Exclude<Phase, "countdown">, { t }: Locale): string {
-  return phase === "finished" && match.extraTime ? t("status.extraTime") : t(`status.${phase}`);
+  if (phase === "finished" && match.penalties) return t("status.afterPenalties");
+  if (phase === "finished" && match.extraTime) return t("status.afterExtraTime");
+  return t(`status.${phase}`);
 }
 
 /** "52" or "90+4". */
@@ -29,15 +31,42 @@ export const PHASE_TINTS: Record<Exclude<Phase, "countdown">, Tint> = {
   unavailable: "warning",
 };
 
+/** "52′" or "90+4′", while the ball is in play. */
+export function minuteLabel(match: Match, phase: Phase, locale: Locale): string | null {
+  const minute = phase === "live" && !isShootOut(match) && minuteOf(match);
+  return minute ? locale.isolate(`${minute}′`) : null;
+}
+
+/** A side's goals, and in brackets its kicks in a shoot-out. */
+export function goalsLabel(match: Match, side: Side): string {
+  const kicks = match.penalties?.[side === "home" ? 0 : 1];
+  return `${match[`${side}Score`]}${kicks === undefined ? "" : ` (${kicks})`}`;
+}
+
 /** The state of play in a word or two: the minute, "Half-time", "Penalties" and so on. */
 export function playLabel(
   match: Match,
   phase: Exclude<Phase, "countdown">,
   locale: Locale,
 ): string {
-  if (match.penalties && showsScore(match, phase)) return locale.t("status.shootOut");
-  const minute = phase === "live" && minuteOf(match);
-  return minute ? locale.isolate(`${minute}′`) : statusText(match, phase, locale);
+  if (isShootOut(match) && showsScore(match, phase)) return locale.t("status.shootOut");
+  return minuteLabel(match, phase, locale) ?? statusText(match, phase, locale);
+}
+
+/** "Extra time" while it is played, since a minute such as 93 would otherwise read as stoppage. */
+export function periodLabel(match: Match, phase: Phase, { t }: Locale): string | null {
+  const isPlaying = phase === "live" || phase === "halftime";
+  return isPlaying && match.extraTime && !isShootOut(match) ? t("status.inExtraTime") : null;
+}
+
+/** The period and the state of play together, where there is room: "Extra time · 93′". */
+export function fullPlayLabel(
+  match: Match,
+  phase: Exclude<Phase, "countdown">,
+  locale: Locale,
+): string {
+  const parts = [periodLabel(match, phase, locale), playLabel(match, phase, locale)];
+  return parts.filter(Boolean).join(" · ");
 }
 
 /** The phrases that are there, as one sentence for a screen reader. */
@@ -58,6 +87,7 @@ export function describePlay(match: Match, phase: Phase, locale: Locale): string
     [
       scored ? score(match.homeScore, match.awayScore) : t("a11y.versus", names),
       phase !== "countdown" && statusText(match, phase, locale),
+      periodLabel(match, phase, locale),
       minute && t("a11y.minute", { minute }),
       scored && match.penalties && t("a11y.penalties", { score: score(...match.penalties) }),
       winner && t("a11y.winner", { team: names[winner] }),

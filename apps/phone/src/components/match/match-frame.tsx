@@ -1,36 +1,47 @@
 import { type Color, colors, HostTouchable, HostView, radii, space, useDirection } from "@fms/kit";
-import { involves } from "@fms/tournament/match";
+import { involves, kickoffOf } from "@fms/tournament/match";
 import { LinearGradient } from "expo-linear-gradient";
 import type { ReactElement, ReactNode } from "react";
 import { type StyleProp, StyleSheet, type ViewStyle } from "react-native";
 
 import { openMatch } from "~/device/navigation";
 
+import { useTimeLeft } from "../countdown/use-time-left";
 import { Bell } from "./bell";
 import { describeKickoff, describePlay, sentence } from "./describe-match";
 import type { RowProps } from "./row-props";
 
+const surface = (edge: Color, ground: Color = "card"): ViewStyle => ({
+  borderWidth: 1,
+  borderRadius: radii.card,
+  borderColor: colors[edge],
+  backgroundColor: colors[ground],
+});
+
 const TONES = StyleSheet.create({
-  upcoming: { borderColor: colors.card, backgroundColor: colors.card },
-  finished: { borderColor: colors.finishedCard, backgroundColor: colors.finishedCard },
-  live: { borderColor: colors.liveEdge, backgroundColor: colors.card },
-  featured: { borderColor: colors.accent, backgroundColor: colors.card },
-  champion: { borderColor: colors.warning, backgroundColor: colors.card },
+  upcoming: surface("card"),
+  finished: surface("finishedCard", "finishedCard"),
+  live: surface("liveEdge"),
+  featured: surface("cardTop"),
+  followed: surface("accent"),
+  champion: surface("warning"),
 });
 
 export type Tone = keyof typeof TONES;
 
 const WASHES: Partial<Record<Tone, Color>> = {
   live: "liveWash",
-  featured: "followedCard",
+  featured: "cardTop",
+  followed: "followedCard",
   champion: "warningGround",
 };
 
-/** How a match in this phase is coloured, unless it is the featured one. */
-export function toneOf({ phase }: RowProps, isFeatured: boolean): Tone {
+/** How a match in this phase is coloured. A featured one is green only if it is the followed team's. */
+export function toneOf({ match, phase, followedTeamId }: RowProps, isFeatured: boolean): Tone {
   if (phase === "live" || phase === "halftime") return "live";
   if (phase === "finished") return "finished";
-  return isFeatured ? "featured" : "upcoming";
+  if (!isFeatured) return "upcoming";
+  return involves(match, followedTeamId) ? "followed" : "featured";
 }
 
 export function hasBell({ phase }: RowProps): boolean {
@@ -52,16 +63,19 @@ function Wash({ color, tone }: { color: Color; tone: Tone }): ReactElement {
   );
 }
 
-function describeRow({ match, phase, locale, followedTeamId, isStarred, bell }: RowProps): string {
+function describeRow(row: RowProps, timeLeft: string | null): string {
+  const { match, phase, locale, followedTeamId, isStarred, bell } = row;
   return sentence(
     [
       describePlay(match, phase, locale),
+      row.nearDay === "tonight" && locale.t("schedule.tonight"),
       describeKickoff(match, locale),
       locale.stageName(match),
       locale.cityName(match.venueId),
       involves(match, followedTeamId) && locale.t("a11y.followed"),
       isStarred && locale.t("a11y.favorite"),
       typeof bell === "number" && locale.t("a11y.reminderSet"),
+      timeLeft,
     ],
     locale,
   );
@@ -72,9 +86,10 @@ interface MatchFrameProps {
   tone: Tone;
   isLarge?: boolean;
   style: StyleProp<ViewStyle>;
-  onPress?: () => void;
   /** For a match that its screen lists a second time. */
   testID?: string;
+  /** Buttons of their own, inside the frame and under the match's. */
+  footer?: ReactNode;
   children: ReactNode;
 }
 
@@ -84,23 +99,28 @@ export function MatchFrame({
   tone,
   isLarge,
   style,
-  onPress,
   testID,
+  footer,
   children,
 }: MatchFrameProps): ReactElement {
   const { match, screen } = row;
-  const wash = WASHES[tone];
+  const timeLeft = useTimeLeft(row.phase === "countdown" ? kickoffOf(match) : null, row.locale);
+  const washColor = WASHES[tone];
+  const wash = washColor && <Wash color={washColor} tone={tone} />;
+  // One button cannot hold another, so with a footer the surface goes around both.
   return (
-    <HostView style={styles.holder}>
+    <HostView style={footer ? [styles.backdrop, TONES[tone]] : styles.holder}>
+      {footer && wash}
       <HostTouchable
         testID={testID ?? `${screen}-row-${match.id}`}
-        summary={describeRow(row)}
-        style={[styles.button, TONES[tone], style]}
-        onPress={onPress ?? (() => openMatch(match.id))}
+        summary={describeRow(row, timeLeft)}
+        style={[!footer && TONES[tone], style]}
+        onPress={() => openMatch(match.id)}
       >
-        {wash && <Wash color={wash} tone={tone} />}
+        {!footer && wash}
         {children}
       </HostTouchable>
+      {footer}
       {hasBell(row) && (
         <HostView style={isLarge ? styles.corner : styles.end}>
           <Bell
@@ -117,7 +137,7 @@ export function MatchFrame({
 
 const styles = StyleSheet.create({
   holder: { position: "relative" },
-  button: { borderWidth: 1, borderRadius: radii.card },
+  backdrop: { position: "relative", zIndex: 0 },
   wash: { position: "absolute", inset: 0, zIndex: -1, borderRadius: radii.card - 1 },
   end: { position: "absolute", top: 0, bottom: 0, end: 0, flexDirection: "row" },
   corner: { position: "absolute", top: 0, end: space.xs },

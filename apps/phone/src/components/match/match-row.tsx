@@ -1,28 +1,35 @@
-import { HostView, sizes, space } from "@fms/kit";
+import { HostView, sizes, space, Text } from "@fms/kit";
 import { memo, type ReactElement } from "react";
 import { StyleSheet } from "react-native";
 
 import { hasBell, MatchFrame, toneOf } from "./match-frame";
+import type { RowProps } from "./row-props";
 import { type RowOptions, RowState } from "./row-state";
 import { RowTeam } from "./row-team";
 import { useGoalMark } from "./use-goal-mark";
-import type { RowProps } from "./row-props";
 
-interface MatchRowProps extends RowProps, RowOptions {
-  /** In place of opening the match. */
-  onPress?: () => void;
+type MatchRowProps = RowProps & RowOptions;
+
+/** A venue's time means little without its city, so venue mode always has this line. */
+function footnoteOf({ match, locale, showsStage }: MatchRowProps): string {
+  const city = locale.showsVenueTime && locale.cityName(match.venueId);
+  return [showsStage && locale.stageName(match), city].filter(Boolean).join(" · ");
 }
 
-/** A match on two lines. It reads no store: `useRowProps` gives it all that it draws. */
+/** A match on two lines. `useRowProps` gives it what it draws, so it renders only when that changes. */
 export const MatchRow = memo(function MatchRow(row: MatchRowProps): ReactElement {
   const scorer = useGoalMark(row.match);
   const isStacked = row.widthClass === "cramped";
+  const footnote = footnoteOf(row);
   return (
     <MatchFrame
       row={row}
       tone={toneOf(row, row.isFeatured ?? false)}
-      style={[isStacked ? styles.stacked : styles.row, hasBell(row) && styles.besideBell]}
-      onPress={row.onPress}
+      style={[
+        isStacked ? styles.stacked : styles.row,
+        hasBell(row) && styles.besideBell,
+        footnote !== "" && !isStacked && styles.withFootnote,
+      ]}
     >
       <HostView
         style={[!isStacked && styles.teams, row.widthClass === "narrow" && styles.wrapping]}
@@ -31,6 +38,11 @@ export const MatchRow = memo(function MatchRow(row: MatchRowProps): ReactElement
         <RowTeam row={row} side="away" hasJustScored={scorer === "away"} />
       </HostView>
       <RowState row={row} />
+      {footnote !== "" && (
+        <Text size="micro" color="mutedOnCard" style={styles.footnote}>
+          {footnote}
+        </Text>
+      )}
     </MatchFrame>
   );
 });
@@ -39,13 +51,15 @@ const styles = StyleSheet.create({
   row: {
     flexDirection: "row",
     alignItems: "center",
-    gap: space.sm,
+    columnGap: space.sm,
     minHeight: sizes.matchRow,
     paddingStart: space.md,
     paddingEnd: space.sm,
   },
   stacked: { gap: space.xs, padding: space.md },
   besideBell: { paddingEnd: sizes.touch },
+  withFootnote: { flexWrap: "wrap", paddingVertical: space.xs },
+  footnote: { width: "100%", paddingVertical: space.xxs },
   teams: { flex: 1 },
   wrapping: { paddingVertical: space.xxs },
 });

@@ -1,4 +1,4 @@
-import { colors, HostView, Icon, space, Text, tints } from "@fms/kit";
+import { colors, HostView, Icon, space, Text } from "@fms/kit";
 import { kickoffOf, winnerOf } from "@fms/tournament/match";
 import Star from "lucide-react-native/icons/star";
 import type { ReactElement } from "react";
@@ -6,18 +6,20 @@ import { StyleSheet } from "react-native";
 
 import { CountdownLine } from "../countdown/countdown-line";
 import { dayName } from "./day-name";
-import { PHASE_TINTS, playLabel } from "./describe-match";
-import { LiveDot } from "./live-dot";
+import { periodLabel, playLabel } from "./describe-match";
 import { hasBell } from "./match-frame";
+import { PlayState } from "./play-state";
 import type { RowProps } from "./row-props";
 import { Tonight } from "./tonight";
 
 export interface RowOptions {
   /** For lists whose headers do not give the day. It takes the place of the stage. */
   showsDay?: boolean;
+  /** With the day shown, the stage gets a line of its own. */
+  showsStage?: boolean;
   /** A finished match then reads Won, Drew or Lost for this team. */
   resultFor?: string;
-  /** Drawn in green, where the list has no large card. */
+  /** Stands out, where the list has no large card. */
   isFeatured?: boolean;
 }
 
@@ -63,40 +65,18 @@ export function RowState({ row }: { row: RowProps & RowOptions }): ReactElement 
         <Text size="label" bold>
           {time}
         </Text>
-        <CountdownLine
-          kickoff={kickoffOf(match)}
-          locale={locale}
-          size="caption"
-          color={row.isFeatured ? "accent" : "text"}
-          bold={row.isFeatured}
-        />
+        <CountdownLine kickoff={kickoffOf(match)} locale={locale} size="caption" />
       </HostView>
     );
   }
 
   const result = phase === "finished" && resultFor && resultLabel(row, resultFor);
-  const status = (
-    <Text
-      size={phase === "live" ? "label" : "caption"}
-      color={row.isUpdating ? "text" : tints[PHASE_TINTS[phase]].text}
-      bold
-      align={align}
-    >
-      {row.isUpdating ? locale.t("status.updating") : result || playLabel(match, phase, locale)}
-    </Text>
-  );
+  const label = result || playLabel(match, phase, locale);
   return (
     <HostView style={styles[align]}>
       {heading}
-      {phase === "live" ? (
-        <HostView style={styles.line}>
-          <LiveDot />
-          {status}
-        </HostView>
-      ) : (
-        status
-      )}
-      {note(result ? stage : time)}
+      <PlayState row={row} phase={phase} label={label} align={align} />
+      {note(result ? stage : (periodLabel(match, phase, locale) ?? time))}
     </HostView>
   );
 }

@@ -5,12 +5,12 @@ import Heart from "lucide-react-native/icons/heart";
 import type { ReactElement } from "react";
 import { StyleSheet } from "react-native";
 
-import { showsScore } from "./describe-match";
+import { goalsLabel, showsScore } from "./describe-match";
 import { SideFlag } from "./side-flag";
 import type { RowProps } from "./row-props";
 
-/** Wide enough for MAR and KOR, so that the names line up. */
-const CODE_WIDTH = 38;
+/** Wide enough for CUW and MAR, so that the names line up. */
+const CODE_WIDTH = 41;
 
 interface RowTeamProps {
   row: RowProps;
@@ -25,7 +25,6 @@ export function RowTeam({ row, side, hasJustScored }: RowTeamProps): ReactElemen
   const winner = winnerOf(match);
   const hasLost = winner !== null && winner !== side;
   const color = hasLost ? "mutedOnCard" : "text";
-  const kicks = match.penalties?.[side === "home" ? 0 : 1];
   const name = locale.sideName(match, side);
   const isWide = widthClass === "wide";
   const code = teamId && (
@@ -55,7 +54,7 @@ export function RowTeam({ row, side, hasJustScored }: RowTeamProps): ReactElemen
           numeric
           style={styles.goals}
         >
-          {kicks === undefined ? match[`${side}Score`] : `${match[`${side}Score`]} (${kicks})`}
+          {goalsLabel(match, side)}
         </Text>
       )}
     </HostView>

@@ -7,7 +7,7 @@ import { useStore } from "zustand";
 import { useLocale } from "~/state/locale/store";
 import { scheduleStore } from "~/state/schedule/store";
 
-import { PHASE_TINTS, playLabel, showsScore } from "./describe-match";
+import { fullPlayLabel, periodLabel, PHASE_TINTS, showsScore } from "./describe-match";
 import { LiveDot } from "./live-dot";
 import { Score } from "./score";
 
@@ -26,12 +26,13 @@ export function StatusBadge({ match, phase, large }: StatusBadgeProps): ReactEle
     return <Badge label={locale.t("status.updating")} large={large} />;
   }
 
-  const label = playLabel(match, phase, locale);
+  const label = fullPlayLabel(match, phase, locale);
   const live = locale.t("status.live");
+  const needsLive = phase === "live" && label !== live && !periodLabel(match, phase, locale);
   const kicks = showsScore(match, phase) && match.penalties;
   return (
     <Badge
-      label={phase === "live" && label !== live ? `${live} · ${label}` : label}
+      label={needsLive ? `${live} · ${label}` : label}
       tint={PHASE_TINTS[phase]}
       large={large}
       trailing={

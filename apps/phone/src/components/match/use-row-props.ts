@@ -14,8 +14,6 @@ import { scheduleStore, useMatches } from "~/state/schedule/store";
 
 import type { RowProps, RowScreen } from "./row-props";
 
-export type { RowProps };
-
 /** Reads the stores once for a whole list. */
 export function useRowProps(screen: RowScreen): (match: Match) => RowProps {
   const locale = useLocale();

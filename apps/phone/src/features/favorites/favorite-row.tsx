@@ -3,7 +3,7 @@ import Trash from "lucide-react-native/icons/trash";
 import type { ReactElement } from "react";
 
 import { MatchRow } from "~/components/match/match-row";
-import type { RowProps } from "~/components/match/use-row-props";
+import type { RowProps } from "~/components/match/row-props";
 import { noticeStore, showNotice } from "~/state/notice";
 import { setFavorite } from "~/state/saved/favorites";
 
@@ -25,7 +25,7 @@ export function FavoriteRow(row: RowProps): ReactElement {
   return (
     <Row backgroundColor="ground">
       <Box flex={1}>
-        <MatchRow {...row} widthClass={useWidthClass(sizes.touch)} showsDay />
+        <MatchRow {...row} widthClass={useWidthClass(sizes.touch)} showsDay showsStage />
       </Box>
       <IconButton
         testID={`favorites-remove-${match.id}`}

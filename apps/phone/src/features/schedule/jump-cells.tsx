@@ -1,27 +1,23 @@
-import { CellRow, sizes, space, useTextScale } from "@fms/kit";
+import { CellRow, sizes, space, useTextScale, useWidthClass } from "@fms/kit";
 import { involves } from "@fms/tournament/match";
-import type { Match } from "@fms/tournament/model";
-import { type Grouping, UNDECIDED } from "@fms/tournament/sections";
+import { type Grouping, type Section, UNDECIDED } from "@fms/tournament/sections";
 import type { ReactElement } from "react";
 
 import { sentence } from "~/components/match/describe-match";
-import { useSlowClock } from "~/state/slow-clock";
 import type { Locale } from "~/state/locale/create-locale";
 import { useLocale } from "~/state/locale/store";
 import { useSetting } from "~/state/saved/settings";
+import { useSlowClock } from "~/state/slow-clock";
 
 import { type Cell, type CellFace, JumpCell } from "./jump-cell";
-import { arrange, type HeaderItem, listItems, THIRDS } from "./list-items";
+import { type HeaderItem, listItems, THIRDS } from "./list-items";
 import { sectionTitle } from "./section-title";
 
-function dayCaption(
-  { key, matches }: HeaderItem,
-  now: number,
-  { t, formatDay, nearDayOfAll }: Locale,
-): string {
-  if (nearDayOfAll(matches, now) === "today") return t("schedule.strip.today");
+function dayCaption({ key, matches }: HeaderItem, now: number, locale: Locale): string {
+  const { t } = locale;
+  if (locale.nearDayOfAll(matches, now) === "today") return t("schedule.strip.today");
   if (matches.some(({ stage }) => stage === "final")) return t("schedule.strip.rounds.final");
-  return formatDay(key, key.endsWith("-01") ? "month" : "weekday");
+  return locale.formatDay(key, key.endsWith("-01") ? "month" : "weekday");
 }
 
 function faceOf(header: HeaderItem, grouping: Grouping, now: number, locale: Locale): CellFace {
@@ -36,11 +32,10 @@ function faceOf(header: HeaderItem, grouping: Grouping, now: number, locale: Loc
   return { label: stage === "group" ? key : locale.t(`schedule.strip.rounds.${stage}`) };
 }
 
-function useCells(matches: Match[], grouping: Grouping): Cell[] {
+function useCells(sections: Section[], grouping: Grouping, now: number): Cell[] {
   const locale = useLocale();
-  const { now } = useSlowClock();
   const followedTeamId = useSetting("followedTeamId");
-  return listItems(arrange(matches, grouping, followedTeamId, locale), { grouping })
+  return listItems(sections, { grouping })
     .filter((item) => item.kind === "header")
     .map((header) => {
       const isMarked =
@@ -48,31 +43,47 @@ function useCells(matches: Match[], grouping: Grouping): Cell[] {
           ? header.key === followedTeamId
           : header.matches.some((match) => involves(match, followedTeamId));
       const title = sectionTitle(header, grouping, locale);
-      const summary = sentence([title, isMarked && locale.t("a11y.followed")], locale);
       return {
         ...faceOf(header, grouping, now, locale),
         sectionKey: header.key,
-        summary,
+        summary: isMarked ? sentence([title, locale.t("a11y.followed")], locale) : title,
         isMarked,
       };
     });
 }
 
-interface JumpCellsProps {
-  matches: Match[];
+/** Today's section. On a rest day it is the next one, and after the final the last. */
+function todayKey(days: Section[], now: number, { daysTo }: Locale): string | undefined {
+  const ahead = days.find(({ matches }) => matches.some((match) => daysTo(match, now) >= 0));
+  return (ahead ?? days.at(-1))?.key;
+}
+
+export interface JumpCellsProps {
+  /** Every section of the grouping, whatever the filter leaves of it. */
+  sections: Section[];
   grouping: Grouping;
+  /** The section at the top of the list, unless the list is empty. */
   currentKey: string | undefined;
   onJump: (sectionKey: string) => void;
 }
 
-/** A cell for every section of a grouping, whatever the filter leaves of it. */
-export function JumpCells({ matches, grouping, currentKey, onJump }: JumpCellsProps): ReactElement {
-  const cells = useCells(matches, grouping);
+export function JumpCells({
+  sections,
+  grouping,
+  currentKey,
+  onJump,
+}: JumpCellsProps): ReactElement {
+  const locale = useLocale();
+  const { now } = useSlowClock();
+  const cells = useCells(sections, grouping, now);
   const width = Math.round((sizes.touch + space.xxs) * Math.max(1, useTextScale()));
-  const currentIndex = cells.findIndex(({ sectionKey }) => sectionKey === currentKey);
+  const cellsBefore = useWidthClass() === "cramped" ? 0 : 2;
+  const key = currentKey ?? (grouping === "date" ? todayKey(sections, now, locale) : undefined);
+  const currentIndex = cells.findIndex(({ sectionKey }) => sectionKey === key);
   const drawn = cells.map((cell, index) => (
     <JumpCell
-      key={cell.sectionKey}
+      // By position, so that a switch of view reuses the cells that are there.
+      key={index}
       {...cell}
       width={width}
       isCurrent={index === currentIndex}
@@ -85,7 +96,7 @@ export function JumpCells({ matches, grouping, currentKey, onJump }: JumpCellsPr
   return (
     <>
       {drawn.slice(0, pinned)}
-      <CellRow cellWidth={width} currentIndex={currentIndex - pinned}>
+      <CellRow cellWidth={width} currentIndex={currentIndex - pinned} cellsBefore={cellsBefore}>
         {drawn.slice(pinned)}
       </CellRow>
     </>

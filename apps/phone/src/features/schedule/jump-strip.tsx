@@ -1,100 +1,61 @@
-import { Box, ChoiceGroup, IconButton, sizes, space } from "@fms/kit";
+import { ChoiceGroup, colors, HostTouchable, HostView, Icon, radii, sizes } from "@fms/kit";
 import type { Match } from "@fms/tournament/model";
-import { type Grouping, GROUPINGS } from "@fms/tournament/sections";
 import Network from "lucide-react-native/icons/network";
-import { Activity, memo, type ReactElement, useEffect, useState } from "react";
+import type { ReactElement } from "react";
+import { StyleSheet } from "react-native";
 
 import { openBracket } from "~/device/navigation";
 import { useLocale } from "~/state/locale/store";
 
-import { JumpCells } from "./jump-cells";
+import { JumpCells, type JumpCellsProps } from "./jump-cells";
 import { NowButton } from "./now-button";
 
-interface JumpStripProps {
-  matches: Match[];
-  grouping: Grouping;
-  currentKey: string | undefined;
-  onJump: (sectionKey: string) => void;
-}
-
-function GroupingStrip({
+/** The strip at the foot of Schedule, which follows the list's scroll. */
+export function JumpStrip({
   matches,
-  grouping,
-  currentKey,
-  onJump,
-  hasCells,
-}: JumpStripProps & { hasCells: boolean }): ReactElement {
+  ...cells
+}: JumpCellsProps & { matches: Match[] }): ReactElement {
   const { t } = useLocale();
+  const { grouping } = cells;
   return (
-    <Box borderTopWidth={1} borderColor="line" backgroundColor="panel">
+    <HostView style={styles.strip}>
       <ChoiceGroup
         role="toolbar"
         label={t(`schedule.strip.label.${grouping}`)}
         movesOnly
         flexDirection="row"
         gap="xs"
-        minHeight={sizes.touch + 2 * space.xs}
         alignSelf="center"
         width="100%"
         maxWidth="column"
         paddingStart="sm"
         paddingVertical="xs"
       >
-        {grouping === "date" && <NowButton />}
+        {grouping === "date" && <NowButton matches={matches} />}
         {grouping === "group" && (
-          <IconButton
+          <HostTouchable
             testID="schedule-bracket"
-            glyph={Network}
-            label={t("schedule.bracket")}
-            borderRadius="control"
-            backgroundColor="control"
+            aria-label={t("schedule.bracket")}
+            tabIndex={-1}
+            style={styles.bracket}
             onPress={openBracket}
-          />
+          >
+            <Icon glyph={Network} />
+          </HostTouchable>
         )}
-        {hasCells && (
-          <JumpCells
-            matches={matches}
-            grouping={grouping}
-            currentKey={currentKey}
-            onJump={onJump}
-          />
-        )}
+        <JumpCells {...cells} />
       </ChoiceGroup>
-    </Box>
+    </HostView>
   );
 }
 
-/** False until the frame in which the component first appeared has been painted. */
-function useHasPainted(): boolean {
-  const [hasPainted, setHasPainted] = useState(false);
-  useEffect(() => {
-    const frame = requestAnimationFrame(() => setTimeout(() => setHasPainted(true)));
-    return () => cancelAnimationFrame(frame);
-  }, []);
-  return hasPainted;
-}
-
-const MemoGroupingStrip = memo(GroupingStrip);
-
-/**
- * The strip at the foot of Schedule, which follows the list's scroll. Its cells cost as much to mount
- * as a screen of rows, so React prepares the other groupings' while it is idle.
- */
-export function JumpStrip({
-  grouping: shown,
-  currentKey,
-  ...props
-}: JumpStripProps): ReactElement[] {
-  // At launch the matches come first, and the cells a frame later.
-  const hasPainted = useHasPainted();
-  return (hasPainted ? GROUPINGS : [shown]).map((grouping) => (
-    <Activity key={grouping} mode={grouping === shown ? "visible" : "hidden"}>
-      <MemoGroupingStrip
-        {...props}
-        hasCells={hasPainted}
-        grouping={grouping}
-        currentKey={grouping === shown ? currentKey : undefined}
-      />
-    </Activity>
-  ));
-}
+const styles = StyleSheet.create({
+  strip: { borderTopWidth: 1, borderColor: colors.line, backgroundColor: colors.panel },
+  bracket: {
+    alignItems: "center",
+    justifyContent: "center",
+    width: sizes.touch,
+    borderRadius: radii.control,
+    backgroundColor: colors.control,
+  },
+});

@@ -14,7 +14,8 @@ export const THIRDS = "thirds";
 
 export type ListItem = { key: string; sectionKey: string } & (
   | { kind: "header"; matches: Match[] }
-  | { kind: "row" | "card"; match: Match }
+  | { kind: "row"; match: Match }
+  | { kind: "card"; match: Match; alsoOn: Match[] }
   | { kind: "table" | "thirds" | "ending" }
 );
 
@@ -34,13 +35,15 @@ export function arrange(
 interface ListOptions {
   grouping: Grouping;
   featuredId?: string;
+  /** The matches that the large card carries as lines. */
+  alsoOn?: Match[];
   hidesThirds?: boolean;
   isOver?: boolean;
 }
 
 export function listItems(
   sections: Section[],
-  { grouping, featuredId, hidesThirds, isOver }: ListOptions,
+  { grouping, featuredId, alsoOn = [], hidesThirds, isOver }: ListOptions,
 ): ListItem[] {
   const hasTable = (section?: Section): boolean =>
     grouping === "group" && section?.matches[0].stage === "group";
@@ -53,7 +56,11 @@ export function listItems(
       const isCard = grouping === "date" && match.id === featuredId;
       // Only By Team lists a match twice. Elsewhere its key must survive a change of time zone.
       const key = grouping === "team" ? `${sectionKey}/${match.id}` : match.id;
-      items.push({ kind: isCard ? "card" : "row", key, sectionKey, match });
+      items.push(
+        isCard
+          ? { kind: "card", key, sectionKey, match, alsoOn }
+          : { kind: "row", key, sectionKey, match },
+      );
       if (isCard && isOver) items.push({ kind: "ending", key: "ending", sectionKey });
     }
     if (!hidesThirds && hasTable(section) && !hasTable(sections[index + 1])) {

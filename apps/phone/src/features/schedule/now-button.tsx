@@ -1,41 +1,93 @@
-import { Text, Touchable } from "@fms/kit";
+import {
+  colors,
+  HostTouchable,
+  HostView,
+  radii,
+  sizes,
+  space,
+  Text,
+  useWidthClass,
+} from "@fms/kit";
 import { nextMatch } from "@fms/tournament/focus";
 import { isTournamentOver, kickoffOf } from "@fms/tournament/match";
+import type { Match } from "@fms/tournament/model";
 import type { ReactElement } from "react";
+import { StyleSheet } from "react-native";
 
 import { CountdownLine } from "~/components/countdown/countdown-line";
-import { describeKickoff, sentence } from "~/components/match/describe-match";
+import { useTimeLeft } from "~/components/countdown/use-time-left";
+import { describeNextMatch, sentence } from "~/components/match/describe-match";
 import { useLocale } from "~/state/locale/store";
-import { useSlowClock } from "~/state/slow-clock";
+import { useSetting } from "~/state/saved/settings";
 import { returnToNow } from "~/state/schedule-view";
-import { useMatches } from "~/state/schedule/store";
+import { useSlowClock } from "~/state/slow-clock";
 
-/** By Date's first cell: the time to the next kickoff, and the way back to what is on now. */
-export function NowButton(): ReactElement | null {
+/** The two codes, each its own view so that Arabic mirrors them. With neither known, the round. */
+function Teams({ match }: { match: Match }): ReactElement {
+  const { homeTeamId, awayTeamId } = match;
+  const { stageName } = useLocale();
+  if (!homeTeamId && !awayTeamId) {
+    return (
+      <Text size="micro" color="muted">
+        {stageName(match)}
+      </Text>
+    );
+  }
+  return (
+    <HostView style={styles.teams}>
+      {[homeTeamId ?? "?", " – ", awayTeamId ?? "?"].map((text, index) => (
+        <Text key={index} size="micro" color="muted" numeric>
+          {text}
+        </Text>
+      ))}
+    </HostView>
+  );
+}
+
+/** By Date's first cell: the countdown to the next kickoff, and the way back to what is on now. */
+export function NowButton({ matches }: { matches: Match[] }): ReactElement | null {
   const locale = useLocale();
   const { t } = locale;
   const { now } = useSlowClock();
-  const matches = useMatches() ?? [];
+  const size = useWidthClass() === "cramped" ? "micro" : "label";
+  const next = nextMatch(matches, useSetting("followedTeamId"), now);
+  const timeLeft = useTimeLeft(next ? kickoffOf(next) : null, locale);
   if (isTournamentOver(matches, now)) return null;
 
-  const next = nextMatch(matches, null, now);
-  const when = next && t("schedule.strip.nextAt", { when: describeKickoff(next, locale) });
   return (
-    <Touchable
+    <HostTouchable
       testID="schedule-now"
-      summary={sentence([t("schedule.strip.back"), when ?? null], locale)}
-      alignItems="center"
-      paddingHorizontal="md"
-      borderRadius="control"
-      backgroundColor="control"
+      summary={sentence(
+        [t("schedule.strip.back"), next ? describeNextMatch(next, locale) : null, timeLeft],
+        locale,
+      )}
+      tabIndex={-1}
+      style={styles.cell}
       onPress={() => returnToNow()}
     >
-      <Text size={next ? "micro" : "label"} color={next ? "muted" : "text"} bold={!next}>
-        {t(next ? "schedule.strip.next" : "schedule.strip.now")}
-      </Text>
-      {next && (
-        <CountdownLine kickoff={kickoffOf(next)} locale={locale} units={2} size="label" bold />
+      {next ? (
+        <>
+          <Teams match={next} />
+          <CountdownLine kickoff={kickoffOf(next)} locale={locale} size={size} bold />
+        </>
+      ) : (
+        <Text size={size} bold>
+          {t("schedule.strip.now")}
+        </Text>
       )}
-    </Touchable>
+    </HostTouchable>
   );
 }
+
+const styles = StyleSheet.create({
+  cell: {
+    alignItems: "center",
+    justifyContent: "center",
+    minWidth: sizes.touch,
+    minHeight: sizes.touch,
+    paddingHorizontal: space.sm,
+    borderRadius: radii.control,
+    backgroundColor: colors.control,
+  },
+  teams: { flexDirection: "row" },
+});

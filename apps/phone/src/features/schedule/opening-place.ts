@@ -1,8 +1,13 @@
-import { type Moment, openingMatches, presentRoundMatch } from "@fms/tournament/focus";
+import {
+  matchesDueSoon,
+  type Moment,
+  nextMatch,
+  openingMatches,
+  presentRoundMatch,
+} from "@fms/tournament/focus";
 import type { Match } from "@fms/tournament/model";
 import type { Filter, Grouping } from "@fms/tournament/sections";
 
-import type { ItemHeights } from "./item-heights";
 import type { ListItem } from "./list-items";
 
 /** Where the fan left a list. With no item, it is the section's start. */
@@ -19,43 +24,53 @@ export interface OpeningOptions {
   matches: readonly Match[];
   followedTeamId: string | null;
   moment: Moment;
-  heights: ItemHeights;
+  heightOf: (item: ListItem) => number;
   listHeight: number;
-  /** A match that must be in view, in place of those that are on now. */
+  /** A match that must be in view, even if those that are on now then do not fit. */
   wantedId?: string | null;
 }
 
 /** The first item under the first header. */
 const START = 1;
 
-const startOfSection = (items: ListItem[], sectionKey: string): number =>
+const startOfSection = (items: ListItem[], sectionKey: string | undefined): number =>
   items.findIndex((item) => item.sectionKey === sectionKey && item.kind !== "header");
 
-/** The start of the matches' day, if they all fit on screen from there, or else the first of them. */
-function indexShowing(wanted: Match[], { items, heights, listHeight }: OpeningOptions): number {
-  const indexes = items.flatMap((item, index) =>
-    "match" in item && wanted.includes(item.match) ? index : [],
-  );
-  const first = indexes[0] ?? START;
-  const dayStart = startOfSection(items, items[first]?.sectionKey ?? "");
-  const needed = items
-    .slice(dayStart, (indexes.at(-1) ?? first) + 1)
-    .reduce((sum, { kind }) => sum + heights[kind], heights.header);
-  return needed <= listHeight ? dayStart : first;
+/** From the first of some matches to the last, as indexes of the list. */
+function spanOf(matches: (Match | undefined)[], items: ListItem[]): [first: number, last: number] {
+  const isOne = items.map((item) => "match" in item && matches.includes(item.match));
+  return [Math.max(START, isOne.indexOf(true)), Math.max(START, isOne.lastIndexOf(true))];
+}
+
+/** By Date opens on as much as fits of what matters, and gives up what matters least first. */
+function openingDayIndex(options: OpeningOptions): number {
+  const { items, matches, followedTeamId, moment, heightOf, listHeight, wantedId } = options;
+  const wanted = matches.filter(({ id }) => id === wantedId);
+  const onNow = [...wanted, ...openingMatches(matches, followedTeamId, moment)];
+  const withNext = [...onNow, nextMatch(matches, followedTeamId, moment.now)];
+  const withLarge = [...withNext, items.find((item) => item.kind === "card")?.match];
+  const [first, last] = spanOf([...withLarge, ...matchesDueSoon(matches, moment.now)], items);
+  const fromDayStart: [number, number] = [startOfSection(items, items[first]?.sectionKey), last];
+
+  // A header stays above the first item in view, and all headers are alike.
+  const header = items[0] ? heightOf(items[0]) : 0;
+  const fits = ([from, to]: [number, number]): boolean =>
+    items.slice(from, to + 1).reduce((sum, item) => sum + heightOf(item), header) <= listHeight;
+  const spans = [fromDayStart, ...[withLarge, withNext, onNow].map((some) => spanOf(some, items))];
+  const [index] = spans.find(fits) ?? spanOf(wanted.length > 0 ? wanted : onNow, items);
+  return index;
 }
 
 /** The index of the item that a list opens on: what matters now. */
 export function openingIndex(options: OpeningOptions): number {
   const { items, grouping, filter, matches, followedTeamId, moment } = options;
-  if (grouping === "team") return START;
+  if (grouping === "team" || items.length === 0) return START;
   if (grouping === "group") {
     const match = presentRoundMatch(matches, followedTeamId, moment);
     return match ? startOfSection(items, match.group ?? match.stage) : START;
   }
 
-  const wanted = matches.filter(({ id }) => id === options.wantedId);
-  if (wanted.length > 0) return indexShowing(wanted, options);
-  const index = indexShowing(openingMatches(matches, followedTeamId, moment), options);
+  const index = openingDayIndex(options);
   if (filter !== "upcoming") return index;
   // A postponed match is listed under its old day, where nobody would scroll back to find it.
   const postponed = items.findIndex((item) => "match" in item && item.match.status === "postponed");

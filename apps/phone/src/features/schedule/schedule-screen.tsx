@@ -13,6 +13,7 @@ import { useMatches } from "~/state/schedule/store";
 import { ScheduleControls } from "./schedule-controls";
 import { ScheduleList } from "./schedule-list";
 import { TeamPill } from "./team-pill";
+import { useReturnAfterAbsence } from "./use-return-after-absence";
 
 function HeaderActions(): ReactElement {
   const { t } = useLocale();
@@ -40,6 +41,7 @@ function HeaderActions(): ReactElement {
 
 export function ScheduleScreen(): ReactElement {
   const { t } = useLocale();
+  useReturnAfterAbsence();
   return (
     <MatchesScreen
       title={t("tabs.schedule")}

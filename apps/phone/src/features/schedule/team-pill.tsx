@@ -13,15 +13,13 @@ import {
   PHASE_TINTS,
   showsScore,
 } from "~/components/match/describe-match";
-import { LiveDot } from "~/components/match/live-dot";
-import { Score } from "~/components/match/score";
 import { openMatch } from "~/device/navigation";
 import { useLocale } from "~/state/locale/store";
 import { useSlowClock } from "~/state/slow-clock";
 import { useSetting } from "~/state/saved/settings";
 import { useMatches } from "~/state/schedule/store";
 
-const FLAG_SIZE = 20;
+import { PILL_FLAG_SIZE, PillScore } from "./pill-score";
 
 interface PillContentProps {
   match: Match;
@@ -34,19 +32,10 @@ function PillContent({ match, phase, teamId, tint }: PillContentProps): ReactEle
   const locale = useLocale();
   const size = useWidthClass() === "wide" ? "label" : "caption";
   const color = tints[tint].text;
-  if (showsScore(match, phase)) {
-    return (
-      <>
-        {phase === "live" && <LiveDot />}
-        <Flag teamId={match.homeTeamId} size={FLAG_SIZE} />
-        <Score home={match.homeScore} away={match.awayScore} size={size} />
-        <Flag teamId={match.awayTeamId} size={FLAG_SIZE} />
-      </>
-    );
-  }
+  if (showsScore(match, phase)) return <PillScore match={match} phase={phase} />;
   return (
     <>
-      <Flag teamId={teamId} size={FLAG_SIZE} />
+      <Flag teamId={teamId} size={PILL_FLAG_SIZE} />
       {phase === "countdown" ? (
         <CountdownLine
           kickoff={kickoffOf(match)}

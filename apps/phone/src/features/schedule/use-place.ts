@@ -1,35 +1,27 @@
 import { useStableCallback } from "@fms/kit";
 import type { Filter } from "@fms/tournament/sections";
-import { MINUTE } from "@fms/tournament/time";
-import { useEffect, useState } from "react";
+import { useState } from "react";
 import { useStore } from "zustand";
 
-import { onAppStateChange } from "~/device/foreground";
 import { useLocale } from "~/state/locale/store";
-import { returnToNow, setFilter, viewStore } from "~/state/schedule-view";
-import { useReplay } from "~/state/schedule/store";
+import { setFilter, viewStore } from "~/state/schedule-view";
+import { scheduleStore, useReplay } from "~/state/schedule/store";
 
 import { indexOfPlace, openingIndex, type OpeningOptions, type Place } from "./opening-place";
 
-/** After this long away, the fan wants what is on now and not where they left off. */
-const LONG_ABSENCE = 30 * MINUTE;
-
-function useReturnAfterAbsence(): void {
-  useEffect(() => {
-    let leftAt = Infinity;
-    return onAppStateChange((isForeground) => {
-      if (isForeground && Date.now() - leftAt >= LONG_ABSENCE) returnToNow();
-      leftAt = isForeground ? Infinity : Date.now();
-    });
-  }, []);
-}
-
-interface ListPlace {
+interface Opened {
+  /** What the list shows. */
+  view: string;
+  /** What its opening place was chosen from. */
+  basis: string;
   /** Changes whenever the list must open afresh. */
   listKey: string;
   initialIndex: number;
   /** The section at the top of the screen. */
   sectionKey: string | undefined;
+}
+
+interface ListPlace extends Opened {
   onScrollTo: (index: number) => void;
   jumpTo: (sectionKey: string) => void;
 }
@@ -39,11 +31,11 @@ interface ListPlace {
  * filter has left out shows all matches.
  */
 export function usePlace(options: OpeningOptions): ListPlace {
-  const { items, grouping, filter, followedTeamId } = options;
+  const { items, grouping, filter, followedTeamId, listHeight } = options;
   const { language, showsVenueTime, deviceZone } = useLocale();
   const replay = useReplay();
-  const returns = useStore(viewStore, (view) => view.returns);
-  useReturnAfterAbsence();
+  const returns = useStore(viewStore, (state) => state.returns);
+  const isUpdating = useStore(scheduleStore, ({ connection }) => connection === "updating");
   const [places] = useState(() => new Map<string, Place>());
   const [jumps, setJumps] = useState(0);
 
@@ -56,7 +48,7 @@ export function usePlace(options: OpeningOptions): ListPlace {
       (grouping === "date" || shown === "live") && [shown, returns],
     ].join();
   const placeKey = placeKeyFor(filter);
-  const listKey = [
+  const view = [
     placeKey,
     filter,
     items.length > 0,
@@ -65,21 +57,27 @@ export function usePlace(options: OpeningOptions): ListPlace {
     deviceZone,
     jumps,
   ].join();
+  // Until the fan scrolls, the place is chosen again when a bar takes room or an old list is refreshed.
+  const basis = [listHeight, isUpdating].join();
 
-  function open(): Pick<ListPlace, "listKey" | "initialIndex" | "sectionKey"> {
+  function open(last?: Opened): Opened {
     const place = places.get(placeKey);
+    if (place && last?.view === view) return { ...last, basis };
     const initialIndex = (place && indexOfPlace(items, place)) ?? openingIndex(options);
-    return { listKey, initialIndex, sectionKey: items[initialIndex]?.sectionKey };
+    const { key, sectionKey } = items[initialIndex] ?? {};
+    return { view, basis, listKey: `${view} ${key}`, initialIndex, sectionKey };
   }
   const [opened, setOpened] = useState(open);
-  if (opened.listKey !== listKey) setOpened(open());
+  if (opened.view !== view || opened.basis !== basis) setOpened(open(opened));
 
-  function onScrollTo(index: number): void {
+  const onScrollTo = useStableCallback((index: number) => {
     const { key: itemKey, sectionKey } = items[index] ?? {};
-    if (sectionKey === undefined) return;
+    // The scroll to the opening place is the list's own, and not the fan's.
+    const hasMoved = index !== opened.initialIndex || places.has(placeKey);
+    if (sectionKey === undefined || !hasMoved) return;
     places.set(placeKey, { sectionKey, itemKey });
-    setOpened((last) => (last.sectionKey === sectionKey ? last : { ...last, sectionKey }));
-  }
+    if (sectionKey !== opened.sectionKey) setOpened({ ...opened, sectionKey });
+  });
 
   const jumpTo = useStableCallback((sectionKey: string) => {
     const isListed = items.some((item) => item.sectionKey === sectionKey);
