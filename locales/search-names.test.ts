@@ -95,6 +95,14 @@ const MATCHES = eachQuery<number[]>([
     "jogo nº 74",
     "المباراة ٧٤",
   ],
+  [[104], "world cup final", "the final", "finale coupe du monde", "نهائي كأس العالم"],
+  [
+    where(({ venueId }) => venueId === "dallas" || venueId === "houston"),
+    "Dallas Houston",
+    "dallas and houston",
+  ],
+  [where(({ group }) => group === "A" || group === "L"), "group a group l"],
+  [[24], "Colombia Mexico City"],
   [[16], "16", "match 16"],
   [where(() => true), "match", "partidos", "مباراة"],
   [[], "", " ", "???", "0", "105", "group z", "italy", "brazil italy", "brazil group l"],
@@ -167,6 +175,8 @@ test("the nearest matches come first, then the followed team's, then the rest by
 
 test("two teams that do not meet are both offered, and half a name offers only opponents", () => {
   expect(find("brazil v france")).toMatchObject({ teamIds: ["BRA", "FRA"], matches: [] });
+  expect(find("Mexico Colombia")).toMatchObject({ teamIds: ["MEX", "COL"], matches: [] });
+  expect(find("México Colombia", "es")).toMatchObject({ teamIds: ["MEX", "COL"], matches: [] });
   expect(find("brazil s").teamIds).toEqual(["BRA", "SCO"]);
 });
 

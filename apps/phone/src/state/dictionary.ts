@@ -3,19 +3,23 @@ import { createDictionary, type Dictionary } from "@fms/tournament/search/dictio
 import { useEffect } from "react";
 import { createStore, useStore } from "zustand";
 
-const store = createStore<{ dictionary: Dictionary | null; isComplete: boolean }>(() => ({
-  dictionary: null,
-  isComplete: false,
-}));
+import { once } from "./once";
 
-async function loadDictionary(): Promise<void> {
+const store = createStore<{ getDictionary?: () => Dictionary; isComplete?: boolean }>(() => ({}));
+
+async function loadNames(): Promise<void> {
   if (store.getState().isComplete) return;
   const { lists, isComplete } = await loadSearchNames();
-  store.setState({ dictionary: createDictionary(lists), isComplete });
+  store.setState({ getDictionary: once(() => createDictionary(lists)), isComplete });
 }
 
-/** The names to search by, or null while they load. Any that fail are asked for by the next screen. */
-export function useDictionary(): Dictionary | null {
-  useEffect(() => void loadDictionary(), []);
-  return useStore(store, (state) => state.dictionary);
+/**
+ * The names to search by. Null while they load, and for a blank query, which needs none indexed.
+ * Any that fail to load are asked for by the next screen.
+ */
+export function useDictionary(query: string): Dictionary | null {
+  useEffect(() => void loadNames(), []);
+  return useStore(store, ({ getDictionary }) =>
+    getDictionary && query.trim() !== "" ? getDictionary() : null,
+  );
 }

@@ -19,6 +19,15 @@ test("it opens ready to type, and each example finds something", async () => {
   }
 });
 
+test("it opens without indexing any name, and indexes them once", async () => {
+  await launch({ now: NOW, settings: {} });
+  const create = jest.spyOn(require("@fms/tournament/search/dictionary"), "createDictionary");
+  await press("schedule-search");
+  expect(create).not.toHaveBeenCalled();
+  for (const text of ["b", "br"]) await type(text);
+  expect(create).toHaveBeenCalledTimes(1);
+});
+
 test("a team comes first, then its matches to come, then its results, and they stay fresh", async () => {
   serveMatches({ 7: RESULT, 29: RESULT });
   await openSearch();
@@ -39,6 +48,8 @@ test("one tap over the keyboard opens a match or a team, and Back keeps the quer
   let list = screen.getByTestId("search-row-m59");
   while (String(list.type) !== "RCTScrollView") list = list.parent!;
   expect(list.props.keyboardShouldPersistTaps).toBe("handled");
+  // With it, iOS would follow the old first row at each keystroke.
+  expect(list.props.maintainVisibleContentPosition).toBeUndefined();
   expect(screen.getAllByText("Group D · Los Angeles · SoFi Stadium")).toHaveLength(2);
 
   await press("search-row-m59");

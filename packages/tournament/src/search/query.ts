@@ -1,5 +1,5 @@
 import type { Language } from "../model";
-import type { Dictionary, Subject } from "./dictionary";
+import { type Dictionary, isKind, type Subject } from "./dictionary";
 import { DISTANCE, lookUp, type Phrase } from "./look-up";
 import { wordsOf } from "./words";
 
@@ -42,6 +42,35 @@ const isWholeName = ({ distances }: Phrase): boolean =>
   Math.min(...distances.values()) <= DISTANCE.otherName;
 
 /**
+ * Beside other words a whole name means only itself: "Mexico Colombia" is no match in Mexico City.
+ * A nation still stands for those that it starts, since "Argentina Aus" is on its way to Austria.
+ */
+function narrowed(phrase: Phrase): Phrase {
+  if (!isWholeName(phrase)) return phrase;
+  const all = [...phrase.distances];
+  const least = Math.min(...phrase.distances.values());
+  const nearest = all.filter(([, distance]) => distance === least);
+  const isTeam = ([subject]: [Subject, number]): boolean => isKind(subject, "team");
+  return { ...phrase, distances: new Map(nearest.some(isTeam) ? all.filter(isTeam) : nearest) };
+}
+
+/** A match has only one of each of these, so "Dallas Houston" asks for either. */
+const SINGLE_KINDS = ["venue", "stage", "group", "number"] as const;
+
+function joinAlternatives(phrases: Phrase[]): Phrase[] {
+  return SINGLE_KINDS.reduce((all, kind) => {
+    const alike = all.filter(
+      ({ distances, filler }) =>
+        !filler && [...distances.keys()].every((subject) => isKind(subject, kind)),
+    );
+    if (alike.length < 2) return all;
+    const subjects = alike.flatMap((phrase) => [...phrase.distances.keys()]);
+    const distances = new Map(subjects.map((subject) => [subject, DISTANCE.shownName]));
+    return [{ distances, filler: null }, ...all.filter((phrase) => !alike.includes(phrase))];
+  }, phrases);
+}
+
+/**
  * The phrases of a query that narrow the search, or null if it has no word or an unknown one.
  * A filler is left out, unless it is all there is ("v", on the way to "Vancouver") or it ends the
  * query and is also a name ("USA in LA").
@@ -55,7 +84,8 @@ export function readQuery(
   if (words.length === 0) return null;
   const phrases = phrasesOf(words, dictionary, language);
   if (!phrases || phrases.length === 1) return phrases;
-  return phrases.filter(
+  const narrowing = phrases.filter(
     (phrase) => phrase.filler !== "whole" || (phrase === phrases.at(-1) && isWholeName(phrase)),
   );
+  return joinAlternatives(narrowing.map(narrowed));
 }

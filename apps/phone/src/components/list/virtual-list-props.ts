@@ -12,6 +12,8 @@ export interface VirtualListProps<Item> {
   renderItem: (item: Item) => ReactElement;
   /** The item to open on, just under its header. To open on another, give the list a new key. */
   initialIndex?: number;
+  /** Whether the row in view stays put when rows above it change, as it does unless this is false. */
+  keepsPlace?: boolean;
   /** Told the first item in view that is not a header, as the fan scrolls. */
   onScrollTo?: (index: number) => void;
 }

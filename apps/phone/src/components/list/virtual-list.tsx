@@ -11,6 +11,8 @@ import type { VirtualListProps } from "./virtual-list-props";
 
 // The row in view stays put when rows above it change, but at the very top a new first row shows.
 const ANCHORING = { autoscrollToTopThreshold: 1 };
+// On iOS an anchored list whose rows are all replaced jumps, and then slides back.
+const NO_ANCHORING = { disabled: true };
 // Until the fan scrolls, FlashList is still measuring and can name the wrong rows.
 const HALF_IN_VIEW = {
   itemVisiblePercentThreshold: 50,
@@ -67,7 +69,7 @@ export function VirtualList<Item>(props: VirtualListProps<Item>): ReactElement {
         initialScrollIndex={opening.index > skipped ? opening.index - skipped : undefined}
         viewabilityConfig={HALF_IN_VIEW}
         onViewableItemsChanged={followScroll}
-        maintainVisibleContentPosition={ANCHORING}
+        maintainVisibleContentPosition={props.keepsPlace === false ? NO_ANCHORING : ANCHORING}
         contentContainerStyle={{ paddingBottom: opening.padding }}
         keyboardShouldPersistTaps="handled"
         keyboardDismissMode="on-drag"

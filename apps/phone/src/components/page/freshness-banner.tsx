@@ -1,5 +1,4 @@
 import { Banner, IconButton } from "@fms/kit";
-import { MINUTE } from "@fms/tournament/time";
 import ClockAlert from "lucide-react-native/icons/clock-alert";
 import CloudOff from "lucide-react-native/icons/cloud-off";
 import X from "lucide-react-native/icons/x";
@@ -8,7 +7,7 @@ import { useStore } from "zustand";
 
 import { useClock } from "~/state/clock";
 import { useLocale } from "~/state/locale/store";
-import { describeTimeSpan } from "~/state/locale/time-span";
+import { describeRoughTimeSpan, describeTimeSpan } from "~/state/locale/time-span";
 import {
   clockErrorStore,
   dismissClockError,
@@ -30,8 +29,7 @@ function AgeBanner(): ReactElement {
 
 function ClockBanner({ error }: { error: number }): ReactElement {
   const { t } = useLocale();
-  // The measure falls a little short, and an hour's error must not read as 59 minutes.
-  const amount = describeTimeSpan(Math.abs(error) + MINUTE / 2, t);
+  const amount = describeRoughTimeSpan(Math.abs(error), t);
   const text = t(error > 0 ? "wrongClock.ahead" : "wrongClock.behind", { amount });
   // With large text the banner can fill a small screen, so it can be closed.
   const close = (

@@ -58,8 +58,8 @@ const TeamOption = memo(function TeamOption({ teamId }: { teamId: string | null 
 
 export function TeamPickerScreen(): ReactElement {
   const { t, language, teamOrder, teamName } = useLocale();
-  const dictionary = useDictionary();
   const [query, setQuery] = useState("");
+  const dictionary = useDictionary(query);
   // The first paint holds one screenful, and the rest follows it.
   const drawnCount = useDeferredValue(Infinity, 15);
   const teamIds = teamOrder();

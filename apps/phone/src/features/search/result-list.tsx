@@ -111,6 +111,7 @@ export function ResultList({ query, results }: ResultListProps): ReactElement {
       kindOf={kindOf}
       heightOf={(item) => HEIGHTS[item.kind] * textScale}
       height={height}
+      keepsPlace={false}
       onScrollTo={noteScroll}
       renderItem={renderItem}
     />

@@ -33,7 +33,7 @@ interface ResultsProps {
 /** What is under the field: the results, or examples while there are none. */
 export function Results({ query, matches, onPickExample }: ResultsProps): ReactElement {
   const { t, language, teamOrder } = useLocale();
-  const dictionary = useDictionary();
+  const dictionary = useDictionary(query);
   const followedTeamId = useSetting("followedTeamId");
   const isBlank = query.trim() === "";
   if (!dictionary && !isBlank) return <Loading />;
