@@ -10,7 +10,7 @@ import { subscribeToClock } from "~/device/clock";
 import { onStoredElsewhere } from "~/device/other-tabs";
 
 import { useClock } from "./clock";
-import { showNotice } from "./notice";
+import { dismissNotice, showNotice } from "./notice";
 import { once } from "./once";
 import { replayedStore, scheduleStore, servedStore, updateSchedule } from "./schedule/store";
 
@@ -47,8 +47,10 @@ export function useIsAllOver(): boolean {
 }
 
 /** The results and the feed reader are large, so they load when a replay first needs them. */
-export function loadScript(): Promise<Script> {
-  return import("@fms/replay/player");
+export async function loadScript(): Promise<Script> {
+  const script = await import("@fms/replay/player");
+  dismissNotice("replay.failed");
+  return script;
 }
 
 export function reportMissingScript(error: unknown, retry: () => unknown): void {

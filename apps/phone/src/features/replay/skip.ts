@@ -1,13 +1,10 @@
 import { goToSchedule } from "~/device/navigation";
-import { noticeStore } from "~/state/notice";
 import { type Script, skipTo } from "~/state/replay";
 import { changeSettings, settings } from "~/state/saved/settings";
 import { returnToNow } from "~/state/schedule-view";
 
 /** Moves the replay, and has Schedule open on the match that the skip is for. */
 export function skip(script: Script, moment: number, matchId: string | null = null): void {
-  // A passing notice, such as when a reminder will ring, is about the old times.
-  noticeStore.setState((all) => all.filter(({ lasting }) => lasting), true);
   skipTo(script, moment);
   returnToNow(matchId);
 }
