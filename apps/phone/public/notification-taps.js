@@ -1,8 +1,9 @@
-// Part of the service worker: a tap on a notification opens its match.
+// Part of the service worker: a tap on a notification opens its match, or Reminders for the test.
 
 async function openMatch(matchId) {
   const [tab] = await self.clients.matchAll({ type: "window", includeUncontrolled: true });
-  if (!tab) return self.clients.openWindow(`/match/${encodeURIComponent(matchId)}`);
+  const address = matchId ? `/match/${encodeURIComponent(matchId)}` : "/reminders";
+  if (!tab) return self.clients.openWindow(address);
   tab.postMessage({ tappedMatchId: matchId });
   return tab.focus();
 }

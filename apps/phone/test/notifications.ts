@@ -24,7 +24,10 @@ const freshSystem = () => ({
   /** What the fan answers to the system's prompt. */
   answer: "allow" as "allow" | "refuse",
   prompts: 0,
-  channels: new Map<string, { name: string | null; importance: number; enableVibrate: boolean }>(),
+  channels: new Map<
+    string,
+    { name: string | null; importance: number; enableVibrate: boolean; sound: "default" | null }
+  >(),
   /** Makes a call reject. It is given the function's name and the notification's identifier. */
   fails: (_call: string, _id?: string): boolean => false,
   /** `hangs` is a phone that is offline, and `throws` is Expo Go on Android. */
@@ -160,14 +163,17 @@ const calls = {
     return permissionStatus();
   },
 
-  async setNotificationChannelAsync(id, { name, importance, enableVibrate = false }) {
+  async setNotificationChannelAsync(id, { name, importance, enableVibrate = false, sound }) {
     enter("setNotificationChannelAsync");
     if (platform === "ios") return null;
-    // Once a channel exists, only the fan can change its importance and its vibration.
+    // Once a channel exists, only the fan can change its importance, its vibration and its sound.
+    // A sound that is left out is the default, and null is none.
+    const { sound: keptSound = sound === null ? null : "default" } = system.channels.get(id) ?? {};
     system.channels.set(id, {
       name,
       importance: system.channels.get(id)?.importance ?? importance,
       enableVibrate: system.channels.get(id)?.enableVibrate ?? enableVibrate,
+      sound: keptSound,
     });
     return system.channels.get(id) as Library.NotificationChannel;
   },

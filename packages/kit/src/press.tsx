@@ -12,21 +12,19 @@ export interface PressOptions {
 
 const DOUBLE_TAP_MS = 350;
 
-let lastTap: { control: unknown; at: number; x: number; y: number } | undefined;
+let lastTap: { at: number; x: number; y: number } | undefined;
 
-/** The first tap can put a new control under the finger, and the second was not meant for that one. */
-function isStraySecondTap(event?: GestureResponderEvent): boolean {
+/** A double tap counts once. Its second half would undo the first, or press what that had opened. */
+function isSecondTap(event?: GestureResponderEvent): boolean {
   if (!event?.nativeEvent) return false;
   // The touch's own time, because the second one waits while the app draws what the first opened.
   const { pageX: x, pageY: y, timestamp: at } = event.nativeEvent;
-  const tap = { control: event.currentTarget, at, x, y };
-  const isStray =
+  const isSecond =
     lastTap !== undefined &&
-    lastTap.control !== tap.control &&
-    tap.at - lastTap.at < DOUBLE_TAP_MS &&
+    at - lastTap.at < DOUBLE_TAP_MS &&
     Math.hypot(x - lastTap.x, y - lastTap.y) < sizes.touch / 2;
-  if (!isStray) lastTap = tap;
-  return isStray;
+  if (!isSecond) lastTap = { at, x, y };
+  return isSecond;
 }
 
 /** The props that make a control answer and read properly on this platform. */
@@ -36,7 +34,7 @@ export function pressProps({ onPress, summary }: PressOptions): object {
     // On Android a keyboard or a switch can press only a focusable view, and Tamagui makes one so
     // only when it has a `tabIndex`. Phones have no arrow keys for a group, so none is left out.
     tabIndex: 0,
-    onPress: (event?: GestureResponderEvent) => isStraySecondTap(event) || onPress(),
+    onPress: (event?: GestureResponderEvent) => isSecondTap(event) || onPress(),
     ...(summary && { "aria-label": summary }),
   };
 }

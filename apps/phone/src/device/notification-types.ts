@@ -9,7 +9,7 @@ export interface MatchNotification {
   id: string;
   title: string;
   body: string;
-  /** The match that a tap opens. */
+  /** The match that a tap opens. The test reminder has an empty id, and opens Reminders. */
   matchId: string;
 }
 

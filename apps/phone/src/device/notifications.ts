@@ -24,6 +24,8 @@ async function setChannel(channel: Channel, name: string): Promise<void> {
   await Notifications.setNotificationChannelAsync(CHANNEL_IDS[channel], {
     name,
     importance: old?.importance ?? Notifications.AndroidImportance.HIGH,
+    // The library takes null for no sound, and the default only if the field is left out.
+    ...(old?.sound === null && { sound: null }),
     enableVibrate: true,
     lightColor: colors.accent,
   });

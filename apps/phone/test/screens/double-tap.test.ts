@@ -1,4 +1,4 @@
-import { act, launch, rowIds, screen, wait } from "../app";
+import { act, launch, press, rowIds, screen, wait } from "../app";
 import { readSaved, seedSaved } from "../phone";
 
 const NOW = "2026-06-24T19:40:00Z";
@@ -65,3 +65,12 @@ test.each(["allow", "later", "back"])(
     expect(app.getPathname()).toBe("/");
   },
 );
+
+test("a double tap on Follow follows the team, and Undo gives the one before", async () => {
+  await launch({ now: NOW, url: "/teams/MEX", settings: { followedTeamId: "KOR" } });
+  await tap("team-follow", { at: 5000 });
+  await tap("team-follow", { at: 5150 });
+  expect(readSaved("settings")).toMatchObject({ followedTeamId: "MEX" });
+  await press(screen.getByRole("button", { name: "Undo" }));
+  expect(readSaved("settings")).toMatchObject({ followedTeamId: "KOR" });
+});

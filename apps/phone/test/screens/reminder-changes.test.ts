@@ -61,6 +61,68 @@ test("a postponement after the reminder is told once, and so is the match being 
   expect(await shown()).toEqual([REMINDER, POSTPONED, "Back on: kick-off at 4:00 PM · Toronto"]);
 });
 
+test("a stray `live` in the minutes before a reminder does not stop it", async () => {
+  await openAt(RINGS - 4 * MINUTE);
+  serve({ status: "live", homeScore: 0, awayScore: 0, minute: 1 });
+  await leaveFor(SECOND);
+  await wait(4 * MINUTE);
+  expect(await shownNotifications()).toMatchObject([{ body: REMINDER, at: RINGS }]);
+});
+
+test.each([{ status: "postponed" }, { status: "finished", homeScore: 1, awayScore: 0 }])(
+  "a reminder that fell due during a stray `$status` comes when honest replies return",
+  async (change) => {
+    serve(change);
+    await openAt(RINGS - MINUTE);
+    await leaveFor(2 * MINUTE);
+    expect(await shown()).toEqual([]);
+    serve({});
+    await leaveFor(SECOND);
+    await launchServices();
+    expect(await shown()).toEqual([REMINDER]);
+  },
+);
+
+describe("a delay is announced within a minute, and the reminder comes again", () => {
+  const DELAY = { kickoffUtc: "2026-06-20T22:00:00Z" };
+  const MOVED = "Kick-off moved to 6:00 PM · Toronto";
+
+  test.each([
+    ["after the reminder rang", 20 * MINUTE],
+    ["in the reminder's last seconds", -5 * SECOND],
+  ])("%s", async (_, after) => {
+    await openAt(RINGS - MINUTE);
+    await wait(MINUTE + after);
+    serve(DELAY);
+    await wait(MINUTE);
+    expect(await shown()).toEqual([REMINDER, MOVED]);
+    await launchServices();
+    await leaveFor(3 * HOUR);
+    expect(await shown()).toEqual([REMINDER, MOVED, "Kick-off at 6:00 PM · Toronto"]);
+  });
+
+  test("when the reminder fires while it is being cancelled", async () => {
+    await openAt(RINGS - SECOND);
+    system.fails = (call) => {
+      if (call.startsWith("cancel")) jest.setSystemTime(RINGS + SECOND);
+      pendingNotifications();
+      return false;
+    };
+    serve(DELAY);
+    await leaveFor(0);
+    await wait(MINUTE);
+    expect(await shown()).toEqual([REMINDER, MOVED]);
+  });
+
+  test("with its day, if that is not today", async () => {
+    await openAt(RINGS - MINUTE);
+    await leaveFor(2 * MINUTE);
+    serve({ kickoffUtc: "2026-06-21T20:00:00Z" });
+    await wait(MINUTE);
+    expect((await shown())[1]).toBe("New kick-off: Sunday, June 21 at 4:00 PM · Toronto");
+  });
+});
+
 test("an older cached list does not bring a postponed match back", async () => {
   await openAt(RINGS - HOUR);
   const oldCache = [...storage.items].filter(([key]) => /^cache:(schedule|refreshedAt)/.test(key));
@@ -106,14 +168,30 @@ if (process.env.EXPO_OS === "android") {
   test("an update's first background run moves to channels that vibrate, as quiet as before", async () => {
     await openAt(RINGS - HOUR);
     system.channels = new Map([
-      ["reminders", { name: "Kick-off reminders", importance: 6, enableVibrate: false }],
-      ["alerts", { name: "Goals and results", importance: 2, enableVibrate: false }],
+      [
+        "reminders",
+        { name: "Kick-off reminders", importance: 6, enableVibrate: false, sound: null },
+      ],
+      [
+        "alerts",
+        { name: "Goals and results", importance: 2, enableVibrate: false, sound: "default" },
+      ],
     ]);
     startProcess();
     await runBackgroundTasks();
     expect(Object.fromEntries(system.channels)).toEqual({
-      "reminders-2": { name: "Kick-off reminders", importance: 6, enableVibrate: true },
-      "alerts-2": { name: "Goals and results", importance: 2, enableVibrate: true },
+      "reminders-2": {
+        name: "Kick-off reminders",
+        importance: 6,
+        enableVibrate: true,
+        sound: null,
+      },
+      "alerts-2": {
+        name: "Goals and results",
+        importance: 2,
+        enableVibrate: true,
+        sound: "default",
+      },
     });
     expect(pendingNotifications()).toMatchObject([{ channelId: "reminders-2" }]);
   });

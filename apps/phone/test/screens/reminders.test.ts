@@ -169,7 +169,7 @@ describe("when things change", () => {
     storage.full = true;
     moveTo(KICKOFF - HOUR);
     await refresh();
-    expect(screen.getByText(/has moved, and starts soon/)).toBeOnTheScreen();
+    expect(screen.getByText(/has a new kickoff/)).toBeOnTheScreen();
     expect(await shown()).toEqual([]);
     expect(pending()).toEqual([]);
   });
