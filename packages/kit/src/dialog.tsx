@@ -1,12 +1,8 @@
 import type { ReactElement } from "react";
-import { Modal } from "react-native";
 
-import { DirectionView, useDirection } from "./direction";
 import { Box, Card } from "./layout";
 import { CenteredPage, Message, type MessageProps } from "./message";
-import { colors } from "./tokens";
-
-const SCRIM = { flex: 1, backgroundColor: colors.scrim };
+import { Overlay } from "./overlay";
 
 /** A message over the screen, shown while it is mounted. Back and Escape call `onDismiss`. */
 export function Dialog({
@@ -14,14 +10,8 @@ export function Dialog({
   ...message
 }: MessageProps & { onDismiss: () => void }): ReactElement {
   return (
-    <Modal
-      transparent
-      statusBarTranslucent
-      navigationBarTranslucent
-      aria-label={message.title}
-      onRequestClose={onDismiss}
-    >
-      <DirectionView direction={useDirection()} style={SCRIM}>
+    <Overlay label={message.title} onClose={onDismiss}>
+      <Box flex={1} backgroundColor="scrim">
         <CenteredPage fillsScreen>
           <Box alignItems="center" padding="lg">
             <Card maxWidth="100%" borderRadius="sheet">
@@ -29,7 +19,7 @@ export function Dialog({
             </Card>
           </Box>
         </CenteredPage>
-      </DirectionView>
-    </Modal>
+      </Box>
+    </Overlay>
   );
 }

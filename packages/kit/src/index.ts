@@ -16,6 +16,7 @@ export { Box, Card, Column, columnStyle, Row } from "./layout";
 export { ListRow, SwitchRow } from "./list-row";
 export { EmptyState } from "./message";
 export { OneLine } from "./one-line";
+export { closeOverlays } from "./overlay";
 export { Panel } from "./panel";
 export { Picture } from "./picture";
 export { Pulse } from "./pulse";

@@ -1,16 +1,15 @@
 import ChevronDown from "lucide-react-native/icons/chevron-down";
 import type { ReactElement, ReactNode } from "react";
-import { Modal, ScrollView } from "react-native";
+import { ScrollView } from "react-native";
 
 import { IconButton } from "./button";
-import { DirectionView, useDirection } from "./direction";
 import { Box, Column, Row } from "./layout";
+import { Overlay } from "./overlay";
 import { pressProps } from "./press";
 import { SafeEdge } from "./safe-area";
 import { Heading } from "./text";
 import { space } from "./tokens";
 
-const FILL = { flex: 1 };
 const CONTENT = { gap: space.md, paddingHorizontal: space.xs, paddingBottom: space.lg };
 
 interface SheetProps {
@@ -23,44 +22,36 @@ interface SheetProps {
 /** A panel at the foot of the screen, shown while it is mounted. Back, Escape and a tap above close it. */
 export function Sheet({ title, closeLabel, onClose, children }: SheetProps): ReactElement {
   return (
-    <Modal
-      transparent
-      statusBarTranslucent
-      navigationBarTranslucent
-      aria-label={title}
-      onRequestClose={onClose}
-    >
-      <DirectionView direction={useDirection()} style={FILL}>
-        <SafeEdge edge="top" />
-        <Box flex={1} backgroundColor="scrim">
-          <Box
-            flexGrow={1}
-            minHeight="control"
-            {...pressProps({ onPress: onClose })}
-            // Keyboards and screen readers have the button.
-            tabIndex={undefined}
-            aria-hidden
-          />
-          <Column
-            flexShrink={1}
-            paddingTop="sm"
-            borderTopWidth={1}
-            borderTopStartRadius="sheet"
-            borderTopEndRadius="sheet"
-            borderColor="line"
-            backgroundColor="panel"
-          >
-            <Row paddingStart="xs">
-              <Heading level={2} size="rowScore" fill>
-                {title}
-              </Heading>
-              <IconButton glyph={ChevronDown} color="muted" label={closeLabel} onPress={onClose} />
-            </Row>
-            <ScrollView contentContainerStyle={CONTENT}>{children}</ScrollView>
-            <SafeEdge edge="bottom" />
-          </Column>
-        </Box>
-      </DirectionView>
-    </Modal>
+    <Overlay label={title} onClose={onClose}>
+      <SafeEdge edge="top" />
+      <Box flex={1} backgroundColor="scrim">
+        <Box
+          flexGrow={1}
+          minHeight="control"
+          {...pressProps({ onPress: onClose })}
+          // Keyboards and screen readers have the button.
+          tabIndex={undefined}
+          aria-hidden
+        />
+        <Column
+          flexShrink={1}
+          paddingTop="sm"
+          borderTopWidth={1}
+          borderTopStartRadius="sheet"
+          borderTopEndRadius="sheet"
+          borderColor="line"
+          backgroundColor="panel"
+        >
+          <Row paddingStart="xs">
+            <Heading level={2} size="rowScore" fill>
+              {title}
+            </Heading>
+            <IconButton glyph={ChevronDown} color="muted" label={closeLabel} onPress={onClose} />
+          </Row>
+          <ScrollView contentContainerStyle={CONTENT}>{children}</ScrollView>
+          <SafeEdge edge="bottom" />
+        </Column>
+      </Box>
+    </Overlay>
   );
 }

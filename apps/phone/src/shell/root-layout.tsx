@@ -5,7 +5,7 @@ import { type ReactElement, useEffect, useState } from "react";
 import { Platform } from "react-native";
 
 import { PermissionPrompt } from "~/features/notifications/permission-prompt";
-import { useOpenTappedMatch } from "~/features/notifications/tapped-match";
+import { useOpenTappedNotification } from "~/features/notifications/tap";
 import { ReplayFrame } from "~/features/replay/frame";
 import { useLocale } from "~/state/locale/store";
 
@@ -34,7 +34,7 @@ const SCREEN_OPTIONS = {
 
 function App(): ReactElement {
   const { language, direction } = useLocale();
-  useOpenTappedMatch();
+  useOpenTappedNotification();
 
   useEffect(() => {
     SplashScreen.hide();

@@ -3,7 +3,7 @@ import { involves } from "@fms/tournament/match";
 import { DAY, HOUR, MINUTE } from "@fms/tournament/time";
 import { StyleSheet } from "react-native";
 
-import { act, launch, leaveFor, press, screen, textOf } from "../app";
+import { act, launch, launchServices, leaveFor, press, screen, textOf } from "../app";
 import { serveMatches } from "../backend";
 import {
   pendingNotifications,
@@ -63,9 +63,10 @@ describe("the bell", () => {
   });
 
   test("is right before reminders have been set, and a tap then does what it shows", async () => {
+    await launchServices({ now: KICKOFF - 2 * HOUR, settings: {} });
     jest.doMock("~/shell/services", () => ({ startServices() {} }));
     seedSaved("reminders", { m34: 15 });
-    await launch({ now: KICKOFF - 2 * HOUR, settings: GERMANY });
+    await launch({ settings: GERMANY });
     jest.dontMock("~/shell/services");
     expect([textOf(bell), textOf("schedule-bell-m34"), pendingIds()]).toEqual(["1 h", "15", []]);
     await press("schedule-bell-m34");

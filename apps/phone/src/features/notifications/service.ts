@@ -5,12 +5,12 @@ import { localeStore } from "~/state/locale/store";
 import { nameChannels, syncPermission } from "~/state/permission";
 import { watch } from "~/state/watch";
 
-import { tappedMatchStore } from "./tapped-match";
+import { tapStore } from "./tap";
 
 export function startNotifications(): void {
   notifier.listen((tapped) => {
     const { data: matchId } = matchIdSchema.safeParse(tapped);
-    if (matchId) tappedMatchStore.setState(matchId, true);
+    if (matchId || tapped === "") tapStore.setState({ matchId }, true);
   });
 
   watch(localeStore, ({ language }) => language, nameChannels);
