@@ -104,7 +104,9 @@ test("scorers are stored with the state", async () => {
   const { feed, storage, launch } = await phone();
   feed.rows[0].goals1 = [{ name: "Julián Quiñones", minute: "9" }];
   const [opener] = (await launch()()).matches;
-  expect(goalsInState(JSON.parse(storage.text), opener).goals).toMatchObject([
+  const stored = goalsInState(async () => JSON.parse(storage.text));
+  expect(await stored.ofAll()).toMatchObject([{ matchId: "m1", teamId: "MEX" }]);
+  expect((await stored.ofMatch(opener)).goals).toMatchObject([
     { side: "home", scorer: "Julián Quiñones" },
   ]);
 });

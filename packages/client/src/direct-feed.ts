@@ -1,7 +1,8 @@
 import { readFeed } from "@fms/tournament/feed/read";
 import { applyFeed } from "@fms/tournament/feed/state";
-import { goalsOf, mergeMatches } from "@fms/tournament/merge";
-import type { Match, MatchGoals, Schedule } from "@fms/tournament/model";
+import { goalsOf, scoredGoals } from "@fms/tournament/goals/of-match";
+import { mergeMatches } from "@fms/tournament/merge";
+import type { Schedule } from "@fms/tournament/model";
 import { errorsOf } from "@fms/tournament/sources/records";
 import { Unreadable } from "@fms/tournament/sources/parse";
 import { createLogOnce } from "@fms/tournament/sources/log-once";
@@ -11,10 +12,12 @@ import {
   NOTHING_STORED,
   readStored,
   type StoredSources,
+  toStored,
 } from "@fms/tournament/sources/stored";
 import { MINUTE } from "@fms/tournament/time";
 import * as z from "zod/mini";
 
+import type { GoalsSource } from "./goals";
 import { HttpError, request } from "./request";
 
 /** How long GitHub is left alone after a 429 that names no time. */
@@ -52,7 +55,7 @@ function pauseAfter(error: unknown, now: number): number | null {
 
 /** The schedule for a phone build with no backend, read from openfootball by the backend's rules. */
 export function createDirectFeed(options: DirectFeedOptions): () => Promise<Schedule> {
-  const logComplaints = createLogOnce((line) => console.warn(`Feed: ${line}`));
+  const logErrors = createLogOnce((line) => console.warn(`Feed: ${line}`));
   let state: State | undefined;
   let mayWrite = true;
 
@@ -65,7 +68,7 @@ export function createDirectFeed(options: DirectFeedOptions): () => Promise<Sche
   async function keep(next: State): Promise<void> {
     state = next;
     // Full storage must not hide a good schedule. The next refresh writes again.
-    if (mayWrite) await options.writeState(next).catch(() => undefined);
+    if (mayWrite) await options.writeState(toStored(next)).catch(() => undefined);
   }
 
   async function download(last: State): Promise<string> {
@@ -84,17 +87,25 @@ export function createDirectFeed(options: DirectFeedOptions): () => Promise<Sche
   return async () => {
     const last = (state ??= await restore());
     const reading = readFeed(await download(last));
-    logComplaints(errorsOf(reading));
 
     const now = Date.now();
     const feed = applyFeed(last.feed, reading.records, now);
-    const matches = mergeMatches({ feed, scores: {} }, last.matches, now);
+    const errors = errorsOf(reading);
+    const onDoubt = (reason: string): void => void errors.push(`ignored for ${reason}`);
+    const matches = mergeMatches({ feed, scores: {} }, last.matches, now, onDoubt);
+    logErrors(errors);
     await keep({ ...last, feed, matches, pausedUntil: 0 });
     return { matches, replay: null, scheduleStaleSince: null, hasFeedData: true };
   };
 }
 
-/** A match's scorers in the state that `createDirectFeed` stored. They cost no request. */
-export function goalsInState(stored: unknown, match: Match): MatchGoals | null {
-  return goalsOf(match, parseState(stored).feed);
+/** The scorers in the state that `createDirectFeed` stored. They cost no request. */
+export function goalsInState(readState: DirectFeedOptions["readState"]): GoalsSource {
+  return {
+    ofMatch: async (match) => goalsOf(match, parseState(await readState())),
+    async ofAll() {
+      const state = parseState(await readState());
+      return scoredGoals(state.matches, state);
+    },
+  };
 }

@@ -1,17 +1,26 @@
-import { matchGoalsSchema } from "@fms/tournament/goals";
-import type { Match, MatchGoals } from "@fms/tournament/model";
+import { matchGoalsSchema, scoredGoalsSchema } from "@fms/tournament/goals/schema";
+import type { Match, MatchGoals, ScoredGoal } from "@fms/tournament/model";
 
 import { HttpError, request } from "./request";
 
-/** Gives a finished match's scorers, or null if its source has none. Rejects if it cannot ask. */
-export type GoalsSource = (match: Match) => Promise<MatchGoals | null>;
+/** Each call rejects if it cannot ask. */
+export interface GoalsSource {
+  /** A match's scorers, or null if no source has any. */
+  ofMatch: (match: Match) => Promise<MatchGoals | null>;
+  ofAll: () => Promise<ScoredGoal[]>;
+}
 
-export async function fetchGoals(backendUrl: string, match: Match): Promise<MatchGoals | null> {
-  try {
-    const body = await request(`${backendUrl}/matches/${match.id}/goals`);
-    return matchGoalsSchema.parse(JSON.parse(body));
-  } catch (error) {
-    if (error instanceof HttpError && error.status === 404) return null;
-    throw error;
-  }
+export function backendGoals(backendUrl: string): GoalsSource {
+  return {
+    async ofMatch({ id }) {
+      try {
+        const body = await request(`${backendUrl}/matches/${id}/goals`);
+        return matchGoalsSchema.parse(JSON.parse(body));
+      } catch (error) {
+        if (error instanceof HttpError && error.status === 404) return null;
+        throw error;
+      }
+    },
+    ofAll: async () => scoredGoalsSchema.parse(JSON.parse(await request(`${backendUrl}/goals`))),
+  };
 }

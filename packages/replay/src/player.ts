@@ -1,8 +1,9 @@
 import { readFeed } from "@fms/tournament/feed/read";
 import { applyFeed } from "@fms/tournament/feed/state";
 import { kickoffOf } from "@fms/tournament/match";
-import { goalsOf, mergeMatches, type SourceStates } from "@fms/tournament/merge";
-import type { Match, MatchGoals, Schedule } from "@fms/tournament/model";
+import { goalsOf, scoredGoals } from "@fms/tournament/goals/of-match";
+import { mergeMatches, type SourceStates } from "@fms/tournament/merge";
+import type { Match, MatchGoals, Schedule, ScoredGoal } from "@fms/tournament/model";
 import { readScores } from "@fms/tournament/scores/read";
 import { applyScores } from "@fms/tournament/scores/state";
 import { isoInstant, MINUTE, SECOND } from "@fms/tournament/time";
@@ -24,8 +25,11 @@ export interface Position {
 export interface Player {
   /** The same object for as long as the tournament stays in the same minute. */
   scheduleAt: (now: number) => Schedule;
-  /** The goals of a match in the last list given. */
-  goalsOf: (match: Match) => MatchGoals | null;
+  /** The goals of the last list given. */
+  goals: {
+    ofMatch: (match: Match) => Promise<MatchGoals | null>;
+    ofAll: () => Promise<ScoredGoal[]>;
+  };
 }
 
 /** The position that makes `moment` of the real tournament fall on `now`. */
@@ -70,5 +74,11 @@ export function createPlayer({ shift, landedAt }: Position): Player {
     return schedule;
   }
 
-  return { scheduleAt, goalsOf: (match) => (last ? goalsOf(match, last.states.feed) : null) };
+  return {
+    scheduleAt,
+    goals: {
+      ofMatch: async (match) => (last ? goalsOf(match, last.states) : null),
+      ofAll: async () => (last ? scoredGoals(last.merged, last.states) : []),
+    },
+  };
 }

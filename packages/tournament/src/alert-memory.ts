@@ -9,12 +9,17 @@ const matchMemorySchema = z.object({
   /** What the last list showed, as text to compare, and since when. */
   state: z.string(),
   stateSince: z.number(),
+  /** It stays true for a while when the match loses its score, as after one bad reply. */
   wasInPlay: z.boolean(),
   scoreStaleSince: z.nullable(z.string()),
   /** The last score that a list gave. A list with no score leaves it as it is. */
   lastScore: z.nullable(scoreSchema),
-  /** The goals that fans believe each side has. Null until the first goal alert. */
+  /** The highest minute that a list gave, by `clockOf`. Release 1.1.0 stored none. */
+  clock: z.catch(z.nullable(z.number()), null),
+  /** The goals that fans believe each side has, from an alert or from the first score seen. */
   alertedScore: z.nullable(scoreSchema),
+  /** Release 1.1.0 had `alertedScore` only after a goal alert. */
+  hasGoalAlert: z.catch(z.boolean(), true),
   /** Each result that fans have had, the latest last. */
   results: z.array(z.string()),
   /** The kickoff that `results` belong to, or null before any play. */

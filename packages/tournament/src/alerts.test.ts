@@ -34,7 +34,7 @@ function raise(states, now = NOW) {
   });
 }
 
-const told = (states, now) =>
+const alerted = (states, now) =>
   raise(states, now).map(({ kind, scorer, match, isCorrection, isReplay }) =>
     [
       isReplay && "replay",
@@ -54,6 +54,7 @@ const polls = (count, ...states) =>
     after: 5 * SECOND,
   }));
 const twoMinutesOf = (state) => polls(24, state);
+const quarterHourOf = (state) => polls(180, state);
 
 describe("no alert", () => {
   test.each([
@@ -65,6 +66,7 @@ describe("no alert", () => {
     ["a match that goes back to scheduled", [live(1, 0), scheduled, live(1, 0, { minute: 3 })]],
     ["a corrected scorer", [final(2, 0), final(2, 0, { updatedAt: isoInstant(NOW) })]],
     ["a goal given to the other side", [live(1, 0), live(0, 1)]],
+    ["a goal that the fan already had", [live(2, 1), ...polls(2, live(1, 1)), live(2, 1)]],
     ["a goal taken back", [live(1, 0), live(0, 0)]],
     ["a shoot-out kick", [live(1, 1), live(1, 1, { penalties: [1, 0] })]],
     [
@@ -73,7 +75,7 @@ describe("no alert", () => {
     ],
     ["a postponement", [live(1, 0), { status: "postponed" }]],
     ["a change of replay", [live(0, 0, { list: { replay: "+1h" } }), final(2, 0)]],
-  ])("%s", (_, states) => expect(told(states)).toEqual([]));
+  ])("%s", (_, states) => expect(alerted(states)).toEqual([]));
 });
 
 describe("alerts", () => {
@@ -81,7 +83,11 @@ describe("alerts", () => {
     ["each goal", [live(0, 0), live(1, 0), live(1, 1)], ["goal home 1-0", "goal away 1-1"]],
     ["goals between two polls, as one", [live(0, 0), live(2, 1)], ["goal 2-1"]],
     ["a first-minute goal", [scheduled, live(0, 1, { minute: 1 })], ["goal away 0-1"]],
-    ["a goal after one was taken back", [live(1, 0), live(0, 0), live(1, 0)], ["goal home 1-0"]],
+    [
+      "a goal after one was taken back",
+      [live(1, 0), ...twoMinutesOf(live(0, 0)), live(1, 0)],
+      ["goal home 1-0"],
+    ],
     [
       "a goal while the score was missing",
       [live(2, 0), live(null, null), live(2, 1)],
@@ -95,16 +101,17 @@ describe("alerts", () => {
     ["a goal at the whistle", [live(0, 0), final(1, 0)], ["goal home 1-0", "result 1-0"]],
     ["a result with no live score", [scheduled, final(2, 0)], ["result 2-0"]],
     ["a result, once", [live(2, 0), final(2, 0), live(2, 0), final(2, 0)], ["result 2-0"]],
-  ])("%s", (_, states, expected) => expect(told(states)).toEqual(expected));
+  ])("%s", (_, states, expected) => expect(alerted(states)).toEqual(expected));
 
   test("the replay's are marked", () => {
     const list = { replay: "+1h" };
-    expect(told([live(0, 0, { list }), live(1, 0, { list })])).toEqual(["replay goal home 1-0"]);
+    expect(alerted([live(0, 0, { list }), live(1, 0, { list })])).toEqual(["replay goal home 1-0"]);
   });
 });
 
 describe("a source that changes its mind", () => {
   const scored = [live(0, 0), live(1, 0)];
+  const stoppage = (minutes) => live(2, 1, { minute: 90, stoppage: minutes });
   const stale = { scoreStaleSince: isoInstant(NOW) };
 
   test.each([
@@ -112,6 +119,32 @@ describe("a source that changes its mind", () => {
       "a false full time",
       [live(0, 0), final(0, 0), live(0, 0), live(2, 0), final(2, 0)],
       ["result 0-0", "goal home 2-0", "result 2-0"],
+    ],
+    [
+      "a passing full time, although the match ends the same",
+      [live(2, 1, { minute: 47 }), final(2, 1), live(2, 1, { minute: 48 }), final(2, 1)],
+      ["result 2-1", "result 2-1"],
+    ],
+    [
+      "a passing full time in stoppage time",
+      [stoppage(1), final(2, 1), stoppage(1), stoppage(2), final(2, 1)],
+      ["result 2-1", "result 2-1"],
+    ],
+    [
+      "a status that only wavers at the end",
+      [stoppage(4), ...polls(12, final(2, 1), stoppage(5)), final(2, 1)],
+      ["result 2-1"],
+    ],
+    [
+      "an old copy of the feed that undoes a correction until the next poll",
+      [
+        scheduled,
+        final(2, 0),
+        final(3, 0),
+        ...polls(60, final(2, 0)),
+        ...quarterHourOf(final(3, 0)),
+      ],
+      ["result 2-0", "corrected result 3-0"],
     ],
     [
       "a corrected result, days later",
@@ -125,7 +158,7 @@ describe("a source that changes its mind", () => {
     ],
     [
       "a wavering result ends on the one that stands",
-      [scheduled, ...polls(40, final(2, 0), final(3, 0)), ...twoMinutesOf(final(2, 0))],
+      [scheduled, ...polls(40, final(2, 0), final(3, 0)), ...quarterHourOf(final(2, 0))],
       ["result 2-0", "corrected result 3-0", "corrected result 2-0"],
     ],
     [
@@ -168,11 +201,11 @@ describe("a source that changes its mind", () => {
       [...scored, live(0, 0), live(0, 0, { after: -HOUR }), ...twoMinutesOf(live(0, 0))],
       ["goal home 1-0", "noGoal home 0-0"],
     ],
-  ])("%s", (_, states, expected) => expect(told(states)).toEqual(expected));
+  ])("%s", (_, states, expected) => expect(alerted(states)).toEqual(expected));
 
   test("a score that comes round again has a new id", () => {
     const disallowed = [live(1, 0), ...twoMinutesOf(live(0, 0))];
-    const results = [final(0, 0), final(2, 0), ...twoMinutesOf(final(0, 0))];
+    const results = [final(0, 0), final(2, 0), ...quarterHourOf(final(0, 0))];
     const ids = raise([live(0, 0), ...disallowed, ...disallowed, ...results]).map(({ id }) => id);
     expect([ids.length, new Set(ids).size]).toEqual([7, 7]);
   });
@@ -188,12 +221,12 @@ describe("a stray record five days early", () => {
     ["finished, then gone", [final(3, 1), scheduled]],
     ["finished, and there until kickoff", [final(3, 1)]],
   ])("%s: only the real match is alerted", (_, stray) => {
-    expect(told([scheduled, ...stray], early)).toEqual([]);
-    expect(told([scheduled, ...stray, ...played], early)).toEqual(expected);
+    expect(alerted([scheduled, ...stray], early)).toEqual([]);
+    expect(alerted([scheduled, ...stray, ...played], early)).toEqual(expected);
   });
 
-  test("does not become news as kickoff nears", () => {
-    expect(told([scheduled, final(3, 1), final(3, 1, { after: 5 * DAY })], early)).toEqual([]);
+  test("does not become an alert as kickoff nears", () => {
+    expect(alerted([scheduled, final(3, 1), final(3, 1, { after: 5 * DAY })], early)).toEqual([]);
   });
 });
 
@@ -207,7 +240,7 @@ describe("a feed that changes its mind about the match itself", () => {
       ...twoMinutesOf(live(0, 1, swapped)),
       live(0, 2, swapped),
     ];
-    expect(told([...lists, final(2, 0), ...twoMinutesOf(final(0, 2, swapped))])).toEqual([
+    expect(alerted([...lists, final(2, 0), ...twoMinutesOf(final(0, 2, swapped))])).toEqual([
       "goal home 1-0",
       "goal away 0-2",
       "result 2-0",
@@ -216,9 +249,12 @@ describe("a feed that changes its mind about the match itself", () => {
 
   test("a mistyped date repeats no result, but a match played again has its own", () => {
     const later = { kickoffUtc: isoInstant(KICKOFF + 2 * DAY) };
-    expect(told([live(2, 0), final(2, 0), later, final(2, 0)])).toEqual(["result 2-0"]);
+    expect(alerted([live(2, 0), final(2, 0), later, final(2, 0)])).toEqual(["result 2-0"]);
     const again = [live(2, 0, { ...later, after: 2 * DAY }), final(2, 0, later)];
-    expect(told([live(2, 0), final(2, 0), later, ...again])).toEqual(["result 2-0", "result 2-0"]);
+    expect(alerted([live(2, 0), final(2, 0), later, ...again])).toEqual([
+      "result 2-0",
+      "result 2-0",
+    ]);
   });
 });
 
@@ -226,25 +262,25 @@ describe("after an outage", () => {
   const silentFor = (minutes) => ({ scoreStaleSince: isoInstant(NOW - minutes * MINUTE) });
   const list = { scheduleStaleSince: isoInstant(KICKOFF) };
 
-  test("a goal is told if the score source was away for a moment, and not for long", () => {
-    expect(told([live(0, 0, silentFor(1)), live(1, 0)])).toEqual(["goal home 1-0"]);
-    expect(told([live(0, 0, silentFor(16)), live(1, 0), live(2, 0)])).toEqual(["goal home 2-0"]);
+  test("a goal is alerted if the score source was away for a moment, and not for long", () => {
+    expect(alerted([live(0, 0, silentFor(1)), live(1, 0)])).toEqual(["goal home 1-0"]);
+    expect(alerted([live(0, 0, silentFor(16)), live(1, 0), live(2, 0)])).toEqual(["goal home 2-0"]);
   });
 
-  test("a feed that comes back tells today's result and not last week's", () => {
-    expect(told([{ list }, final(2, 0)], KICKOFF + 130 * MINUTE)).toEqual(["result 2-0"]);
-    expect(told([{ list }, final(2, 0)], KICKOFF + 7 * DAY)).toEqual([]);
-    expect(told([live(1, 0, { list, ...silentFor(0) }), final(2, 0)], NOW + DAY)).toEqual([]);
+  test("a feed that comes back alerts today's result and not last week's", () => {
+    expect(alerted([{ list }, final(2, 0)], KICKOFF + 130 * MINUTE)).toEqual(["result 2-0"]);
+    expect(alerted([{ list }, final(2, 0)], KICKOFF + 7 * DAY)).toEqual([]);
+    expect(alerted([live(1, 0, { list, ...silentFor(0) }), final(2, 0)], NOW + DAY)).toEqual([]);
   });
 
-  test("after a long stop, only a result of the last hours is told", () => {
-    expect(told([live(0, 0), live(1, 0, { after: 20 * MINUTE })])).toEqual([]);
-    expect(told([live(0, 0), final(1, 0, { after: HOUR })])).toEqual(["result 1-0"]);
-    expect(told([live(0, 0), final(1, 0, { after: DAY })])).toEqual([]);
+  test("after a long stop, only a result of the last hours is alerted", () => {
+    expect(alerted([live(0, 0), live(1, 0, { after: 20 * MINUTE })])).toEqual([]);
+    expect(alerted([live(0, 0), final(1, 0, { after: HOUR })])).toEqual(["result 1-0"]);
+    expect(alerted([live(0, 0), final(1, 0, { after: DAY })])).toEqual([]);
   });
 
-  test("a working feed's late result is still told", () => {
-    expect(told([scheduled, final(2, 0)], KICKOFF + 950 * MINUTE)).toEqual(["result 2-0"]);
+  test("a working feed's late result is still alerted", () => {
+    expect(alerted([scheduled, final(2, 0)], KICKOFF + 950 * MINUTE)).toEqual(["result 2-0"]);
   });
 });
 

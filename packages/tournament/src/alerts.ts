@@ -2,6 +2,8 @@ import type { AlertMemory, MatchMemory, Score } from "./alert-memory";
 import { isInPlay, kickoffOf, otherSide } from "./match";
 import { type Match, type Schedule, type Side, SIDES } from "./model";
 import { SILENCE_LIMIT } from "./phase";
+import { SLOW_POLL } from "./polling";
+import { clockOf } from "./sources/minute";
 import { swapScore } from "./sources/sides";
 import { HOUR, MINUTE } from "./time";
 
@@ -17,8 +19,12 @@ export interface Alert {
   isReplay: boolean;
 }
 
-/** Sources waver, so a score that undoes an alert must stand this long before fans are told. */
+/** Sources waver, so a score that undoes an alert must stand this long before it is alerted. */
 export const SETTLING_TIME = MINUTE;
+/** The same for a result. It must outlast one old copy of the feed, and a failed poll after it. */
+const RESULT_SETTLING_TIME = 2 * SLOW_POLL + MINUTE;
+/** No match ends before this minute, so play after such an end is more than a wavering status. */
+const CLOSING_MINUTES = 80;
 /** A first score this early is a goal just scored, and not a match joined late. */
 const OPENING_MINUTES = 5;
 /** From kickoff, long enough for a shoot-out and for the feed to publish it. */
@@ -35,8 +41,8 @@ interface Update {
   now: number;
   /** The list shows another score than the last, or the match has ended or resumed. */
   hasChanged: boolean;
-  /** The source has kept to this score for `SETTLING_TIME`, and is still reporting. */
-  hasSettled: boolean;
+  /** How long the source has kept to this score. It is 0 while the source is not reporting. */
+  steadyFor: number;
   /** Nothing was heard of the match for a long time, so what changed may be old. */
   followsSilence: boolean;
 }
@@ -71,12 +77,19 @@ function isYetToStart(match: Match, now: number): boolean {
 const totalOf = ({ home, away }: Score): number => home + away;
 const onlySide = ([first, second]: Side[]): Side | null => (second ? null : (first ?? null));
 
+/** A score seen before kickoff may be a stray, so the real goals must not have to pass it. */
+function openingScore(match: Match, now: number): Score | null {
+  return now < kickoffOf(match) ? null : scoreOf(match);
+}
+
 function findGoal({ match, before, now, followsSilence }: Update): Finding {
   const score = scoreOf(match);
   const minute = match.minute ?? (now - kickoffOf(match)) / MINUTE;
   const last = before.lastScore ?? (isInPlay(match) && minute <= OPENING_MINUTES ? NO_GOALS : null);
   // A goal that only moves from one side to the other is not a new one.
-  if (!score || !last || totalOf(score) <= totalOf(last)) return {};
+  if (!score || !last || totalOf(score) <= totalOf(last)) {
+    return { alertedScore: before.alertedScore ?? openingScore(match, now) };
+  }
 
   const known = before.alertedScore ?? last;
   const scorers = SIDES.filter((side) => score[side] > known[side]);
@@ -84,22 +97,33 @@ function findGoal({ match, before, now, followsSilence }: Update): Finding {
     home: Math.max(score.home, known.home),
     away: Math.max(score.away, known.away),
   };
-  const isNews = scorers.length > 0 && !followsSilence && (isInPlay(match) || before.wasInPlay);
-  if (isNews) return { alertedScore, alert: { kind: "goal", scorer: onlySide(scorers) } };
-  return before.alertedScore ? { alertedScore } : {};
+  const isFresh = scorers.length > 0 && !followsSilence && (isInPlay(match) || before.wasInPlay);
+  if (!isFresh) return { alertedScore };
+  return { alertedScore, hasGoalAlert: true, alert: { kind: "goal", scorer: onlySide(scorers) } };
 }
 
-function findNoGoal({ match, before: { alertedScore, reversals }, hasSettled }: Update): Finding {
+function findNoGoal({ match, before, steadyFor }: Update): Finding {
+  const { alertedScore, hasGoalAlert, results, reversals } = before;
   const score = scoreOf(match);
-  if (!score || !alertedScore || !hasSettled || !isInPlay(match)) return {};
+  if (!score || !alertedScore || steadyFor < SETTLING_TIME) return {};
   const sides = SIDES.filter((side) => score[side] < alertedScore[side]);
-  if (sides.length === 0) return {};
+  if (sides.length === 0 || !isInPlay(match) || results.length > 0) return {};
+  if (!hasGoalAlert) return { alertedScore: score };
   const alert = { kind: "noGoal", scorer: onlySide(sides) } as const;
   return { alertedScore: score, reversals: reversals + 1, alert };
 }
 
+/** When play goes on after a result, that result was false, and the true one is still to come. */
+function findFalseEnd({ match, before, steadyFor }: Update): Finding {
+  if (before.results.length === 0 || !isInPlay(match)) return {};
+  const last = before.clock ?? Infinity;
+  const isAhead = (clockOf(match) ?? 0) > last && (before.wasInPlay || last < CLOSING_MINUTES);
+  const playsOn = isAhead || steadyFor >= RESULT_SETTLING_TIME;
+  return playsOn ? { results: [], reversals: before.reversals + 1 } : {};
+}
+
 function findResult(update: Update, wasFeedAnswering: boolean): Finding {
-  const { match, before, now, hasChanged, hasSettled, followsSilence } = update;
+  const { match, before, now, hasChanged, steadyFor, followsSilence } = update;
   const result = resultOf(match);
   if (result === null || result === before.results.at(-1)) return {};
 
@@ -108,6 +132,7 @@ function findResult(update: Update, wasFeedAnswering: boolean): Finding {
   const alert = { kind: "result", isCorrection: !isFirst && !before.wasInPlay } as const;
   // A return to an earlier result may be the source wavering, so it waits until it has settled.
   if (before.results.includes(result)) {
+    const hasSettled = steadyFor >= RESULT_SETTLING_TIME;
     return hasSettled ? { results, reversals: before.reversals + 1, alert } : {};
   }
   if (!hasChanged) return {};
@@ -129,7 +154,9 @@ function firstMemory(match: Match, now: number): MatchMemory {
     wasInPlay: isInPlay(match),
     scoreStaleSince: match.scoreStaleSince,
     lastScore: scoreOf(match),
-    alertedScore: null,
+    clock: clockOf(match),
+    alertedScore: openingScore(match, now),
+    hasGoalAlert: false,
     // The real result may turn out the same as a stray one, and must still be alerted.
     results: result === null || isStray(match, now) ? [] : [result],
     playedAt: result === null || isStray(match, now) ? null : kickoffOf(match),
@@ -141,7 +168,7 @@ function firstMemory(match: Match, now: number): MatchMemory {
 function memoryForPlay(before: MatchMemory, match: Match): MatchMemory {
   const playedAt = before.playedAt ?? kickoffOf(match);
   return kickoffOf(match) - playedAt > EARLIEST_START
-    ? { ...before, results: [], playedAt: kickoffOf(match) }
+    ? { ...before, results: [], clock: null, playedAt: kickoffOf(match) }
     : { ...before, playedAt };
 }
 
@@ -161,7 +188,8 @@ function findMatchAlerts(
   const hasChanged = state !== known.state;
   // A clock that was put back must not make a score wait for the time that it skipped.
   const stateSince = hasChanged ? now : Math.min(known.stateSince, now);
-  if (isStray(match, now) || isYetToStart(match, now)) {
+  const isGap = known.wasInPlay && !scoreOf(match) && now - stateSince < SILENCE_LIMIT;
+  if (isStray(match, now) || (isYetToStart(match, now) && !isGap)) {
     // The results stay, since a mistyped date can make a finished match look unplayed for a while.
     const { results, playedAt, reversals } = known;
     const kept = { homeTeamId, stateSince, results, playedAt, reversals };
@@ -177,18 +205,20 @@ function findMatchAlerts(
     before,
     now,
     hasChanged,
-    hasSettled: scoreStaleSince === null && now - stateSince >= SETTLING_TIME,
+    steadyFor: scoreStaleSince === null ? now - stateSince : 0,
     followsSilence: wasAway || now - reportedAt > SILENCE_LIMIT,
   };
   const findings = [
     findGoal(update),
     findNoGoal(update),
+    findFalseEnd(update),
     findResult(update, wasFeedAnswering && !wasAway),
   ];
 
   const lastScore = scoreOf(match) ?? before.lastScore;
-  const wasInPlay = isInPlay(match);
-  const memory = { ...before, state, stateSince, wasInPlay, scoreStaleSince, lastScore };
+  const wasInPlay = isInPlay(match) || isGap;
+  const clock = Math.max(clockOf(match) ?? 0, before.clock ?? 0) || null;
+  const memory = { ...before, state, stateSince, wasInPlay, scoreStaleSince, lastScore, clock };
   const alerts: Alert[] = [];
   for (const { alert, ...changes } of findings) {
     Object.assign(memory, changes);
@@ -203,8 +233,8 @@ function findMatchAlerts(
 }
 
 /**
- * The alerts that this list raises, with the memory to pass next time. With no memory, nothing is
- * news. Pass an unchanged list too: some alerts wait until a score has stood for `SETTLING_TIME`.
+ * The alerts that this list raises, with the memory to pass next time. With no memory, there are
+ * none. Pass an unchanged list too, since an alert that undoes another waits for the score to settle.
  */
 export function findAlerts(
   memory: AlertMemory | null,

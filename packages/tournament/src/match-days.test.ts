@@ -7,14 +7,14 @@ import { alertMemorySchema } from "./alert-memory";
 import { findAlerts } from "./alerts";
 import { readFeed } from "./feed/read";
 import { applyFeed } from "./feed/state";
-import { kickoffOf } from "./match";
+import { isInPlay, kickoffOf } from "./match";
 import { mergeMatches } from "./merge";
 import { Unreadable } from "./sources/parse";
 import { emptyHistory, planReminders } from "./reminders/plan";
 import { readScores } from "./scores/read";
 import { applyScores } from "./scores/state";
 import { swapScore } from "./sources/sides";
-import { NOTHING_STORED, readStored } from "./sources/stored";
+import { NOTHING_STORED, readStored, toStored } from "./sources/stored";
 import { isoInstant, MINUTE } from "./time";
 
 const DAYS = 1000;
@@ -23,9 +23,9 @@ const OFFSET = 30;
 /** Minutes from kickoff. The sources agree in the first poll and the others named here. */
 const POLLS = [
   -7200, -7195, -300, -80, -50, -40, 3, 15, 28, 40, 55, 70, 85, 98, 110, 116, 118, 125, 130, 135,
-  137,
+  150,
 ];
-const AGREED = [-7200, -40, 135, 137];
+const AGREED = [-7200, -40, 135, 150];
 
 const throughJson = (value) => JSON.parse(JSON.stringify(value));
 
@@ -56,6 +56,7 @@ function playDay(day, random) {
   let memory = null;
   let history = emptyHistory();
   let restarts = 0;
+  let hasResumed = false;
   const results = [];
 
   for (const minute of POLLS) {
@@ -63,7 +64,7 @@ function playDay(day, random) {
     const where = `day ${day}, minute ${minute}`;
     if (memory && random() < 0.1) {
       restarts++;
-      state = readStored(throughJson(state), expect.unreachable);
+      state = readStored(throughJson(toStored(state)), expect.unreachable);
       state.scores = applyScores(state.scores, null, now);
       memory = alertMemorySchema.parse(throughJson(memory));
     }
@@ -89,9 +90,11 @@ function playDay(day, random) {
     memory = found.memory;
     for (const { kind, match } of found.alerts) {
       if (kind !== "result") continue;
-      expect(inOfficialOrder(match), where).not.toEqual(results.at(-1));
+      if (!hasResumed) expect(inOfficialOrder(match), where).not.toEqual(results.at(-1));
       results.push(inOfficialOrder(match));
+      hasResumed = false;
     }
+    hasResumed ||= isInPlay(matches[0]);
 
     const { reminders, kickoffs } = planReminders(matches, choices, history, now);
     history = { ...history, kickoffs };

@@ -1,12 +1,11 @@
-import { FORMAT } from "./2026/format";
 import { FIXTURES } from "./facts";
 import type { FeedState } from "./feed/state";
-import { fillSlots } from "./knockouts/fill-slots";
-import type { Match, MatchGoals } from "./model";
+import type { Match } from "./model";
 import { isSame } from "./is-same";
 import type { ScoreEntry, ScoreState } from "./scores/state";
 import { isReversed, swapScore } from "./sources/sides";
-import { decideState, haveSameScore } from "./sources/trust";
+import { decideState } from "./sources/trust";
+import { placeTeams } from "./sources/one-tie";
 import { isoInstant } from "./time";
 
 export interface SourceStates {
@@ -34,7 +33,7 @@ function withUpdatedAt(merged: Match, last: Match, now: number): Match {
 
 /**
  * Every match as the two sources have it at `now`, with each slot filled that results have decided.
- * A match that has not changed since `previous` is the same object. `onDoubt` is told of anything
+ * A match that has not changed since `previous` is the same object. `onDoubt` gets anything
  * that a source says and that is not believed.
  */
 export function mergeMatches(
@@ -43,6 +42,7 @@ export function mergeMatches(
   now: number,
   onDoubt: (reason: string) => void = () => {},
 ): Match[] {
+  const doubt = ({ number }: Match, reason: string): void => onDoubt(`match ${number}: ${reason}`);
   const merged = FIXTURES.map((fixture) => {
     const feed = states.feed[fixture.number];
     const score = scoreEntryFor(fixture, states);
@@ -50,25 +50,12 @@ export function mergeMatches(
     const match = { ...fixture, ...feed?.placement };
     return {
       ...match,
-      ...decideState({
-        match,
-        feed,
-        score,
-        now,
-        onDoubt: (reason) => onDoubt(`match ${fixture.number}: ${reason}`),
-      }),
+      ...decideState({ match, feed, score, now, onDoubt: (reason) => doubt(match, reason) }),
       externalEventId: score?.externalEventId ?? null,
     };
   });
   const lastById = new Map([...FIXTURES, ...previous].map((match) => [match.id, match]));
-  return fillSlots(merged, FORMAT).map((match) =>
+  return placeTeams(merged, states.feed, doubt).map((match) =>
     withUpdatedAt(match, lastById.get(match.id) ?? match, now),
   );
-}
-
-/** The feed's scorers and half-time score, if they belong to the result that the match shows. */
-export function goalsOf(match: Match, feed: FeedState): MatchGoals | null {
-  const entry = feed[match.number];
-  if (match.status !== "finished" || !entry?.result) return null;
-  return haveSameScore(entry.result.value, match) ? entry.goals : null;
 }

@@ -88,11 +88,18 @@ export interface Goal {
   kind: GoalKind;
 }
 
-/** A finished match's half-time score and scorers, as far as the feed gives them. */
+/** A match's half-time score and scorers, as far as the sources give them. */
 export interface MatchGoals {
   halfTime: [home: number, away: number] | null;
-  /** In the order scored. A goal that the feed does not list, or lists badly, is missing. */
+  /** In the order scored. A goal that its source does not list, or lists badly, is missing. */
   goals: Goal[];
+}
+
+/** A goal that counts for its scorer. `GET /goals` lists them all. */
+export interface ScoredGoal {
+  matchId: string;
+  teamId: string;
+  scorer: string;
 }
 
 /** The body of `GET /forecast`. */

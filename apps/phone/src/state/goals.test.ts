@@ -31,17 +31,30 @@ async function open(match, prepare = async () => {}) {
   return { result, rerender, wait };
 }
 
-test("scorers are asked for once the match has finished, and until the feed has them", async () => {
-  const { result, rerender, wait } = await open({ ...FINISHED, status: "live" });
+test("scorers are asked for once there is a goal, and until the backend has them", async () => {
+  const { result, rerender, wait } = await open({ ...FINISHED, status: "live", homeScore: 0 });
   expect(backend.requests).toEqual([]);
-  rerender(FINISHED);
+  rerender({ ...FINISHED, status: "live" });
   await wait(1);
-  expect(result.current).toBeNull();
+  expect(result.current.goals).toEqual([]);
 
   backend.goals.m1 = scoredBy("Julián Quiñones");
-  await wait(10 * MINUTE);
+  await wait(5 * MINUTE);
   expect(result.current).toEqual(backend.goals.m1);
   expect(backend.requests).toEqual(["GET /matches/m1/goals", "GET /matches/m1/goals"]);
+});
+
+test("a goal that is taken back leaves the list at once", async () => {
+  backend.goals.m1 = scoredBy("Julián Quiñones");
+  const { result, rerender } = await open({ ...FINISHED, status: "live" });
+  rerender({ ...FINISHED, status: "live", homeScore: 0, awayScore: 1 });
+  expect(result.current.goals).toEqual([]);
+});
+
+test("a live hour with no scorers to be had asks about once a minute", async () => {
+  const { wait } = await open({ ...FINISHED, status: "live" });
+  await wait(60 * MINUTE);
+  expect(backend.requests.length).toBeLessThan(65);
 });
 
 test("once seen they show offline, but never beside another result", async () => {
@@ -52,7 +65,7 @@ test("once seen they show offline, but never beside another result", async () =>
 
   backend.online = false;
   expect((await open(FINISHED)).result.current).toEqual(backend.goals.m1);
-  expect((await open({ ...FINISHED, homeScore: 0 })).result.current).toBeNull();
+  expect((await open({ ...FINISHED, homeScore: 2 })).result.current.goals).toEqual([]);
 });
 
 test("a build with no backend has them from the feed, offline too", async () => {

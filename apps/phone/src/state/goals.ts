@@ -1,59 +1,107 @@
+import type { GoalsSource } from "@fms/client/goals";
 import { queryClient } from "@fms/client/query-client";
-import { matchGoalsSchema } from "@fms/tournament/goals";
-import type { Match, MatchGoals } from "@fms/tournament/model";
+import { fitGoals, missingGoals } from "@fms/tournament/goals/fit";
+import { matchGoalsSchema, scoredGoalsSchema } from "@fms/tournament/goals/schema";
+import { type Scorer, topScorers } from "@fms/tournament/goals/scorers";
+import type { Match, MatchGoals, ScoredGoal } from "@fms/tournament/model";
+import { FAST_POLL } from "@fms/tournament/polling";
 import { MINUTE } from "@fms/tournament/time";
-import { useQuery } from "@tanstack/react-query";
+import { keepPreviousData, type QueryKey, useQuery } from "@tanstack/react-query";
+import { useMemo } from "react";
 import * as z from "zod/mini";
 
 import { readCache, writeCache } from "~/device/cache";
 
+import { ownReplayStore } from "./replay";
 import { goalsSource } from "./schedule/goals-source";
+import { useReplay } from "./schedule/store";
 
-/** The feed sometimes corrects a scorer. */
-const FRESH_FOR = 5 * MINUTE;
-/** The feed gives the scorers some time after the score source ends the match. */
-const ASK_AGAIN_AFTER = MINUTE;
+/** The feed's scorers replace the score source's, and are sometimes corrected. */
+const FRESH_FOR = 10 * MINUTE;
+/** A scorer mostly comes seconds after the goal. If not, asking once a minute saves the fan's data. */
+const QUICK_TRIES = 3;
+const NO_GOALS: MatchGoals = { halfTime: null, goals: [] };
 
 const cachedSchema = z.object({ result: z.string(), goals: matchGoalsSchema });
 
-/** Scorers belong to one result. After a correction, or a swap of sides, they are asked for again. */
+function source(): GoalsSource {
+  return ownReplayStore.getState()?.player.goals ?? goalsSource;
+}
+
+/** A replay's goals are stored apart, so that the real ones are whole when it ends. */
+function cacheName(name: string, replay: string | null): string {
+  return replay === null ? name : `replay:${name}`;
+}
+
+/** What was seen before shows at once, and stays if the request fails. */
+function showCached(queryKey: QueryKey, cached: unknown): void {
+  if (cached) queryClient.setQueryData(queryKey, (shown) => shown ?? cached, { updatedAt: 0 });
+}
+
+/** Scorers belong to one score. After a goal, or a swap of sides, they are asked for again. */
 function resultOf({ homeTeamId, homeScore, awayScore, awayTeamId }: Match): string {
   return `${homeTeamId} ${homeScore}-${awayScore} ${awayTeamId}`;
 }
 
-function queryKeyOf(match: Match): string[] {
-  return ["goals", match.id, resultOf(match)];
-}
-
-async function loadGoals(match: Match): Promise<MatchGoals | null> {
-  const name = `goals:${match.id}`;
+async function loadGoals(key: QueryKey, name: string, match: Match): Promise<MatchGoals | null> {
   const result = resultOf(match);
   const stored = cachedSchema.safeParse(await readCache(name)).data;
   const cached = stored?.result === result ? stored.goals : null;
-  // What was seen before shows at once, and stays if the request fails.
-  if (cached) queryClient.setQueryData(queryKeyOf(match), cached, { updatedAt: 0 });
+  showCached(key, cached);
 
-  const goals = await goalsSource(match);
+  const goals = await source().ofMatch(match);
   if (goals) void writeCache(name, { result, goals });
   return goals ?? cached;
 }
 
-/** A finished match's scorers and half-time score. Null before the end, and until they are known. */
-export function useGoals(match: Match): MatchGoals | null {
+/** The scorers and half-time score of the score that `match` shows, as far as they are known. */
+export function useGoals(match: Match): MatchGoals {
+  const replay = useReplay();
   const isFinished = match.status === "finished";
+  const hasGoals = isFinished || missingGoals(match, []) > 0;
   const { data } = useQuery<MatchGoals | null>(
     {
-      queryKey: queryKeyOf(match),
-      queryFn: () => loadGoals(match),
-      enabled: isFinished,
+      queryKey: ["goals", replay, match.id, resultOf(match), isFinished],
+      queryFn: ({ queryKey }) => loadGoals(queryKey, cacheName(`goals:${match.id}`, replay), match),
+      enabled: hasGoals,
+      placeholderData: keepPreviousData,
       staleTime: ({ state }) => (state.data ? FRESH_FOR : 0),
-      // The half-time score can come before the scorers.
-      refetchInterval: ({ state }) =>
-        state.data?.goals.length === (match.homeScore ?? 0) + (match.awayScore ?? 0)
-          ? false
-          : ASK_AGAIN_AFTER,
+      refetchInterval({ state }) {
+        if (state.data && missingGoals(match, state.data.goals) === 0) return FRESH_FOR;
+        const tries = state.dataUpdateCount + state.errorUpdateCount;
+        return !isFinished && tries < QUICK_TRIES ? FAST_POLL : MINUTE;
+      },
     },
     queryClient,
   );
-  return (isFinished && data) || null;
+  return fitGoals(match, (hasGoals && data) || NO_GOALS);
+}
+
+async function loadScoredGoals(key: QueryKey, name: string): Promise<ScoredGoal[]> {
+  showCached(key, scoredGoalsSchema.safeParse(await readCache(name)).data);
+  const goals = await source().ofAll();
+  // A backend that has lost its data must not wipe what was seen.
+  if (goals.length > 0) void writeCache(name, goals);
+  return goals;
+}
+
+/** The top scorers of `matches`. `scorers` is null until they have been loaded once. */
+export function useTopScorers(matches: readonly Match[]): {
+  scorers: Scorer[] | null;
+  hasFailed: boolean;
+  retry: () => void;
+} {
+  const replay = useReplay();
+  const total = matches.reduce((sum, match) => sum + missingGoals(match, []), 0);
+  const { data, isError, refetch } = useQuery<ScoredGoal[]>(
+    {
+      queryKey: ["scored goals", replay, total],
+      queryFn: ({ queryKey }) => loadScoredGoals(queryKey, cacheName("scorers", replay)),
+      placeholderData: keepPreviousData,
+      refetchInterval: FRESH_FOR,
+    },
+    queryClient,
+  );
+  const scorers = useMemo(() => (data ? topScorers(matches, data) : null), [matches, data]);
+  return { scorers, hasFailed: isError, retry: () => void refetch() };
 }

@@ -36,6 +36,8 @@ test.each([
       lastError: { at: "2026-06-11T19:11:00Z", message: expect.stringContaining(reason) },
     },
     scores: null,
+    ignored: [],
+    saveError: null,
     weather: null,
     relay: null,
   });

@@ -1,8 +1,9 @@
 import { readFeed } from "@fms/tournament/feed/read";
 import { applyFeed } from "@fms/tournament/feed/state";
 import { isInPlay } from "@fms/tournament/match";
-import { goalsOf, mergeMatches } from "@fms/tournament/merge";
-import type { Match, MatchGoals, Schedule } from "@fms/tournament/model";
+import { goalsOf, scoredGoals } from "@fms/tournament/goals/of-match";
+import { mergeMatches } from "@fms/tournament/merge";
+import type { Match, MatchGoals, Schedule, ScoredGoal } from "@fms/tournament/model";
 import { readScores } from "@fms/tournament/scores/read";
 import { applyScores } from "@fms/tournament/scores/state";
 import { createLogOnce } from "@fms/tournament/sources/log-once";
@@ -13,6 +14,9 @@ import { createMonitor, type SourceHealth } from "../sources/health";
 import { startPolling } from "../sources/poll";
 import type { Sources } from "../sources/sources";
 import type { Store } from "./store";
+
+/** The log has them all. */
+const IGNORED_IN_HEALTH = 50;
 
 export interface ScheduleService {
   /** The same object until something in it changes. So is each match in it. */
@@ -25,7 +29,13 @@ export interface RunningSchedule extends ScheduleService {
   /** Resolves once each source has been asked, whatever it answered. */
   firstPolls: Promise<unknown>;
   goalsOf: (match: Match) => MatchGoals | null;
-  health: () => { feed: SourceHealth; scores: SourceHealth | null };
+  scoredGoals: () => ScoredGoal[];
+  health: () => {
+    feed: SourceHealth;
+    scores: SourceHealth | null;
+    ignored: string[];
+    saveError: string | null;
+  };
 }
 
 /** Polls the feed and the score source until the signal aborts, and keeps their merge. */
@@ -40,16 +50,19 @@ export function startSchedule(
   const listeners = new Set<(schedule: Schedule) => void>();
   const feedMonitor = createMonitor("feed", runtime);
   const scoresMonitor = createMonitor("scores", runtime);
-  const logDoubts = createLogOnce((reason) => log(`schedule: ignored for ${reason}`));
+  const logDoubts = createLogOnce(log);
 
   // What was restored is unconfirmed until its source answers.
   const data = { ...store.restored, scores: applyScores(store.restored.scores, null, now()) };
   let isFeedAnswering = false;
+  let doubts: string[] = [];
   let schedule = merge();
 
   function merge(): Schedule {
-    const doubts: string[] = [];
-    data.matches = mergeMatches(data, data.matches, now(), (reason) => doubts.push(reason));
+    doubts = [];
+    data.matches = mergeMatches(data, data.matches, now(), (reason) =>
+      doubts.push(`schedule: ignored for ${reason}`),
+    );
     logDoubts(doubts);
     const scheduleStaleSince = isFeedAnswering ? null : (data.feedAnsweredAt ?? startedAt);
     return {
@@ -109,7 +122,8 @@ export function startSchedule(
   return {
     firstPolls,
     current: () => schedule,
-    goalsOf: (match) => goalsOf(match, data.feed),
+    goalsOf: (match) => goalsOf(match, data),
+    scoredGoals: () => scoredGoals(data.matches, data),
     subscribe(listener) {
       listeners.add(listener);
       return () => void listeners.delete(listener);
@@ -117,6 +131,11 @@ export function startSchedule(
     health: () => ({
       feed: { ...feedMonitor.health(), lastSuccess: data.feedAnsweredAt },
       scores: sources.scores && scoresMonitor.health(),
+      ignored: [...doubts, ...feedMonitor.ignored(), ...scoresMonitor.ignored()].slice(
+        0,
+        IGNORED_IN_HEALTH,
+      ),
+      saveError: store.error(),
     }),
   };
 }

@@ -7,18 +7,27 @@ import {
   NOTHING_STORED,
   readStored,
   type StoredSources,
+  toStored,
 } from "@fms/tournament/sources/stored";
 
 import { messageOf, type Runtime } from "../runtime";
 import { StartError } from "../settings";
 
+const FILE = "last-good.json";
+
 export interface Store {
   restored: StoredSources;
   save: (data: StoredSources) => void;
+  /** Why the data is not being saved, or null while it is. */
+  error: () => string | null;
 }
 
 /** Keeps nothing. The replay uses it, so that it leaves the real data alone. */
-export const NO_STORE: Store = { restored: NOTHING_STORED, save: () => undefined };
+export const NO_STORE: Store = {
+  restored: NOTHING_STORED,
+  save: () => undefined,
+  error: () => null,
+};
 
 /** What the file holds, or null if a later release wrote it. */
 function restore(path: string, log: Runtime["log"]): StoredSources | null {
@@ -37,13 +46,13 @@ function restore(path: string, log: Runtime["log"]): StoredSources | null {
 
 /** The last good data in one file, replaced whole, so that a crash leaves the old or the new. */
 export function openStore(dataDir: string, log: Runtime["log"]): Store {
-  const path = join(dataDir, "last-good.json");
+  const path = join(dataDir, FILE);
   let written = "";
-  let isFailing = false;
+  let saveError: string | null = null;
 
   // Synchronous, so that nothing is served before it is on disk.
   function write(data: StoredSources): void {
-    const text = JSON.stringify(data);
+    const text = JSON.stringify(toStored(data));
     if (text === written) return;
     mkdirSync(dataDir, { recursive: true });
     writeFileSync(`${path}.new`, text, { flush: true });
@@ -54,10 +63,11 @@ export function openStore(dataDir: string, log: Runtime["log"]): Store {
   function save(data: StoredSources): void {
     try {
       write(data);
-      isFailing = false;
+      saveError = null;
     } catch (error) {
-      if (!isFailing) log(`store: could not save, serving from memory: ${messageOf(error)}`);
-      isFailing = true;
+      if (!saveError) log(`store: could not save, serving from memory: ${messageOf(error)}`);
+      // Anyone can read `/health`, so this gives the system's code and not the path.
+      saveError = `could not save ${FILE}: ${(error as NodeJS.ErrnoException).code ?? "unknown"}`;
     }
   }
 
@@ -65,10 +75,10 @@ export function openStore(dataDir: string, log: Runtime["log"]): Store {
     const restored = restore(path, log);
     if (!restored) {
       log(`store: a newer release wrote ${path}. It is left as it is, and nothing will be saved.`);
-      return NO_STORE;
+      return { ...NO_STORE, error: () => `cannot save ${FILE}: a newer release wrote it` };
     }
     write(restored);
-    return { restored, save };
+    return { restored, save, error: () => saveError };
   } catch (error) {
     throw new StartError(`DATA_DIR must be a folder that can be written: ${messageOf(error)}`);
   }

@@ -10,23 +10,28 @@ export interface SourceHealth {
 
 export interface Monitor {
   health: () => SourceHealth;
-  succeeded: (complaints?: string[]) => void;
+  /** What was left out of the last good reply, as it was logged. */
+  ignored: () => string[];
+  succeeded: (errors?: string[]) => void;
   failed: (error: unknown) => void;
 }
 
 /** Keeps a source's health, and logs each fault once for as long as it lasts. */
 export function createMonitor(name: string, { now, log }: Runtime): Monitor {
   const health: SourceHealth = { lastSuccess: null, lastError: null };
+  let ignored: string[] = [];
   let failure: string | null = null;
-  const logComplaints = createLogOnce((line) => log(`${name}: ${line}`));
+  const logErrors = createLogOnce(log);
 
   return {
     health: () => ({ ...health }),
-    succeeded(complaints = []) {
+    ignored: () => ignored,
+    succeeded(errors = []) {
       health.lastSuccess = isoInstant(now());
       if (failure !== null) log(`${name}: answering again`);
       failure = null;
-      logComplaints(complaints);
+      ignored = errors.map((line) => `${name}: ${line}`);
+      logErrors(ignored);
     },
     failed(error) {
       const message = messageOf(error);

@@ -2,11 +2,11 @@ import { FIXTURES } from "@fms/tournament/facts";
 import { readFeed } from "@fms/tournament/feed/read";
 import { applyFeed } from "@fms/tournament/feed/state";
 import { mergeMatches } from "@fms/tournament/merge";
-import { Unreadable } from "@fms/tournament/reading";
+import { Unreadable } from "@fms/tournament/sources/parse";
 import { forecastSchema, matchSchema } from "@fms/tournament/schemas";
 import { readScores } from "@fms/tournament/scores/read";
 import { applyScores } from "@fms/tournament/scores/state";
-import { NOTHING_STORED, readStored } from "@fms/tournament/sources/stored";
+import { NOTHING_STORED, readStored, toStored } from "@fms/tournament/sources/stored";
 import fc from "fast-check";
 import { expect, test } from "vitest";
 
@@ -93,7 +93,7 @@ function withoutSides(match) {
 }
 
 function checkMerge(state, records) {
-  const restored = readStored({ ...NOTHING_STORED, ...state }, expect.unreachable);
+  const restored = readStored(toStored({ ...NOTHING_STORED, ...state }), expect.unreachable);
   const matches = mergeMatches(restored, BEFORE, NOW);
   expect(matches.map(({ id }) => id).join()).toBe(FIXTURES.map(({ id }) => id).join());
   for (const match of matches.filter((each, index) => each !== BEFORE[index])) {

@@ -3,10 +3,8 @@ import * as z from "zod/mini";
 import type { Goal, MatchGoals, Side } from "../model";
 import type { OnDrop } from "../sources/records";
 import { sourcePairSchema } from "../sources/numbers";
-import { readMinute } from "../sources/minute";
+import { byMinute, type ListedGoal, readSideGoals } from "../goals/read";
 import type { Result } from "./result";
-
-const MAX_NAME_LENGTH = 100;
 
 const goalSchema = z.object({
   name: z.string(),
@@ -17,29 +15,24 @@ const goalSchema = z.object({
   owngoal: z.optional(z.unknown()),
 });
 
-function readGoal(value: unknown, side: Side): Goal | null {
+function listedGoal(value: unknown): ListedGoal | undefined {
   const row = goalSchema.safeParse(value).data;
-  if (!row) return null;
-  const time = readMinute(row.offset ? `${row.minute}+${row.offset}` : row.minute);
-  // Line breaks and direction overrides in a name would disturb the text around it.
-  const scorer = row.name
-    .replace(/[\s\p{Cc}\u202a-\u202e\u2066-\u2069]+/gu, " ")
-    .trim()
-    .normalize();
-  if (!time || scorer === "" || scorer.length > MAX_NAME_LENGTH) return null;
-  const kind = row.owngoal === true ? "ownGoal" : row.penalty === true ? "penalty" : "regular";
-  return { side, scorer, ...time, kind };
+  return (
+    row && {
+      scorer: row.name,
+      minute: row.offset ? `${row.minute}+${row.offset}` : row.minute,
+      kind: row.owngoal === true ? "ownGoal" : row.penalty === true ? "penalty" : "regular",
+    }
+  );
 }
 
 function readSide(list: unknown, side: Side, result: Result, onDrop: OnDrop): Goal[] {
   if (list === undefined || list === null) return [];
-  if (!Array.isArray(list) || list.length > result[`${side}Score`]) {
-    onDrop(`the ${side} goal list, which does not fit the result`);
-    return [];
+  if (Array.isArray(list)) {
+    return readSideGoals(list.map(listedGoal), side, result[`${side}Score`], onDrop);
   }
-  const goals = list.flatMap((row) => readGoal(row, side) ?? []);
-  if (goals.length < list.length) onDrop(`a goal of the ${side} side, for its name or minute`);
-  return goals;
+  onDrop(`the ${side} goals, which are not a list`);
+  return [];
 }
 
 function readHalfTime(value: unknown, result: Result, onDrop: OnDrop): MatchGoals["halfTime"] {
@@ -60,6 +53,6 @@ export function readGoals(
   const goals = [
     ...readSide(row.goals1, "home", result, onDrop),
     ...readSide(row.goals2, "away", result, onDrop),
-  ].sort((a, b) => a.minute - b.minute || (a.stoppage ?? 0) - (b.stoppage ?? 0));
+  ].sort(byMinute);
   return halfTime || goals.length > 0 ? { halfTime, goals } : null;
 }

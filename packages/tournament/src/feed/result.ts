@@ -28,6 +28,9 @@ export const feedScoreSchema = z.pipe(
 export function readResult({ ft, et, p }: FeedScore): Result | null {
   const goals = et ?? ft;
   if (!goals) return null;
+  if (ft && et && (et[0] < ft[0] || et[1] < ft[1])) {
+    throw new Unreadable("it has fewer goals after extra time than at full time");
+  }
   if (p && (goals[0] !== goals[1] || p[0] === p[1])) {
     throw new Unreadable("the shoot-out does not settle a draw");
   }

@@ -6,23 +6,12 @@ import { groupsOf, PLACE_OF_SLOT, THIRD } from "../tables/groups";
 import { contendersFor } from "../tables/outlook";
 import { certainThirds } from "../tables/thirds";
 
-/** A team plays once in a round. The final and the third-place match make one round. */
-function roundKey({ stage }: Match, teamId: string | null): string {
-  return `${stage === "third" ? "final" : stage} ${teamId}`;
-}
-
 /**
  * Names the team of each open side that finished matches have made certain. A side that already has
  * a team keeps it. `matches` go by number. One with nothing to fill comes back as the same object.
  */
 export function fillSlots(matches: readonly Match[], format: Format): Match[] {
   const groups = groupsOf(matches, format);
-  const taken = new Set(
-    matches.flatMap((match) => [
-      roundKey(match, match.homeTeamId),
-      roundKey(match, match.awayTeamId),
-    ]),
-  );
   const filled = new Map<number, Match>();
   let thirds: Map<number, string> | undefined;
 
@@ -46,8 +35,7 @@ export function fillSlots(matches: readonly Match[], format: Format): Match[] {
     for (const side of SIDES) {
       const slot = slotOf(match, side);
       const teamId = slot && teamFor(slot, match);
-      // The feed wins, so a team that it names elsewhere in this round is not placed twice.
-      if (teamId && !taken.has(roundKey(match, teamId))) {
+      if (teamId) {
         match = { ...match, [`${side}TeamId`]: teamId, [`${side}Placeholder`]: null };
       }
     }

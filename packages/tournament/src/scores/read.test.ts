@@ -15,6 +15,7 @@ test("reads every field, with the kickoff in UTC", () => {
   expect(readScores(reply({ ...LIVE, number: 74, awayScore: 1, ...extras })).records).toEqual([
     {
       number: 74,
+      goals: null,
       play: {
         status: "live",
         homeScore: 1,

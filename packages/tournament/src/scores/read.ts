@@ -4,7 +4,7 @@ import * as z from "zod/mini";
 import { FIXTURES } from "../facts";
 import { fold } from "../fold";
 import { isInPlay } from "../match";
-import { type Match, STATUSES } from "../model";
+import { type Goal, type Match, STATUSES } from "../model";
 import { check, Unreadable } from "../sources/parse";
 import { type OnDrop, type Reading, readRecords } from "../sources/records";
 import { sourceGoalsSchema, sourcePairSchema, whole } from "../sources/numbers";
@@ -12,6 +12,7 @@ import { matchSchema } from "../schemas";
 import { withoutImpossibleEnding } from "../sources/ending";
 import { readMinute } from "../sources/minute";
 import { isoInstant } from "../time";
+import { readGoals } from "./goals";
 
 /** A match's status, score and minute. */
 export const playSchema = z.pick(matchSchema, {
@@ -40,6 +41,7 @@ export function unplayed(status: "scheduled" | "postponed"): Play {
 export interface ScoreRecord extends Pick<Match, "number" | "externalEventId"> {
   play: Play;
   kickoffUtc: string | null;
+  goals: Goal[] | null;
 }
 
 /** Any ISO 8601 time with an offset. Without one, it would be read in the server's own zone. */
@@ -56,8 +58,9 @@ const rowSchema = z.object({
   status: z.pipe(z.pipe(z.string(), z.transform(fold)), z.enum(STATUSES)),
   homeScore: z.nullish(sourceGoalsSchema),
   awayScore: z.nullish(sourceGoalsSchema),
-  // It is read apart, so that an odd minute does not cost the score.
+  // These two are read apart, so that an odd one does not cost the score.
   minute: z.optional(z.unknown()),
+  goals: z.optional(z.unknown()),
   extraTime: z.nullish(z.boolean()),
   penalties: z.nullish(sourcePairSchema),
   kickoffUtc: z.nullish(kickoffSchema),
@@ -78,9 +81,11 @@ function readRecord(value: unknown, onDrop: OnDrop): ScoreRecord {
   const row = check(rowSchema, value);
   const fixture = FIXTURES[row.number - 1];
   if (!fixture) throw new Unreadable('"number" is no match of the tournament');
+  const play = withoutImpossibleEnding(readPlay(row), fixture.stage, onDrop);
   return {
     number: row.number,
-    play: withoutImpossibleEnding(readPlay(row), fixture.stage, onDrop),
+    play,
+    goals: readGoals(row.goals, play, onDrop),
     kickoffUtc: row.kickoffUtc ? isoInstant(row.kickoffUtc) : null,
     externalEventId: row.externalEventId?.toString() ?? null,
   };

@@ -6,8 +6,9 @@ import { type FeedEntry, feedEntrySchema } from "../feed/state";
 import { kickoffOf } from "../match";
 import { isSame } from "../is-same";
 import { playSchema } from "../scores/read";
-import { delaySchema, type ScoreEntry } from "../scores/state";
-import { timestampSchema } from "./report";
+import { delaySchema } from "../scores/delays";
+import { NO_SCORE_ENTRY, type ScoreEntry } from "../scores/state";
+import { confirm, timestampSchema } from "./report";
 import { SHORTEST_MATCH } from "./trust";
 
 const oldFeedEntry = z.extend(z.omit(feedEntrySchema, { isAwarded: true, goals: true }), {
@@ -30,7 +31,11 @@ function upgradeFeedEntry({ claim, result, ...rest }: z.infer<typeof oldFeedEntr
     ...rest,
     // Only an awarded result was believed although it came before kickoff.
     isAwarded: result !== null && since < kickoff,
-    result: { value, since, lastSeen, standing: isCurrent ? "current" : "withdrawn" },
+    result: {
+      ...confirm(null, value, since),
+      lastSeen,
+      presence: isCurrent ? "current" : "withdrawn",
+    },
     goals: null,
   };
 }
@@ -47,12 +52,10 @@ const oldScoreEntry = z.object({
 function upgradeScoreEntry(old: z.infer<typeof oldScoreEntry>): ScoreEntry {
   const { play: value, statusSince: since, reportedAt: lastSeen, standing, delay } = old;
   const { externalEventId } = old;
-  const rest = { followsPlay: false, delays: delay ? [delay] : [], externalEventId };
-  if (value.status === "scheduled") return { ...rest, play: null };
-  return {
-    ...rest,
-    play: { value, since, lastSeen, standing: standing === "confirmed" ? "current" : "withdrawn" },
-  };
+  const rest = { ...NO_SCORE_ENTRY, delays: delay ? [delay] : [], externalEventId };
+  if (value.status === "scheduled") return rest;
+  const presence = standing === "confirmed" ? "current" : "withdrawn";
+  return { ...rest, play: { ...confirm(null, value, since), lastSeen, presence } };
 }
 
 export const feedEntryFromFormat1 = z.pipe(oldFeedEntry, z.transform(upgradeFeedEntry));

@@ -1,4 +1,4 @@
-/** Takes all of a poll's complaints, and logs those that the poll before did not have. */
+/** Takes all of a poll's errors, and logs those that the poll before did not have. */
 export function createLogOnce(log: (line: string) => void): (lines: readonly string[]) => void {
   let last = new Set<string>();
   return (lines) => {

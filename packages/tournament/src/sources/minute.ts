@@ -1,3 +1,5 @@
+import type { Match } from "../model";
+
 export interface Minute {
   minute: number;
   stoppage: number | null;
@@ -11,4 +13,9 @@ export function readMinute(value: unknown): Minute | null {
   const parts = /^(\d{1,3})(?:\+(\d{1,2}))?$/.exec(String(value).replace(/[\s'’′]/g, ""));
   if (!parts || Number(parts[1]) > LAST_MINUTE) return null;
   return { minute: Number(parts[1]), stoppage: Number(parts[2]) || null };
+}
+
+/** A number that only rises while a match is played: 45+3 is 45.03, and so comes before 46. */
+export function clockOf({ minute, stoppage }: Pick<Match, "minute" | "stoppage">): number | null {
+  return minute === null ? null : minute + (stoppage ?? 0) / 100;
 }

@@ -6,6 +6,7 @@ import type { Match } from "../model";
 import { check } from "./parse";
 import { instantSchema, matchSchema } from "../schemas";
 import { scoreEntrySchema } from "../scores/state";
+import { storedReport } from "./report";
 import { feedEntryFromFormat1, scoreEntryFromFormat1 } from "./format-1";
 
 const FORMAT = 2;
@@ -40,6 +41,23 @@ const newerSchema = z.object({ format: z.int().check(z.gt(FORMAT)) });
 /** Whether a later release wrote it. Writing over it would lose what that release knows. */
 export function isNewerFormat(stored: unknown): boolean {
   return newerSchema.safeParse(stored).success;
+}
+
+function mapValues<T>(all: Record<string, T>, change: (entry: T) => object): object {
+  return Object.fromEntries(Object.entries(all).map(([key, entry]) => [key, change(entry)]));
+}
+
+/** The form that is written, and that `readStored` reads. */
+export function toStored(sources: StoredSources): object {
+  return {
+    ...sources,
+    feed: mapValues(sources.feed, (entry) => ({ ...entry, result: storedReport(entry.result) })),
+    scores: mapValues(sources.scores, (entry) => ({
+      ...entry,
+      play: storedReport(entry.play),
+      fallback: storedReport(entry.fallback),
+    })),
+  };
 }
 
 /** Reads this format or an earlier one, or throws `Unreadable`. A bad entry costs only itself. */

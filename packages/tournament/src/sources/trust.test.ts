@@ -5,7 +5,8 @@ import { fixture } from "../../test/testing";
 import { readFeed } from "../feed/read";
 import { applyFeed } from "../feed/state";
 import { kickoffOf } from "../match";
-import { goalsOf, mergeMatches } from "../merge";
+import { goalsOf } from "../goals/of-match";
+import { mergeMatches } from "../merge";
 import { readScores } from "../scores/read";
 import { applyScores } from "../scores/state";
 import { isoInstant, MINUTE } from "../time";
@@ -35,7 +36,7 @@ function follow(row = OPENER, ...otherRows) {
     at,
     all,
     doubts,
-    goals: (match) => goalsOf(match, state.feed),
+    goals: (match) => goalsOf(match, state),
     feed: (minutes, change = {}) => {
       const { records } = readFeed(reply({ ...row, ...change }, ...otherRows));
       state.feed = applyFeed(state.feed, records, at(minutes));

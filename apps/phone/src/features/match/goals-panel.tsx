@@ -1,4 +1,5 @@
 import { Box, Panel, Row, Text, useWidthClass, useTextScale } from "@fms/kit";
+import { missingGoals } from "@fms/tournament/goals/fit";
 import type { Goal, Match } from "@fms/tournament/model";
 import Volleyball from "lucide-react-native/icons/volleyball";
 import type { ReactElement } from "react";
@@ -49,12 +50,18 @@ function GoalLine({ match, goal }: { match: Match; goal: Goal }): ReactElement {
 
 export function GoalsPanel({ match, goals }: { match: Match; goals: Goal[] }): ReactElement {
   const { t } = useLocale();
+  const missing = missingGoals(match, goals);
   return (
     <Panel holdsRows glyph={Volleyball} title={t("match.goals")} testID="match-goals">
       <Box gap="sm" paddingHorizontal="xs" paddingBottom="md">
         {goals.map((goal, index) => (
           <GoalLine key={index} match={match} goal={goal} />
         ))}
+        {missing > 0 && (
+          <Text size="caption" color="muted" align="center">
+            {t("match.goalsMissing", { count: missing })}
+          </Text>
+        )}
       </Box>
     </Panel>
   );

@@ -23,7 +23,7 @@ import { VenuePanel } from "./venue-panel";
 
 function MatchDetail({ match, matches }: { match: Match; matches: Match[] }): ReactElement {
   const { t, stageName } = useLocale();
-  const { goals = [], halfTime = null } = useGoals(match) ?? {};
+  const { goals, halfTime } = useGoals(match);
   const feeders = match.group === null && <FeedersPanel match={match} matches={matches} />;
   const onward = match.group ? (
     <Box gap="sm">
@@ -47,9 +47,9 @@ function MatchDetail({ match, matches }: { match: Match; matches: Match[] }): Re
         <MatchHeader match={match} matches={matches} halfTime={halfTime} />
         <Column gap="md" paddingTop="md" paddingBottom="xl">
           <FreshnessBanner />
+          {goals.length > 0 && <GoalsPanel match={match} goals={goals} />}
           <ReminderPanel match={match} />
           <StakesPanel match={match} matches={matches} />
-          {goals.length > 0 && <GoalsPanel match={match} goals={goals} />}
           {!isSettled && feeders}
           {match.status === "finished" && onward}
           <VenuePanel match={match} matches={matches} />
