@@ -1,3 +1,6 @@
+import type { Schedule } from "@fms/tournament/model";
+
+import { startBackend } from "../support/backend.mjs";
 import { cutText, setTextSize, violations } from "../support/accessibility";
 import { expect, test } from "../support/test";
 
@@ -28,6 +31,66 @@ test.describe("on the last group day", () => {
   });
 });
 
+test("when the groups end, Ghana and Ecuador have their matches before the feed names them", async ({
+  page,
+  open,
+  backend,
+  sources,
+}) => {
+  const now = "2026-06-28T06:00:00Z";
+  const replay = await startBackend({ replay: true, at: now });
+  const { matches } = (await (await fetch(`${replay.url}/matches`)).json()) as Schedule;
+  await replay.remove();
+  await backend.setTime(now);
+  sources.feed = matches
+    .filter(({ group }) => group)
+    .map((match) => ({
+      round: "Matchday 1",
+      date: match.kickoffUtc.slice(0, 10),
+      time: `${match.kickoffUtc.slice(11, 16)} UTC+0`,
+      team1: match.homeTeamId,
+      team2: match.awayTeamId,
+      ground: match.venueId,
+      score: { ft: [match.homeScore, match.awayScore] },
+    }));
+
+  await open("/team", following("GHA"));
+  await expect(page.getByTestId("team-next")).toContainText(/Colombia.*Ghana.*days/is, {
+    timeout: 15_000,
+  });
+  await page.goto("/teams/ECU");
+  await expect(page.getByTestId("team-next")).toContainText(/Mexico.*Ecuador/s);
+  await expect(page.getByTestId(/^team-road-/)).toHaveCount(4);
+  await expect(page.getByText("If 3rd")).toHaveCount(0);
+});
+
+test.describe("the bracket", () => {
+  test.use({ replayAt: "2026-06-29T12:00:00Z" });
+
+  test("takes the column's width on a desktop", async ({ page, open }) => {
+    await page.setViewportSize({ width: 1280, height: 900 });
+    await open("/bracket");
+    expect((await page.getByTestId("bracket-tree").boundingBox())!.width).toBe(616);
+    expect(await violations(page)).toEqual([]);
+  });
+
+  for (const [width, textSize] of [
+    [320, 100],
+    [390, 200],
+  ] as const) {
+    test(`is a list that opens on the followed team, at ${width} points and ${textSize}% text`, async ({
+      page,
+      open,
+    }) => {
+      await page.setViewportSize({ width, height: 700 });
+      await setTextSize(page, textSize);
+      await open("/bracket", following("GHA"));
+      await expect(page.getByTestId("bracket-row-m87")).toBeInViewport({ ratio: 0.9 });
+      await expect(page.getByTestId(/^bracket-tie-/)).toHaveCount(0);
+    });
+  }
+});
+
 test.describe("an hour before the final", () => {
   test.use({ replayAt: "2026-07-19T18:00:00Z", viewport: { width: 390, height: 844 } });
 
@@ -42,7 +105,7 @@ test.describe("an hour before the final", () => {
     const misfits = await ties.evaluateAll((all) =>
       all
         .map((tie) => tie.getBoundingClientRect())
-        .filter((box) => box.width < 44 || box.left < 0 || box.right > 390 || box.bottom > 844),
+        .filter((box) => box.width < 44 || box.left < 12 || box.right > 378 || box.bottom > 844),
     );
     expect(misfits).toEqual([]);
     await page.getByTestId("bracket-tie-m74").click();
@@ -51,7 +114,10 @@ test.describe("an hour before the final", () => {
 });
 
 for (const [locale, width, textSize] of [
+  ["es-ES", 390, 100],
+  ["ar-SA", 390, 100],
   ["fr-FR", 320, 100],
+  ["pt-BR", 320, 100],
   ["ar-SA", 320, 100],
   ["pt-BR", 390, 200],
   ["en-US", 320, 200],
@@ -71,12 +137,15 @@ for (const [locale, width, textSize] of [
         ["/team", "table-row-BIH"],
         ["/teams/mex", "team-road-m104"],
         ["/groups/thirds", "table-thirds"],
-        ["/bracket", "bracket-tie-m104"],
+        ["/bracket", /^bracket-(tie|row)-/],
+        ["/venues/san-francisco-bay-area", "venue-row-m81"],
+        ["/groups/K", "table-K"],
+        ["/match/m55", "match-stakes"],
         ["/match/m26", "match-goals"],
         ["/match/m85", "match-feeders"],
       ] as const) {
         await page.goto(path);
-        await expect(page.getByTestId(shows)).toBeVisible();
+        await expect(page.getByTestId(shows).first()).toBeVisible();
         await page.evaluate(() => document.fonts.ready);
         expect.soft(await violations(page), path).toEqual([]);
         expect.soft(await cutText(page), path).toEqual([]);

@@ -8,7 +8,7 @@ import { useLocale } from "~/state/locale/store";
 export function Champions({ teamId }: { teamId: string }): ReactElement {
   const { t, teamName } = useLocale();
   return (
-    <HostView style={styles.line}>
+    <HostView testID="champions" style={styles.line}>
       <Icon glyph={Trophy} color="warning" size="large" />
       <Text size="rowScore" color="warning" bold align="center">
         {t("schedule.champion", { team: teamName(teamId) })}

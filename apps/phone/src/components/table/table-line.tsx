@@ -78,7 +78,11 @@ export function TableLine(props: TableLineProps): ReactElement {
           {showsPlace ? `${line.place}${line.isLevel ? "=" : ""}` : "–"}
         </Text>
         <Flag teamId={teamIds.length > 1 ? null : line.teamId} size={20} />
-        <Text size={size} bold={isFollowed || line.teamId === boldTeamId}>
+        <Text
+          size={size}
+          bold={isFollowed || line.teamId === boldTeamId}
+          style={!isThirds && styles.name}
+        >
           {name}
         </Text>
         {line.verdict && <VerdictSign verdict={line.verdict} />}
@@ -110,5 +114,6 @@ const styles = StyleSheet.create({
   through: { backgroundColor: colors.accent },
   maybe: { backgroundColor: colors.warning },
   out: {},
+  name: { marginStart: space.xxs },
   playing: { width: 6, height: 6, borderRadius: radii.pill, backgroundColor: colors.live },
 });
