@@ -5,6 +5,7 @@ import a11y from "./a11y.json";
 import alerts from "./alerts.json";
 import app from "./app.json";
 import calendar from "./calendar.json";
+import hidden from "./hidden.json";
 import match from "./match.json";
 import names from "./names.json";
 import reminders from "./reminders.json";
@@ -25,6 +26,7 @@ export const pack: LanguagePack = {
     a11y,
     alerts,
     calendar,
+    hidden,
     match,
     reminders,
     replay,

@@ -128,6 +128,8 @@ const DEFAULT_SETTINGS: Settings = {
   resultAlerts: true,
   languageOverride: "device",
   timeZoneMode: "device",
+  hiding: null,
+  replayHiding: null,
   pushToken: null,
   onboarded: true,
 };

@@ -63,6 +63,10 @@ export interface Match {
   /** For a match in play that the score source has stopped reporting, when it last did. */
   scoreStaleSince: string | null;
   updatedAt: string;
+  /** Set only on the fan's device, by `hideScores`. */
+  isHidden?: true;
+  /** Likewise: the teams that hidden results may have sent to its open sides. */
+  possibleTeamIds?: string[];
 }
 
 /** The body of `GET /matches`. */

@@ -31,8 +31,9 @@ export async function promptForPermission(channel: Channel): Promise<void> {
 
 /** Call it when the fan stars a match. A star is not a request for alerts, so it asks only once. */
 export async function promptOnStar(match: Match): Promise<void> {
-  const { goalAlerts, resultAlerts } = settings.store.getState();
-  if (match.status === "finished" || !(goalAlerts || resultAlerts) || !canPrompt("alerts")) return;
+  const { goalAlerts, resultAlerts, hiding } = settings.store.getState();
+  const wantsAlerts = (goalAlerts || resultAlerts) && !hiding;
+  if (match.status === "finished" || !wantsAlerts || !canPrompt("alerts")) return;
   if (await readCache("promptedOnStar")) return;
   await Promise.all([writeCache("promptedOnStar", true), promptForPermission("alerts")]);
 }

@@ -24,6 +24,18 @@ export function feedersOf(match: Match, matches: readonly Match[], format: Forma
     .flatMap(({ of }) => findByNumber(matches, Number(of)) ?? []);
 }
 
+/** The matches whose results decide who plays in this one. A third's side depends on every group. */
+export function decidersOf(match: Match, matches: readonly Match[], format: Format): Match[] {
+  if (match.group !== null) return [];
+  const slots = slotsOf(match, format);
+  const decides = (group: string): boolean =>
+    slots.some(({ kind, of }) => kind === "thirdPlace" || of === group);
+  return [
+    ...feedersOf(match, matches, format),
+    ...matches.filter(({ group }) => group !== null && decides(group)),
+  ];
+}
+
 /** Where a match's winner, or its loser, plays next, if anywhere. */
 export function nextMatchFor(
   kind: "matchWinner" | "matchLoser",

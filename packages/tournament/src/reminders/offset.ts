@@ -33,9 +33,11 @@ export function teamsWithReminders(preferences: TeamPreferences): string[] {
   return [...new Set([...followed, ...reminderTeamIds])];
 }
 
-/** The team for whose sake the match has a default reminder. */
+/** The team for whose sake the match has a default reminder. A hidden result must not cost one. */
 export function reminderTeamOf(match: Match, preferences: TeamPreferences): string | undefined {
-  return teamsWithReminders(preferences).find((teamId) => involves(match, teamId));
+  return teamsWithReminders(preferences).find(
+    (teamId) => involves(match, teamId) || match.possibleTeamIds?.includes(teamId),
+  );
 }
 
 export function defaultOffsetFor(

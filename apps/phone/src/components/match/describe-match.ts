@@ -29,6 +29,7 @@ export const PHASE_TINTS: Record<Exclude<Phase, "countdown">, Tint> = {
   finished: "neutral",
   postponed: "warning",
   unavailable: "warning",
+  hidden: "neutral",
 };
 
 /** "52′" or "90+4′", while the ball is in play. */

@@ -9,7 +9,7 @@ import { Countdown } from "../countdown/countdown";
 import { CardTeam } from "./card-team";
 import { dayName } from "./day-name";
 import { fullPlayLabel, showsScore } from "./describe-match";
-import { hasBell, MatchFrame, toneOf } from "./match-frame";
+import { hasButton, MatchFrame, toneOf } from "./match-frame";
 import { PlayState } from "./play-state";
 import type { RowProps } from "./row-props";
 import { Score } from "./score";
@@ -65,7 +65,9 @@ export const MatchCard = memo(function MatchCard(row: MatchCardProps): ReactElem
       testID={row.testID}
       footer={row.footer}
     >
-      <HostView style={[isStacked ? styles.stack : styles.line, hasBell(row) && styles.besideBell]}>
+      <HostView
+        style={[isStacked ? styles.stack : styles.line, hasButton(row) && styles.besideButton]}
+      >
         <Caption row={row} />
         {scorer && <Badge label={locale.t("status.goal")} tint="accent" />}
         {showsMinute && (
@@ -133,7 +135,7 @@ const styles = StyleSheet.create({
     flexShrink: 1,
   },
   wrapping: { flexWrap: "wrap" },
-  besideBell: { paddingEnd: sizes.bar },
+  besideButton: { paddingEnd: sizes.bar },
   stack: { gap: space.sm },
   foot: {
     flexDirection: "row",

@@ -9,6 +9,7 @@ import { openMatch } from "~/device/navigation";
 import { useTimeLeft } from "../countdown/use-time-left";
 import { Bell } from "./bell";
 import { describeKickoff, describePlay, sentence } from "./describe-match";
+import { RevealButton } from "./reveal-button";
 import type { RowProps } from "./row-props";
 
 const surface = (edge: Color, ground: Color = "card"): ViewStyle => ({
@@ -39,13 +40,14 @@ const WASHES: Partial<Record<Tone, Color>> = {
 /** How a match in this phase is coloured. A featured one is green only if it is the followed team's. */
 export function toneOf({ match, phase, followedTeamId }: RowProps, isFeatured: boolean): Tone {
   if (phase === "live" || phase === "halftime") return "live";
-  if (phase === "finished") return "finished";
+  if (match.status === "finished") return "finished";
   if (!isFeatured) return "upcoming";
   return involves(match, followedTeamId) ? "followed" : "featured";
 }
 
-export function hasBell({ phase }: RowProps): boolean {
-  return phase === "countdown" || phase === "postponed";
+/** Whether a bell, or the button that shows a hidden score, lies over its end. */
+export function hasButton({ phase }: RowProps): boolean {
+  return phase === "countdown" || phase === "postponed" || phase === "hidden";
 }
 
 function Wash({ color, tone }: { color: Color; tone: Tone }): ReactElement {
@@ -105,6 +107,8 @@ export function MatchFrame({
 }: MatchFrameProps): ReactElement {
   const { match, screen } = row;
   const timeLeft = useTimeLeft(row.phase === "countdown" ? kickoffOf(match) : null, row.locale);
+  const idOf = (part: string): string =>
+    testID ? `${testID}-${part}` : `${screen}-${part}-${match.id}`;
   const washColor = WASHES[tone];
   const wash = washColor && <Wash color={washColor} tone={tone} />;
   // One button cannot hold another, so with a footer the surface goes around both.
@@ -121,14 +125,13 @@ export function MatchFrame({
         {children}
       </HostTouchable>
       {footer}
-      {hasBell(row) && (
+      {hasButton(row) && (
         <HostView style={isLarge ? styles.corner : styles.end}>
-          <Bell
-            match={match}
-            state={row.bell}
-            testID={testID ? `${testID}-bell` : `${screen}-bell-${match.id}`}
-            inline={isLarge}
-          />
+          {match.isHidden ? (
+            <RevealButton row={row} testID={idOf("reveal")} />
+          ) : (
+            <Bell match={match} state={row.bell} testID={idOf("bell")} inline={isLarge} />
+          )}
         </HostView>
       )}
     </HostView>
@@ -139,6 +142,13 @@ const styles = StyleSheet.create({
   holder: { position: "relative" },
   backdrop: { position: "relative", zIndex: 0 },
   wash: { position: "absolute", inset: 0, zIndex: -1, borderRadius: radii.card - 1 },
-  end: { position: "absolute", top: 0, bottom: 0, end: 0, flexDirection: "row" },
+  end: {
+    position: "absolute",
+    top: 0,
+    bottom: 0,
+    end: 0,
+    flexDirection: "row",
+    alignItems: "center",
+  },
   corner: { position: "absolute", top: 0, end: space.xs },
 });

@@ -2,7 +2,7 @@ import { HostView, sizes, space, Text } from "@fms/kit";
 import { memo, type ReactElement } from "react";
 import { StyleSheet } from "react-native";
 
-import { hasBell, MatchFrame, toneOf } from "./match-frame";
+import { hasButton, MatchFrame, toneOf } from "./match-frame";
 import type { RowProps } from "./row-props";
 import { type RowOptions, RowState } from "./row-state";
 import { RowTeam } from "./row-team";
@@ -27,7 +27,7 @@ export const MatchRow = memo(function MatchRow(row: MatchRowProps): ReactElement
       tone={toneOf(row, row.isFeatured ?? false)}
       style={[
         isStacked ? styles.stacked : styles.row,
-        hasBell(row) && styles.besideBell,
+        hasButton(row) && styles.besideButton,
         footnote !== "" && !isStacked && styles.withFootnote,
       ]}
     >
@@ -57,7 +57,7 @@ const styles = StyleSheet.create({
     paddingEnd: space.sm,
   },
   stacked: { gap: space.xs, padding: space.md },
-  besideBell: { paddingEnd: sizes.touch },
+  besideButton: { paddingEnd: sizes.touch },
   withFootnote: { flexWrap: "wrap", paddingVertical: space.xs },
   footnote: { width: "100%", paddingVertical: space.xxs },
   teams: { flex: 1 },

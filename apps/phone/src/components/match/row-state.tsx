@@ -7,7 +7,7 @@ import { StyleSheet } from "react-native";
 import { CountdownLine } from "../countdown/countdown-line";
 import { dayName } from "./day-name";
 import { periodLabel, playLabel } from "./describe-match";
-import { hasBell } from "./match-frame";
+import { hasButton } from "./match-frame";
 import { PlayState } from "./play-state";
 import type { RowProps } from "./row-props";
 import { Tonight } from "./tonight";
@@ -36,7 +36,7 @@ function resultLabel({ match, locale }: RowProps, teamId: string): string {
 export function RowState({ row }: { row: RowProps & RowOptions }): ReactElement {
   const { match, phase, locale, widthClass, showsDay, resultFor } = row;
   const isStacked = widthClass === "cramped";
-  const besideTeams = hasBell(row) ? "end" : "center";
+  const besideTeams = hasButton(row) ? "end" : "center";
   const align = isStacked ? "start" : besideTeams;
   const stage = locale.stageName(match);
   const time = locale.kickoffTime(match);

@@ -1,8 +1,10 @@
-import { Box, Panel, SwitchRow, Text } from "@fms/kit";
+import { Banner, Box, Panel, SwitchRow, Text } from "@fms/kit";
+import EyeOff from "lucide-react-native/icons/eye-off";
 import Goal from "lucide-react-native/icons/goal";
 import type { ReactElement } from "react";
 
 import { PermissionBanner } from "~/features/notifications/permission-banner";
+import { useHidesScores } from "~/state/hidden-scores";
 import { useLocale } from "~/state/locale/store";
 import { promptForPermission } from "~/state/permission-prompt";
 import { changeSettings, useSetting } from "~/state/saved/settings";
@@ -12,9 +14,11 @@ import { alertsReachClosedApp } from "./service";
 export function AlertSettings(): ReactElement {
   const { t } = useLocale();
   const isOn = { goal: useSetting("goalAlerts"), result: useSetting("resultAlerts") };
+  const hidesScores = useHidesScores();
 
   return (
     <Panel glyph={Goal} title={t("alerts.settings.title")}>
+      {hidesScores && <Banner glyph={EyeOff} tint="notice" text={t("hidden.alertsOff")} />}
       <Box>
         {(["goal", "result"] as const).map((kind) => (
           <SwitchRow
@@ -31,7 +35,7 @@ export function AlertSettings(): ReactElement {
       </Box>
       <PermissionBanner
         channel="alerts"
-        wanted={isOn.goal || isOn.result}
+        wanted={!hidesScores && (isOn.goal || isOn.result)}
         testID="settings-alerts-denied"
       />
       <Text size="label" color="muted">

@@ -6,11 +6,11 @@ import { settings } from "~/state/saved/settings";
 
 /** What the fan wants to be alerted to now. The followed team gains matches as it advances. */
 export function readAlertPrefs(matches: readonly Match[]): AlertPrefs {
-  const { goalAlerts, resultAlerts, followedTeamId } = settings.store.getState();
+  const { goalAlerts, resultAlerts, hiding, followedTeamId } = settings.store.getState();
   const favoriteIds = favorites.store.getState().map(({ matchId }) => matchId);
   return {
-    goal: goalAlerts,
-    result: resultAlerts,
+    goal: goalAlerts && !hiding,
+    result: resultAlerts && !hiding,
     matchIds: alertedMatchIds(matches, favoriteIds, followedTeamId),
   };
 }

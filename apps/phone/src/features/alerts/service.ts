@@ -74,7 +74,7 @@ function maxListAge(): number | null {
 export function startAlerts(): void {
   watch(
     settings.store,
-    (saved) => [saved.goalAlerts, saved.resultAlerts, saved.followedTeamId],
+    (saved) => [saved.goalAlerts, saved.resultAlerts, saved.hiding, saved.followedTeamId],
     syncAlerts,
   );
   watch(favorites.store, (all) => all, syncAlerts);

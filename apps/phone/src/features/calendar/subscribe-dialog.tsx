@@ -1,10 +1,12 @@
 import { subscriptionPath } from "@fms/calendar/address";
-import { Box, Button, Dialog, DirectionView, Text } from "@fms/kit";
+import { Banner, Box, Button, Dialog, DirectionView, Text } from "@fms/kit";
 import CalendarSync from "lucide-react-native/icons/calendar-sync";
+import Eye from "lucide-react-native/icons/eye";
 import type { ReactElement } from "react";
 import { Linking, Platform } from "react-native";
 
 import { copyText } from "~/device/share";
+import { useHidesScores } from "~/state/hidden-scores";
 import { useLocale } from "~/state/locale/store";
 import { showNotice } from "~/state/notice";
 
@@ -19,6 +21,7 @@ interface SubscribeDialogProps {
 export function SubscribeDialog({ origin, onClose }: SubscribeDialogProps): ReactElement {
   const { t, language } = useLocale();
   const address = origin + subscriptionPath(useSelection(), language);
+  const hidesScores = useHidesScores();
   // Stock Android has no app that opens `webcal:`, so there the address is pasted into a website.
   const copiesFirst = Platform.OS === "android";
 
@@ -59,6 +62,7 @@ export function SubscribeDialog({ origin, onClose }: SubscribeDialogProps): Reac
           </Text>
         </DirectionView>
       </Box>
+      {hidesScores && <Banner glyph={Eye} tint="warning" text={t("hidden.subscription")} />}
       {copiesFirst && (
         <Text size="label" color="muted" align="center">
           {t("calendar.subscribe.whereToPaste")}

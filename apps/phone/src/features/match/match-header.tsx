@@ -1,7 +1,8 @@
-import { colors, columnStyle, HostView, radii, space, Text, useWidthClass } from "@fms/kit";
+import { Button, colors, columnStyle, HostView, radii, space, Text, useWidthClass } from "@fms/kit";
 import { championOf, kickoffOf } from "@fms/tournament/match";
 import type { Match, MatchGoals } from "@fms/tournament/model";
 import { LinearGradient } from "expo-linear-gradient";
+import Eye from "lucide-react-native/icons/eye";
 import type { ReactElement } from "react";
 import { StyleSheet } from "react-native";
 
@@ -9,6 +10,7 @@ import { Champions } from "~/components/match/champions";
 import { showsScore } from "~/components/match/describe-match";
 import { StatusBadge } from "~/components/match/status-badge";
 import { Tonight } from "~/components/match/tonight";
+import { showScores } from "~/state/hidden-scores";
 import { useLocale } from "~/state/locale/store";
 import { usePhase, useSlowClock } from "~/state/slow-clock";
 
@@ -57,6 +59,7 @@ interface MatchHeaderProps {
 }
 
 export function MatchHeader({ match, matches, halfTime }: MatchHeaderProps): ReactElement {
+  const { t } = useLocale();
   const phase = usePhase(match);
   const widthClass = useWidthClass();
   const isStacked = widthClass === "cramped";
@@ -82,6 +85,16 @@ export function MatchHeader({ match, matches, halfTime }: MatchHeaderProps): Rea
         {phase !== "countdown" && (!hasScore || match.penalties) && (
           <HostView style={styles.badge}>
             <StatusBadge match={match} phase={phase} large />
+          </HostView>
+        )}
+        {match.isHidden && (
+          <HostView style={styles.badge}>
+            <Button
+              testID="match-reveal"
+              glyph={Eye}
+              label={t("hidden.show")}
+              onPress={() => showScores([match])}
+            />
           </HostView>
         )}
         {champion && <Champions teamId={champion} />}

@@ -6,6 +6,7 @@ import type { ReactElement } from "react";
 
 import { MatchesScreen } from "~/components/page/matches-screen";
 import { openReminders, openSearch } from "~/device/navigation";
+import { HiddenLine } from "~/features/hidden-scores/hidden-line";
 import { useLocale } from "~/state/locale/store";
 import { useSlowClock } from "~/state/slow-clock";
 import { useMatches } from "~/state/schedule/store";
@@ -48,7 +49,12 @@ export function ScheduleScreen(): ReactElement {
       action={<HeaderActions />}
       controls={<ScheduleControls />}
     >
-      {(matches) => <ScheduleList matches={matches} />}
+      {(matches) => (
+        <>
+          <HiddenLine matches={matches} />
+          <ScheduleList matches={matches} />
+        </>
+      )}
     </MatchesScreen>
   );
 }

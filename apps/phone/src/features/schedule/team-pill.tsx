@@ -1,8 +1,9 @@
-import { Row, Text, type Tint, tints, Touchable, useWidthClass } from "@fms/kit";
+import { Icon, Row, Text, type Tint, tints, Touchable, useWidthClass } from "@fms/kit";
 import { headlineMatchOf } from "@fms/tournament/focus";
 import { kickoffOf } from "@fms/tournament/match";
 import type { Match } from "@fms/tournament/model";
 import { type Phase, phaseOf } from "@fms/tournament/phase";
+import EyeOff from "lucide-react-native/icons/eye-off";
 import type { ReactElement } from "react";
 
 import { CountdownLine } from "~/components/countdown/countdown-line";
@@ -45,6 +46,8 @@ function PillContent({ match, phase, teamId, tint }: PillContentProps): ReactEle
           color={color}
           bold
         />
+      ) : phase === "hidden" ? (
+        <Icon glyph={EyeOff} color={color} size="small" />
       ) : (
         <Text size="caption" color={color} bold>
           {locale.t(phase === "unavailable" ? "schedule.noScore" : `status.${phase}`)}

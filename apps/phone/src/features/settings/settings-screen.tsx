@@ -2,6 +2,7 @@ import { Screen, ScrollPage } from "@fms/kit";
 import type { ReactElement } from "react";
 
 import { AlertSettings } from "~/features/alerts/alert-settings";
+import { HiddenScoresPanel } from "~/features/hidden-scores/hidden-scores-panel";
 import { DefaultReminderPanel } from "~/features/reminders/default-reminder-panel";
 import { ReplayInvitation } from "~/features/replay/invitation";
 import { useLocale } from "~/state/locale/store";
@@ -19,6 +20,7 @@ export function SettingsScreen(): ReactElement {
         <FollowedTeamPanel />
         <DefaultReminderPanel />
         <AlertSettings />
+        <HiddenScoresPanel />
         <LanguagePanel />
         <ZonePanel />
         <AboutPanel />

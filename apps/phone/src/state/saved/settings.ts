@@ -1,3 +1,4 @@
+import type { Hiding } from "@fms/tournament/hidden-scores";
 import {
   type Language,
   LANGUAGES,
@@ -19,6 +20,10 @@ export interface Settings {
   resultAlerts: boolean;
   languageOverride: Language | "device";
   timeZoneMode: "device" | "venue";
+  /** Null while scores show. */
+  hiding: Hiding | null;
+  /** What is hidden in the latest replay, kept apart so that the real scores stay hidden. */
+  replayHiding: (Hiding & { replay: string }) | null;
   pushToken: string | null;
   onboarded: boolean;
 }
@@ -27,6 +32,8 @@ const teamIdsSchema = z.pipe(
   z.array(z.unknown()),
   z.transform((ids) => ids.flatMap((id) => teamIdSchema.safeParse(id).data ?? [])),
 );
+
+const hidingSchema = z.object({ since: z.number(), shownIds: z.catch(z.array(z.string()), []) });
 
 // Each field falls back alone, so that one bad value leaves the rest whole.
 const settingsSchema = z.object({
@@ -37,6 +44,8 @@ const settingsSchema = z.object({
   resultAlerts: z.catch(z.boolean(), true),
   languageOverride: z.catch(z.enum([...LANGUAGES, "device"]), "device"),
   timeZoneMode: z.catch(z.enum(["device", "venue"]), "device"),
+  hiding: z.catch(z.nullable(hidingSchema), null),
+  replayHiding: z.catch(z.nullable(z.extend(hidingSchema, { replay: z.string() })), null),
   pushToken: z.catch(z.nullable(z.string()), null),
   onboarded: z.catch(z.boolean(), false),
 });

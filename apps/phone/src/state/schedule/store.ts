@@ -1,5 +1,8 @@
 import type { Match, Schedule } from "@fms/tournament/model";
 import { createStore, type StoreApi, useStore } from "zustand";
+import { shallow } from "zustand/shallow";
+
+import { maskSchedule } from "./mask";
 
 export interface ScheduleState {
   /** Null only on a first launch, until a source answers or fails. */
@@ -20,10 +23,16 @@ export const servedStore: StoreApi<ScheduleState> = createScheduleStore();
 export const replayedStore: StoreApi<ScheduleState> = createScheduleStore();
 
 /**
- * What the app shows and acts on: the fan's own replay if there is one, and else the served list.
- * A match keeps its object identity until it changes, and so does the whole list.
+ * What the app shows and acts on: the fan's own replay if there is one, and else the served list,
+ * without the scores that the fan hides. A match keeps its object identity until it changes, and so does the whole list.
  */
 export const scheduleStore: StoreApi<ScheduleState> = createScheduleStore();
+
+export function updateShownSchedule(): void {
+  const source = (replayedStore.getState().schedule ? replayedStore : servedStore).getState();
+  const shown = { ...source, schedule: source.schedule && maskSchedule(source.schedule) };
+  if (!shallow(shown, scheduleStore.getState())) scheduleStore.setState(shown, true);
+}
 
 /** Changes the served list or the fan's own replay, and keeps `scheduleStore` in step. */
 export function updateSchedule(
@@ -31,8 +40,7 @@ export function updateSchedule(
   change: Partial<ScheduleState>,
 ): void {
   store.setState(change);
-  const shown = replayedStore.getState().schedule ? replayedStore : servedStore;
-  scheduleStore.setState(shown.getState(), true);
+  updateShownSchedule();
 }
 
 /** How many ms the device's clock is ahead of the backend's. Null unless it is known to be wrong. */

@@ -1,0 +1,116 @@
+import { startHiding } from "@fms/tournament/hidden-scores";
+import { madeUpTournament } from "@fms/tournament/testing";
+import { HOUR } from "@fms/tournament/time";
+
+import { act, launch, leaveFor, press, screen, textOf, wait } from "../app";
+import { backend, serveMatches } from "../backend";
+import { pendingNotifications, resetNotifications, shownNotifications } from "../notifications";
+import { device, resetPhone } from "../phone";
+
+const go = (path: string) => act(() => require("expo-router").router.navigate(path));
+
+/** Every text and label that is drawn, on covered screens too. */
+function words(node = screen.toJSON()): string[] {
+  if (!node || typeof node === "string") return node ? [node] : [];
+  if (Array.isArray(node)) return node.flatMap((child) => words(child));
+  const { accessibilityLabel, "aria-label": label, testID } = node.props;
+  return [accessibilityLabel, label, testID, ...words(node.children)].filter(Boolean);
+}
+
+async function allThatShows(now: number, seed: number, teamId: string, matchIds: string[]) {
+  resetPhone();
+  resetNotifications(process.env.EXPO_OS);
+  const hiding = { since: now - 30 * HOUR, shownIds: [] };
+  backend.schedule.matches = madeUpTournament(now, hiding.since, seed);
+  await launch({ now, settings: { hiding, followedTeamId: teamId, defaultOffsetMin: 30 } });
+
+  const seen: Record<string, unknown> = { schedule: words() };
+  for (const id of ["view-group", "view-team", "filter-live", "filter-finished"]) {
+    await press(`schedule-${id}`);
+    seen[id] = words();
+  }
+  const paths = ["/team", "/bracket", "/scorers", "/groups/thirds", "/reminders", "/settings"];
+  for (const path of [...paths, ...matchIds.map((id) => `/match/${id}`), "/search?q=final"]) {
+    await go(path);
+    seen[path] = words();
+  }
+  const { cardOf, readTimeline } = require("~/features/widget/card");
+  return { ...seen, widget: readTimeline(now).map(cardOf), reminders: pendingNotifications() };
+}
+
+test.each([
+  ["the last group night", "2026-06-28T02:30Z", "ARG", ["m69", "m86"]],
+  ["the semi-finals", "2026-07-15T21:30Z", "BRA", ["m102", "m104"]],
+  ["the final", "2026-07-19T21:30Z", "BRA", ["m104"]],
+])("two tournaments that differ only in hidden results read alike: %s", async (_, at, ...rest) => {
+  const one = await allThatShows(Date.parse(at), 1234, ...rest);
+  const served = backend.schedule.matches;
+  const other = await allThatShows(Date.parse(at), 98765, ...rest);
+  expect(backend.schedule.matches).not.toEqual(served);
+  expect(one.schedule).toContain("Score hidden");
+  expect(other).toEqual(one);
+});
+
+const NOW = "2026-06-20T21:00:00Z";
+const live = (homeScore: number) => ({ status: "live", homeScore, awayScore: 0, minute: 50 });
+
+test("a score is hidden and not alerted, is shown from its row, and later ones hide again", async () => {
+  serveMatches({ 33: live(0) });
+  await launch({ now: NOW, url: "/settings", settings: { followedTeamId: "GER" } });
+  await press("settings-hide-scores");
+  expect(screen.getByText("These alerts are off while scores are hidden.")).toBeTruthy();
+  serveMatches({ 33: live(7) });
+  await wait(30_000);
+  await go("/");
+  expect(textOf("schedule-row-m33")).toContain("Score hidden");
+  expect(textOf("schedule-row-m33")).not.toContain("7");
+
+  await press("schedule-reveal-m33");
+  expect(textOf("schedule-row-m33")).toContain("7");
+  await press("hidden-show-all");
+  expect(screen.queryByTestId("hidden-show-all")).toBeNull();
+
+  // Match 34 kicks off at midnight.
+  await leaveFor(3.1 * HOUR);
+  expect(textOf("hidden-show-all")).toContain("1 score is hidden");
+  await launch({ url: "/match/m34" });
+  await press("match-reveal");
+  expect(screen.queryByText("Score hidden")).toBeNull();
+  expect(await shownNotifications()).toEqual([]);
+});
+
+test.each([
+  ["fr", "Score masqué", "scores sont masqués"],
+  ["es", "Marcador oculto", "marcadores ocultos"],
+  ["pt", "Placar oculto", "placares ocultos"],
+  ["ar", "النتيجة مخفية", "نتيجتان مخفيتان"],
+])("a hidden match says so in %s", async (language, row, line) => {
+  device.languages = [language];
+  serveMatches({ 33: live(1) });
+  await launch({ now: NOW, settings: { hiding: startHiding(Date.parse(NOW)) } });
+  expect(textOf("schedule-row-m33")).toContain(row);
+  expect(textOf("hidden-show-all")).toContain(line);
+});
+
+test("each skip of a replay hides afresh, and the real scores stay hidden after it", async () => {
+  const now = Date.parse("2026-07-20T12:00Z");
+  const hiding = { since: now - 24 * HOUR, shownIds: [] };
+  backend.schedule.matches = madeUpTournament(now, 0, 1);
+  await launch({ now, settings: { hiding } });
+  await press("replay-start");
+  await press("replay-from-qf");
+  expect(screen.queryByTestId("hidden-show-all")).toBeNull();
+
+  await press("replay-bar");
+  await press("replay-next-goal");
+  await press("hidden-show-all");
+  await launch();
+  expect(screen.queryByTestId("hidden-show-all")).toBeNull();
+
+  await press("replay-bar");
+  await press("replay-next-goal");
+  expect(textOf("schedule-row-m97")).toContain("Score hidden");
+  await press("replay-bar");
+  await press("replay-leave");
+  expect(textOf("schedule-row-m104")).toContain("Score hidden");
+});
