@@ -1,6 +1,6 @@
 import { launch, press, screen, textOf, wait, within } from "../app";
 import { backend } from "../backend";
-import { device } from "../phone";
+import { device, seedSaved } from "../phone";
 import { ended, idsOf, named, resultsBefore, serve, SHOOT_OUT } from "../results";
 
 describe("before a group match", () => {
@@ -46,6 +46,18 @@ test.each([
   const app = await launch({ now: "2026-06-12T12:00Z", url: `/match/${id}`, settings: {} });
   await press("match-team-away");
   expect(app.getPathname()).toBe(path);
+});
+
+test.each([
+  ["en", "Match 74"],
+  ["fr", "Match 74"],
+  ["es", "Partido 74"],
+  ["pt", "Jogo 74"],
+  ["ar", "المباراة 74"],
+] as const)("who gets to a match is numbered in %s", async (languageOverride, number) => {
+  await launch({ now: "2026-06-12T12:00Z", url: "/match/m89", settings: { languageOverride } });
+  expect(textOf("match-row-m74")).toContain(number);
+  expect(screen.getByTestId("match-row-m74")).toHaveAccessibleName(new RegExp(number));
 });
 
 describe("Match Detail", () => {
@@ -100,4 +112,15 @@ describe("Match Detail", () => {
     expect(screen.getByText("Live · Penalties")).toBeTruthy();
     expect(screen.queryByText("Winner")).toBeNull();
   });
+});
+
+test("a favorite's row says its group or round", async () => {
+  const createdAt = "2026-06-01T00:00:00Z";
+  seedSaved(
+    "favorites",
+    ["m7", "m89"].map((matchId) => ({ matchId, createdAt })),
+  );
+  await launch({ now: "2026-06-12T12:00Z", url: "/favorites", settings: {} });
+  expect(textOf("favorites-row-m7")).toContain("Group C");
+  expect(textOf("favorites-row-m89")).toContain("Round of 16");
 });

@@ -1,12 +1,12 @@
 import { Badge, HostView, Icon, sizes, space, Text } from "@fms/kit";
 import { championOf, kickoffOf, winnerOf } from "@fms/tournament/match";
 import Star from "lucide-react-native/icons/star";
-import Trophy from "lucide-react-native/icons/trophy";
 import { memo, type ReactElement, type ReactNode } from "react";
 import { StyleSheet } from "react-native";
 
 import { Countdown } from "../countdown/countdown";
 import { CardTeam } from "./card-team";
+import { Champions } from "./champions";
 import { dayName } from "./day-name";
 import { fullPlayLabel, showsScore } from "./describe-match";
 import { hasButton, MatchFrame, toneOf } from "./match-frame";
@@ -105,14 +105,7 @@ export const MatchCard = memo(function MatchCard(row: MatchCardProps): ReactElem
           <StatusBadge match={match} phase={phase} large={!champion && !isStacked} />
         </HostView>
       )}
-      {champion && (
-        <HostView style={styles.foot}>
-          <Icon glyph={Trophy} color="warning" size="large" />
-          <Text size="rowScore" color="warning" bold align="center">
-            {locale.t("schedule.champion", { team: locale.teamName(champion) })}
-          </Text>
-        </HostView>
-      )}
+      {champion && <Champions teamId={champion} />}
     </MatchFrame>
   );
 });

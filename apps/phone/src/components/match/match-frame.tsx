@@ -50,6 +50,12 @@ export function hasButton({ phase }: RowProps): boolean {
   return phase === "countdown" || phase === "postponed" || phase === "hidden";
 }
 
+/** Where other rows speak of "Winner Match 74", each row says which match it is. */
+export function numberOf({ match, locale, screen }: RowProps): string | false {
+  const isLinked = screen === "match" || screen === "bracket";
+  return isLinked && locale.t("match.number", { number: match.number });
+}
+
 function Wash({ color, tone }: { color: Color; tone: Tone }): ReactElement {
   // The colour comes from the top for the champions, from the score when live, and else from the flags.
   const fromRight = Number((useDirection() === "rtl") !== (tone === "live"));
@@ -73,6 +79,7 @@ function describeRow(row: RowProps, timeLeft: string | null): string {
       row.nearDay === "tonight" && locale.t("schedule.tonight"),
       describeKickoff(match, locale),
       locale.stageName(match),
+      numberOf(row),
       locale.cityName(match.venueId),
       involves(match, followedTeamId) && locale.t("a11y.followed"),
       isStarred && locale.t("a11y.favorite"),

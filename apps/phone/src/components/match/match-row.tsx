@@ -2,7 +2,7 @@ import { HostView, sizes, space, Text } from "@fms/kit";
 import { memo, type ReactElement } from "react";
 import { StyleSheet } from "react-native";
 
-import { hasButton, MatchFrame, toneOf } from "./match-frame";
+import { hasButton, MatchFrame, numberOf, toneOf } from "./match-frame";
 import type { RowProps } from "./row-props";
 import { type RowOptions, RowState } from "./row-state";
 import { RowTeam } from "./row-team";
@@ -11,9 +11,10 @@ import { useGoalMark } from "./use-goal-mark";
 type MatchRowProps = RowProps & RowOptions;
 
 /** A venue's time means little without its city, so venue mode always has this line. */
-function footnoteOf({ match, locale, showsStage }: MatchRowProps): string {
+function footnoteOf(row: MatchRowProps): string {
+  const { match, locale, showsStage } = row;
   const city = locale.showsVenueTime && locale.cityName(match.venueId);
-  return [showsStage && locale.stageName(match), city].filter(Boolean).join(" · ");
+  return [numberOf(row), showsStage && locale.stageName(match), city].filter(Boolean).join(" · ");
 }
 
 /** A match on two lines. `useRowProps` gives it what it draws, so it renders only when that changes. */
