@@ -85,3 +85,10 @@ test.each([
   const formats = createFormats(await loadPack(language), { code, uses24HourClock: true });
   expect(formats.formatDay("2026-07-19", "long")).toBe(day);
 });
+
+test("a short Saturday in Portuguese has its accent", async () => {
+  vi.setSystemTime("2026-06-01T12:00:00Z");
+  const { formatDay } = createFormats(await loadPack("pt"), { code: "BR", uses24HourClock: true });
+  expect(formatDay("2026-06-13", "weekday")).toBe("sáb");
+  expect(formatDay("2026-06-13", "short")).toBe("sáb, 13 jun");
+});

@@ -17,6 +17,10 @@ import team from "./team.json";
 import welcome from "./welcome.json";
 import widget from "./widget.json";
 
+// date-fns leaves the accent off Saturday's short name.
+const day: typeof ptBR.localize.day = (...args) =>
+  ptBR.localize.day(...args).replace(/^sab$/, "sáb");
+
 export const pack: LanguagePack = {
   language: "pt",
   texts: {
@@ -36,7 +40,7 @@ export const pack: LanguagePack = {
     welcome,
     widget,
   },
-  calendar: ptBR,
+  calendar: { ...ptBR, localize: { ...ptBR.localize, day } },
   dayPatterns: {
     long: "EEEE, d 'de' MMMM",
     short: "EEEEEE, d MMM",

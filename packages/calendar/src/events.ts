@@ -11,7 +11,7 @@ const SEQUENCE_START = Date.UTC(2026, 0, 1);
 export interface CalendarEvent {
   /** Stays the same when the match moves, so that a calendar replaces the event. */
   id: string;
-  /** Rises with each change. It comes from the match's own time of change, so nothing is stored. */
+  /** Rises when the event's text or time changes, and not with the play. */
   sequence: number;
   changedAt: number;
   start: number;
@@ -49,7 +49,7 @@ export function eventFor(
 ): CalendarEvent {
   const { t, sideNames, stageName, stadiumName, cityName } = wording;
   const isPostponed = match.status === "postponed";
-  const changedAt = Date.parse(match.updatedAt);
+  const changedAt = Date.parse(match.eventUpdatedAt ?? match.updatedAt);
   const url = `${appUrl}/match/${match.id}`;
   const title = [
     isReplay && t("app.replay"),

@@ -55,6 +55,7 @@ export function createPlayer({ shift, landedAt }: Position): Player {
     ...match,
     kickoffUtc: isoInstant(kickoffOf(match) + shift),
     updatedAt: isoInstant(Math.max(Date.parse(match.updatedAt) + shift, landedAt)),
+    eventUpdatedAt: undefined,
   });
 
   function scheduleAt(now: number): Schedule {

@@ -6,7 +6,7 @@ import type { ScoreEntry, ScoreState } from "./scores/state";
 import { isReversed, swapScore } from "./sources/sides";
 import { decideState } from "./sources/trust";
 import { placeTeams } from "./sources/one-tie";
-import { isoInstant } from "./time";
+import { isoInstant, SECOND } from "./time";
 
 export interface SourceStates {
   feed: FeedState;
@@ -20,6 +20,20 @@ function scoreEntryFor(fixture: Match, { feed, scores }: SourceStates): ScoreEnt
   return { ...score, play: { ...score.play, value: swapScore(score.play.value) } };
 }
 
+/** What a calendar's event shows of a match. */
+function eventFacts(match: Match): unknown[] {
+  const { homeTeamId, awayTeamId, homePlaceholder, awayPlaceholder, kickoffUtc, venueId } = match;
+  const sides = [homeTeamId ?? homePlaceholder, awayTeamId ?? awayPlaceholder];
+  return [...sides, kickoffUtc, venueId, match.status === "postponed"];
+}
+
+/** Calendars take a change only if its time is later than the last, even when a clock is put back. */
+function lastEventChange(merged: Match, last: Match, now: number): string {
+  const before = last.eventUpdatedAt ?? last.updatedAt;
+  if (isSame(eventFacts(merged), eventFacts(last))) return before;
+  return isoInstant(Math.max(now, Date.parse(before) + SECOND));
+}
+
 /** Gives `last` itself if nothing changed, and moves `updatedAt` only for a change to the match. */
 function withUpdatedAt(merged: Match, last: Match, now: number): Match {
   if (merged === last) return last;
@@ -28,7 +42,9 @@ function withUpdatedAt(merged: Match, last: Match, now: number): Match {
   );
   if (changed.length === 0) return last;
   const onlyFreshness = changed.every((key) => key === "scoreStaleSince");
-  return { ...merged, updatedAt: onlyFreshness ? last.updatedAt : isoInstant(now) };
+  const updatedAt = onlyFreshness ? last.updatedAt : isoInstant(now);
+  const eventUpdatedAt = lastEventChange(merged, last, now);
+  return { ...merged, updatedAt, ...(eventUpdatedAt !== updatedAt && { eventUpdatedAt }) };
 }
 
 /**

@@ -63,6 +63,8 @@ export interface Match {
   /** For a match in play that the score source has stopped reporting, when it last did. */
   scoreStaleSince: string | null;
   updatedAt: string;
+  /** When what a calendar shows of it last changed. Without it, that was at `updatedAt`. */
+  eventUpdatedAt?: string;
   /** Set only on the fan's device, by `hideScores`. */
   isHidden?: true;
   /** Likewise: the teams that hidden results may have sent to its open sides. */

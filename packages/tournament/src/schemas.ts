@@ -32,6 +32,7 @@ export const matchSchema = z.object({
   externalEventId: z.nullable(z.string()),
   scoreStaleSince: z.nullable(instantSchema),
   updatedAt: instantSchema,
+  eventUpdatedAt: z.catch(z.optional(instantSchema), undefined),
 }) satisfies z.ZodMiniType<Match>;
 
 export const forecastSchema = z.object({

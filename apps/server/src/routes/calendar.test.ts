@@ -8,7 +8,7 @@ import { FIXTURES, TEAMS } from "@fms/tournament/facts";
 import { expect, test } from "vitest";
 
 import { eventually, scratchFolder, startBackend } from "../../test/backend";
-import { OPENER, reply, startUpstream } from "../../test/upstream";
+import { OPENER, OPENER_LIVE, reply, startUpstream } from "../../test/upstream";
 
 const BEFORE = "2026-06-10T12:00:00Z";
 
@@ -180,6 +180,35 @@ test("a moved match keeps its id and raises its sequence, across restarts too", 
   const movedBack = await opener(third);
   expect(movedBack).toMatchObject({ id: original.id, start: original.start });
   expect(movedBack.sequence).toBeGreaterThan(moved.sequence);
+});
+
+test("play leaves an event as it was, after a restart too, and a postponement raises its sequence", async () => {
+  const scores = await startUpstream(reply());
+  const env = {
+    SCORES_URL: scores.url,
+    DATA_DIR: scratchFolder(),
+    PUBLIC_URL: "https://fans.example",
+  };
+  const opener = async (backend) => (await backend.get("/calendar.ics?matches=m1")).text();
+  async function report(backend, changes) {
+    backend.clock.now += 60_000;
+    scores.answer = reply({ ...OPENER_LIVE, ...changes });
+    await eventually(() => expect(backend.schedule.current().matches[0]).toMatchObject(changes));
+  }
+
+  const first = await startBackend({ env });
+  const before = await opener(first);
+  await report(first, { minute: 11 });
+  await report(first, { minute: 12, homeScore: 2 });
+  expect(await opener(first)).toBe(before);
+  await first.stop();
+
+  const second = await startBackend({ env, at: "2026-06-11T19:13:00Z" });
+  await report(second, { minute: 14, homeScore: 2 });
+  expect(await opener(second)).toBe(before);
+  await report(second, { status: "postponed" });
+  const [[was], [is]] = [before, await opener(second)].map(readCalendar);
+  expect(is.sequence).toBeGreaterThan(was.sequence);
 });
 
 test("a team's calendar gains its knockout matches, and the replay's says that it is one", async () => {
