@@ -89,7 +89,11 @@ function withoutSides(match) {
     awayPlaceholder: null,
   };
   const hasSlots = match.group === null;
-  return { ...match, scoreStaleSince: null, ...(hasSlots && { ...sides, updatedAt: null }) };
+  return {
+    ...match,
+    scoreStaleSince: null,
+    ...(hasSlots && { ...sides, updatedAt: null, eventUpdatedAt: null }),
+  };
 }
 
 function checkMerge(state, records) {
