@@ -123,7 +123,7 @@ test("a replay is labelled wherever matches show", async () => {
   await launch({ now: MATCH_DAY, settings: {} });
   for (const target of ["tab-team", "tab-favorites", "tab-schedule", "schedule-row-m49"]) {
     await press(target);
-    expect(screen.getByText("Replay")).toBeOnTheScreen();
+    expect(screen.getByTestId("replay-bar")).toHaveTextContent(/^Replay of June 24/);
   }
 });
 

@@ -12,6 +12,8 @@ import { scheduleStore } from "~/state/schedule/store";
 
 import { openControls } from "./open-controls";
 
+const YEAR_WIDTH = 40;
+
 /** The day of the real tournament, on the fan's clock. */
 function useReplayedDay(): string {
   const { deviceZone } = useLocale();
@@ -28,7 +30,8 @@ export function ReplayBar({ height }: { height: number }): ReactElement {
   const day = useReplayedDay();
   const isCramped = widthClass === "cramped";
   const size = widthClass === "wide" ? "label" : "caption";
-  const date = formatDay(day, widthClass === "wide" ? "longDate" : "date");
+  const hasRoomForYear = useWidthClass(YEAR_WIDTH) !== "cramped";
+  const date = formatDay(day, hasRoomForYear ? "longDate" : "date");
   return (
     <Box position="absolute" top="zero" width="100%" zIndex={1} backgroundColor="replayGround">
       <SafeEdge edge="top" />
