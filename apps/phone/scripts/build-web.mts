@@ -65,7 +65,7 @@ async function addServiceWorker(): Promise<void> {
     dontCacheBustURLsMatching: /^(_expo|assets)\//,
     maximumFileSizeToCacheInBytes: 4_000_000,
     navigateFallback: "/index.html",
-    navigateFallbackDenylist: [/^\/(matches|forecast|health|devices|calendar\.ics)\b/],
+    navigateFallbackDenylist: [/^\/(matches|goals|forecast|health|devices|calendar\.ics)\b/],
     importScripts: ["/notification-taps.js"],
     swDest: join(out, "sw.js"),
     inlineWorkboxRuntime: true,

@@ -21,6 +21,10 @@ export function openBracket(): void {
   router.navigate("/bracket");
 }
 
+export function openScorers(): void {
+  router.navigate("/scorers");
+}
+
 export function openReminders(): void {
   router.navigate("/reminders");
 }

@@ -1,3 +1,4 @@
+import { topScorers } from "@fms/tournament/goals/scorers";
 import { expect, test } from "vitest";
 
 import { eventually, startBackend } from "../../test/backend";
@@ -30,6 +31,25 @@ test("scorers follow the served sides, and correcting one leaves /matches as it 
     expect((await json("/matches/M1/goals")).goals[0].scorer).toBe("Julián Quiñones");
   });
   expect((await get("/matches", { "if-none-match": list.headers.get("etag") })).status).toBe(304);
+});
+
+test("/goals has every goal of the tournament but the own goals, compressed", async () => {
+  const at = "2026-07-20T12:00:00Z";
+  const { get, json } = await startBackend({ env: { REPLAY_AT: at }, replay: true, at });
+  const response = await get("/goals", { "accept-encoding": "gzip" });
+  expect(response.headers.get("content-encoding")).toBe("gzip");
+  const scorers = topScorers((await json("/matches")).matches, await response.json());
+  expect(scorers.slice(0, 4).map(({ place, name, goals }) => [place, name, goals])).toEqual([
+    [1, "Kylian Mbappé", 10],
+    [2, "Lionel Messi", 8],
+    [3, "Erling Haaland", 7],
+    [3, "Jude Bellingham", 7],
+  ]);
+  expect((await json("/matches/m79/goals")).halfTime).toBeNull();
+  expect((await json("/matches/m102/goals")).goals.at(-1)).toMatchObject({
+    minute: 90,
+    stoppage: 2,
+  });
 });
 
 test.each([

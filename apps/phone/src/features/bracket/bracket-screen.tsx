@@ -1,9 +1,11 @@
-import { SafeEdge, sizes, space, useTextScale } from "@fms/kit";
+import { IconButton, SafeEdge, sizes, space, useTextScale } from "@fms/kit";
+import Medal from "lucide-react-native/icons/medal";
 import type { ReactElement } from "react";
 import { ScrollView, useWindowDimensions } from "react-native";
 
 import { PullToRefresh } from "~/components/list/pull-to-refresh";
 import { MatchesScreen } from "~/components/page/matches-screen";
+import { openScorers } from "~/device/navigation";
 import { useScreenReader } from "~/device/screen-reader";
 import { useLocale } from "~/state/locale/store";
 
@@ -23,7 +25,18 @@ export function BracketScreen(): ReactElement {
   const width = useTreeWidth();
   const isSpoken = useScreenReader();
   return (
-    <MatchesScreen title={t("team.bracket.title")} showsBack>
+    <MatchesScreen
+      title={t("team.bracket.title")}
+      showsBack
+      action={
+        <IconButton
+          glyph={Medal}
+          label={t("match.scorers.title")}
+          testID="bracket-scorers"
+          onPress={openScorers}
+        />
+      }
+    >
       {(matches) =>
         isSpoken || width === null ? (
           <RoundList matches={matches} />

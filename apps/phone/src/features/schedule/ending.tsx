@@ -1,22 +1,27 @@
-import { Button } from "@fms/kit";
+import { Box, Button } from "@fms/kit";
+import type { Match } from "@fms/tournament/model";
 import Network from "lucide-react-native/icons/network";
 import type { ReactElement } from "react";
 
 import { openBracket } from "~/device/navigation";
 import { ReplayInvitation } from "~/features/replay/invitation";
+import { LeadingScorers } from "~/features/scorers/leaders";
 import { useLocale } from "~/state/locale/store";
 
-/** Under the final: says that the tournament is over, and leads back into it. */
-export function Ending(): ReactElement {
+/** Under the final: says that the tournament is over, leads back into it, and names its scorers. */
+export function Ending({ matches }: { matches: Match[] }): ReactElement {
   const { t } = useLocale();
   return (
-    <ReplayInvitation testID="schedule-over">
-      <Button
-        variant="secondary"
-        glyph={Network}
-        label={t("schedule.bracket")}
-        onPress={openBracket}
-      />
-    </ReplayInvitation>
+    <Box gap="xs">
+      <ReplayInvitation testID="schedule-over">
+        <Button
+          variant="secondary"
+          glyph={Network}
+          label={t("schedule.bracket")}
+          onPress={openBracket}
+        />
+      </ReplayInvitation>
+      <LeadingScorers matches={matches} />
+    </Box>
   );
 }

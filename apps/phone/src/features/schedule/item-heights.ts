@@ -34,7 +34,7 @@ function usualHeight(item: Exclude<ListItem, { kind: "header" }>, look: ListLook
     case "thirds":
       return 14 * sizes.tableRow;
     case "ending":
-      return 3 * sizes.touch;
+      return 8 * sizes.touch;
   }
 }
 

@@ -89,7 +89,7 @@ export function ScheduleList({ matches }: { matches: Match[] }): ReactElement {
       case "thirds":
         return <ThirdsTable />;
       case "ending":
-        return <Ending />;
+        return <Ending matches={matches} />;
     }
   }
 

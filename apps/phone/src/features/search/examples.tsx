@@ -1,15 +1,27 @@
-import { Box, ChoiceGroup, Heading, Icon, Row, ScrollPage, Text, Touchable } from "@fms/kit";
+import {
+  Box,
+  Button,
+  ChoiceGroup,
+  Heading,
+  Icon,
+  Row,
+  ScrollPage,
+  Text,
+  Touchable,
+} from "@fms/kit";
 import { FIXTURES } from "@fms/tournament/facts";
 import { involves } from "@fms/tournament/match";
 import Hash from "lucide-react-native/icons/hash";
 import Landmark from "lucide-react-native/icons/landmark";
 import LayoutGrid from "lucide-react-native/icons/layout-grid";
 import MapPin from "lucide-react-native/icons/map-pin";
+import Medal from "lucide-react-native/icons/medal";
 import Shield from "lucide-react-native/icons/shield";
 import Trophy from "lucide-react-native/icons/trophy";
 import Users from "lucide-react-native/icons/users";
 import type { ReactElement, ReactNode } from "react";
 
+import { openScorers } from "~/device/navigation";
 import type { Locale } from "~/state/locale/create-locale";
 import { useLocale } from "~/state/locale/store";
 import { useSetting } from "~/state/saved/settings";
@@ -81,6 +93,14 @@ export function Examples({ onPick, children }: ExamplesProps): ReactElement | nu
           ))}
         </ChoiceGroup>
       </Box>
+      <Button
+        variant="secondary"
+        glyph={Medal}
+        label={t("match.scorers.title")}
+        testID="search-scorers"
+        alignSelf="flex-start"
+        onPress={openScorers}
+      />
     </ScrollPage>
   );
 }

@@ -1,0 +1,1 @@
+export { ScorersScreen as default } from "~/features/scorers/scorers-screen";

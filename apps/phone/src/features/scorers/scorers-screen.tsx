@@ -1,0 +1,50 @@
+import { Button, EmptyState, ScrollPage, Text } from "@fms/kit";
+import type { Match } from "@fms/tournament/model";
+import Medal from "lucide-react-native/icons/medal";
+import type { ReactElement } from "react";
+
+import { PullToRefresh } from "~/components/list/pull-to-refresh";
+import { Loading } from "~/components/page/loading";
+import { MatchesScreen } from "~/components/page/matches-screen";
+import { useTopScorers } from "~/state/goals";
+import { useLocale } from "~/state/locale/store";
+
+import { ScorerList } from "./scorer-list";
+
+/** Everyone who shares one of these places is listed. */
+const PLACES = 20;
+
+function TopScorers({ matches }: { matches: Match[] }): ReactElement {
+  const { t } = useLocale();
+  const { scorers, hasFailed, retry } = useTopScorers(matches);
+  if (!scorers && !hasFailed) return <Loading />;
+  if (!scorers?.length) {
+    const state = hasFailed ? "failed" : "none";
+    return (
+      <EmptyState
+        glyph={Medal}
+        title={t(`match.scorers.${state}`)}
+        hint={t(`match.scorers.${state}Hint`)}
+      >
+        {hasFailed && <Button label={t("app.retry")} onPress={retry} />}
+      </EmptyState>
+    );
+  }
+  return (
+    <ScrollPage reachesBottom refreshControl={<PullToRefresh />}>
+      <ScorerList scorers={scorers.filter(({ place }) => place <= PLACES)} testID="scorers-row" />
+      <Text size="caption" color="muted" align="center">
+        {t("match.scorers.note")}
+      </Text>
+    </ScrollPage>
+  );
+}
+
+export function ScorersScreen(): ReactElement {
+  const { t } = useLocale();
+  return (
+    <MatchesScreen title={t("match.scorers.title")} showsBack>
+      {(matches) => <TopScorers matches={matches} />}
+    </MatchesScreen>
+  );
+}
