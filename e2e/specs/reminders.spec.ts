@@ -122,6 +122,42 @@ test("on waking, the reminder of a match postponed meanwhile is dropped, and ano
   await expect.poll(() => shown).toEqual([expect.stringContaining("Kick-off at 8:00 PM")]);
 });
 
+test("a delay after the reminder rang is announced within a minute", async ({
+  page,
+  context,
+  open,
+  reportScores,
+}) => {
+  const shown = await watchNotifications(context);
+  await open("/match/m33", { now: "2026-06-20T18:58:00Z", saved: { reminders: { m33: 60 } } });
+  await untilScheduled(page);
+  await page.clock.fastForward(2 * MINUTE);
+  await expect.poll(() => shown).toEqual([REMINDER]);
+  await page.clock.fastForward(10 * MINUTE);
+  await expect(status(page)).toContainText("has passed");
+
+  await reportScores({ number: 33, status: "scheduled", kickoffUtc: "2026-06-20T22:00:00Z" });
+  await page.clock.runFor(MINUTE);
+  await expect
+    .poll(() => shown)
+    .toEqual([REMINDER, "Germany v Ivory Coast: Kick-off moved to 6:00 PM · Toronto"]);
+  await expect(status(page)).toContainText("5:00 PM");
+});
+
+test("a reminder that falls due while the page reloads still comes", async ({
+  page,
+  context,
+  open,
+}) => {
+  const shown = await watchNotifications(context);
+  await open("/match/m33", { now: TWO_HOURS_BEFORE, saved: { reminders: { m33: 30 } } });
+  await untilScheduled(page);
+  await page.goto("/health");
+  await page.clock.fastForward(91 * MINUTE);
+  await page.goto("/match/m33");
+  await expect.poll(() => shown).toEqual([REMINDER]);
+});
+
 test("offline, a reminder comes on time", async ({ page, context, open }) => {
   const shown = await watchNotifications(context);
   const saved = { reminders: { m33: 30 } };
@@ -191,9 +227,13 @@ test.describe("with the service worker", () => {
     await page.waitForFunction(() => navigator.serviceWorker.controller);
     await page.clock.fastForward(90 * MINUTE);
 
+    // Chromium forgets a notification if it is asked for its list while it is showing that one.
+    await expect
+      .poll(() => page.evaluate(() => localStorage["cache:shown"] ?? ""))
+      .toContain("m33");
     const [worker] = context.serviceWorkers();
     const titles = "registration.getNotifications().then((all) => all.map(({ title }) => title))";
-    await expect.poll(() => worker!.evaluate(titles)).toEqual(["Germany v Ivory Coast"]);
+    expect(await worker!.evaluate(titles)).toEqual(["Germany v Ivory Coast"]);
     await worker!.evaluate(`registration.getNotifications().then(([notification]) =>
       dispatchEvent(new NotificationEvent("notificationclick", { notification })))`);
     await expect(page).toHaveURL(/\/match\/m33$/);

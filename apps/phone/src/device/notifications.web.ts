@@ -58,6 +58,21 @@ async function showDue(): Promise<void> {
   setTimer();
 }
 
+/** A new release reloads the page, often on waking, just as a reminder is about to be shown. */
+function keepAcrossReload(): void {
+  const key = "pendingReminders";
+  addEventListener("pagehide", () => {
+    sessionStorage.setItem(key, JSON.stringify([...pending.values()]));
+  });
+  try {
+    const kept = JSON.parse(sessionStorage.getItem(key) ?? "[]") as TimedNotification[];
+    for (const notification of kept) pending.set(notification.id, notification);
+  } catch (error) {
+    console.warn("Could not read the reminders from before the reload", error);
+  }
+  setTimer();
+}
+
 export const notifier: Notifier = {
   worksWhileClosed: false,
 
@@ -91,6 +106,7 @@ export const notifier: Notifier = {
 
   beforeShowing(check) {
     checkBeforeShowing = check;
+    keepAcrossReload();
   },
 
   async cancel(id) {
