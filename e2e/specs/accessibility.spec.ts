@@ -30,6 +30,11 @@ const TOUR: [name: string, step: (page: Page) => Promise<unknown>, shows: string
   ["Favorites", visit("/favorites"), "favorites-row-m104"],
   ["the undo notice", tap("favorites-remove-m104"), "tab-favorites"],
   ["Settings", tap("tab-settings"), "settings-zone-venue"],
+  ["Settings with scores hidden", tap("settings-hide-scores"), "settings-zone-venue"],
+  ["hidden scores", tap("tab-schedule"), "hidden-show-all"],
+  ["a hidden match", visit("/match/m77"), "match-reveal"],
+  ["top scorers that wait", visit("/scorers"), "scorers-show-all"],
+  ["top scorers", tap("scorers-show-all"), "scorers-row-1"],
   ["an unknown match", visit("/match/m0"), "dead-end"],
 ];
 

@@ -13,10 +13,9 @@ export function leadingMatchOf(
   moment: Moment,
 ): Match | undefined {
   const headline = headlineMatchOf(matches, teamId, moment);
-  if (headline && headline.status !== "finished") return headline;
-  const unfinished = matches.filter(
-    (match) => involves(match, teamId) && match.status !== "finished",
-  );
+  const lacksResult = (match: Match): boolean => match.status !== "finished" || !!match.isHidden;
+  if (headline && lacksResult(headline)) return headline;
+  const unfinished = matches.filter((match) => involves(match, teamId) && lacksResult(match));
   return currentMatchOf(matches, teamId, moment) ?? unfinished.at(-1);
 }
 

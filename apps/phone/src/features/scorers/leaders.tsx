@@ -1,4 +1,5 @@
 import { Box, Button, Heading, Row } from "@fms/kit";
+import { hiddenMatches } from "@fms/tournament/hidden-scores";
 import type { Match } from "@fms/tournament/model";
 import type { ReactElement } from "react";
 
@@ -13,7 +14,8 @@ const LEADERS = 4;
 /** The first few top scorers, and the way to the rest. */
 export function LeadingScorers({ matches }: { matches: Match[] }): ReactElement {
   const { t } = useLocale();
-  const leaders = useTopScorers(matches).scorers?.slice(0, LEADERS) ?? [];
+  const { scorers } = useTopScorers(matches);
+  const leaders = scorers && hiddenMatches(matches).length === 0 ? scorers.slice(0, LEADERS) : [];
   const title = t("match.scorers.title");
   return (
     <Box>

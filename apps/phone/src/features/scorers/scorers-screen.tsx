@@ -1,5 +1,7 @@
 import { Button, EmptyState, ScrollPage, Text } from "@fms/kit";
+import { hiddenMatches } from "@fms/tournament/hidden-scores";
 import type { Match } from "@fms/tournament/model";
+import EyeOff from "lucide-react-native/icons/eye-off";
 import Medal from "lucide-react-native/icons/medal";
 import type { ReactElement } from "react";
 
@@ -7,6 +9,7 @@ import { PullToRefresh } from "~/components/list/pull-to-refresh";
 import { Loading } from "~/components/page/loading";
 import { MatchesScreen } from "~/components/page/matches-screen";
 import { useTopScorers } from "~/state/goals";
+import { showScores } from "~/state/hidden-scores";
 import { useLocale } from "~/state/locale/store";
 
 import { ScorerList } from "./scorer-list";
@@ -17,6 +20,18 @@ const PLACES = 20;
 function TopScorers({ matches }: { matches: Match[] }): ReactElement {
   const { t } = useLocale();
   const { scorers, hasFailed, retry } = useTopScorers(matches);
+  const hidden = hiddenMatches(matches);
+  if (hidden.length > 0) {
+    return (
+      <EmptyState glyph={EyeOff} title={t("hidden.scorers")}>
+        <Button
+          testID="scorers-show-all"
+          label={t("hidden.showAll")}
+          onPress={() => showScores(hidden)}
+        />
+      </EmptyState>
+    );
+  }
   if (!scorers && !hasFailed) return <Loading />;
   if (!scorers?.length) {
     const state = hasFailed ? "failed" : "none";
