@@ -8,6 +8,7 @@ import { openTeam } from "~/device/navigation";
 import type { Locale } from "~/state/locale/create-locale";
 
 import { Flag } from "../flag/flag";
+import { MarkedFlag } from "../flag/marked-flag";
 import { sentence } from "../match/describe-match";
 import { pairText } from "../match/pair-text";
 import { Figures, type TableLayout } from "./figures";
@@ -46,6 +47,13 @@ export function TableLine(props: TableLineProps): ReactElement {
   const cells = { ...figures, goals: pairText([line.goals, line.conceded], locale) };
   const isStacked = layout.widthClass === "cramped";
   const size = layout.widthClass === "wide" && !isThirds ? "label" : "caption";
+  const isNarrow = layout.widthClass === "narrow";
+  const marks = (line.verdict || line.isPlaying) && (
+    <>
+      {line.verdict && <VerdictSign verdict={line.verdict} />}
+      {line.isPlaying && <HostView style={styles.playing} />}
+    </>
+  );
 
   return (
     <HostTouchable
@@ -77,7 +85,10 @@ export function TableLine(props: TableLineProps): ReactElement {
         >
           {showsPlace ? `${line.place}${line.isLevel ? "=" : ""}` : "–"}
         </Text>
-        <Flag teamId={teamIds.length > 1 ? null : line.teamId} size={20} />
+        <MarkedFlag
+          flag={<Flag teamId={teamIds.length > 1 ? null : line.teamId} size={20} />}
+          marks={isNarrow && marks}
+        />
         <Text
           size={size}
           bold={isFollowed || line.teamId === boldTeamId}
@@ -85,11 +96,10 @@ export function TableLine(props: TableLineProps): ReactElement {
         >
           {name}
         </Text>
-        {line.verdict && <VerdictSign verdict={line.verdict} />}
-        {isFollowed && !line.verdict && layout.widthClass !== "narrow" && (
+        {!isNarrow && marks}
+        {isFollowed && !line.verdict && !isNarrow && (
           <Icon glyph={Heart} color="accent" size="tiny" filled />
         )}
-        {line.isPlaying && <HostView style={styles.playing} />}
       </HostView>
       <Figures
         layout={layout}
