@@ -1,4 +1,5 @@
-import { Dialog, KitProvider, Text } from "@fms/kit";
+import { BUNDLED_SCHEDULE } from "@fms/client/read-schedule";
+import { Dialog, KitProvider, SafeEdge, sizes, Text } from "@fms/kit";
 import { textSizes } from "@fms/kit/tokens";
 import { render, screen } from "@testing-library/react-native";
 import Star from "lucide-react-native/icons/star";
@@ -6,8 +7,10 @@ import { StyleSheet } from "react-native";
 import { SafeAreaInsetsContext } from "react-native-safe-area-context";
 
 import { NotFoundScreen } from "~/components/page/dead-end";
+import { ReplayFrame } from "~/features/replay/frame";
 import { CrashScreen } from "~/shell/crash-screen";
 import { syncLocale } from "~/state/locale/store";
+import { servedStore, updateSchedule } from "~/state/schedule/store";
 
 const INSETS = { top: 59, bottom: 34, left: 0, right: 0 };
 
@@ -41,4 +44,21 @@ test.each([
   );
   expect(screen.getByTestId("safe-top")).toHaveStyle({ height: INSETS.top });
   expect(screen.getByTestId("safe-bottom")).toHaveStyle({ height: INSETS.bottom });
+});
+
+test("the replay's bar is under the status bar, and a screen keeps clear of both, once", () => {
+  updateSchedule(servedStore, { schedule: { ...BUNDLED_SCHEDULE, replay: "+0h" } });
+  render(
+    <SafeAreaInsetsContext value={INSETS}>
+      <KitProvider direction="ltr">
+        <ReplayFrame>
+          <SafeEdge edge="top" testID="screen-top" />
+        </ReplayFrame>
+      </KitProvider>
+    </SafeAreaInsetsContext>,
+  );
+  const heightOf = (id: string) => StyleSheet.flatten(screen.getByTestId(id).props.style).height;
+  expect(heightOf("replay-safe-top")).toBe(INSETS.top);
+  expect(heightOf("replay-bar")).toBeGreaterThanOrEqual(sizes.touch);
+  expect(heightOf("screen-top")).toBe(INSETS.top + heightOf("replay-bar"));
 });

@@ -1,5 +1,6 @@
 import { FIXTURES, TEAMS } from "@fms/tournament/facts";
-import { byKickoff, involves, kickoffOf, matchesAhead } from "@fms/tournament/match";
+import { nextMatch } from "@fms/tournament/focus";
+import { byKickoff, kickoffOf } from "@fms/tournament/match";
 import type { Match } from "@fms/tournament/model";
 import { shiftOf } from "@fms/tournament/replay";
 import { MINUTE, SECOND } from "@fms/tournament/time";
@@ -25,7 +26,7 @@ const SHORTEST_SKIP = LEAD + SECOND;
 /** The longest reminder is an hour, and the fan needs time to set it. */
 const BEFORE_ROUND = 65 * MINUTE;
 
-/** The soonest of the events, whose times are on the fan's clock. Of equal times, the first listed. */
+/** The soonest of the events, whose times are on the fan's clock. */
 function nextStop(
   events: [matchId: string, at: number][],
   matches: readonly Match[],
@@ -52,11 +53,8 @@ export function nextKickoff(
   followedTeamId: string | null,
   now: number,
 ): Stop | null {
-  const ahead = matchesAhead(matches, now);
-  const events = [...ahead.filter((match) => involves(match, followedTeamId)), ...ahead].map(
-    (match): [string, number] => [match.id, kickoffOf(match)],
-  );
-  return nextStop(events, matches, now);
+  const match = nextMatch(matches, followedTeamId, now + SHORTEST_SKIP);
+  return match ? nextStop([[match.id, kickoffOf(match)]], matches, now) : null;
 }
 
 /** `ringTimes` says when each reminder rings, by match id. */

@@ -81,6 +81,29 @@ test("it survives a restart, and leaving it offline gives back the real list", a
   expect(screen.queryByTestId("replay-bar")).toBeNull();
 });
 
+test("a match shows only the goals scored so far, and the real scorers are whole afterwards", async () => {
+  serveFinishedFeed();
+  await launch({ now, settings: {}, url: "/match/m52" });
+  await wait(SECOND);
+  const real = storage.items.get("cache:goals:m52");
+  expect(real).toMatch(/Mahmic/);
+  backend.online = false;
+
+  await press("back");
+  await press("replay-start");
+  await press("replay-next-goal");
+  await press("schedule-row-m52");
+  expect(textOf("match-goals")).toMatch(/Alajbegovic/);
+  expect(textOf("match-goals")).not.toMatch(/Al-Haydos/);
+  await wait(11 * SECOND);
+  expect(textOf("match-goals")).toMatch(/Al-Haydos/);
+  expect(textOf("match-goals")).not.toMatch(/Mahmic/);
+  expect(storage.items.get("cache:goals:m52")).toBe(real);
+
+  await steer("replay-leave");
+  expect(textOf("match-goals")).toMatch(/Mahmic/);
+});
+
 test("a control with nothing left is disabled, and says why", async () => {
   serveFinishedFeed();
   await launch({ now, settings: {}, url: "/settings" });

@@ -7,6 +7,7 @@ import { PermissionBanner } from "~/features/notifications/permission-banner";
 import { useHidesScores } from "~/state/hidden-scores";
 import { useLocale } from "~/state/locale/store";
 import { promptForPermission } from "~/state/permission-prompt";
+import { useOwnReplay } from "~/state/replay";
 import { changeSettings, useSetting } from "~/state/saved/settings";
 
 import { alertsReachClosedApp } from "./service";
@@ -15,6 +16,7 @@ export function AlertSettings(): ReactElement {
   const { t } = useLocale();
   const isOn = { goal: useSetting("goalAlerts"), result: useSetting("resultAlerts") };
   const hidesScores = useHidesScores();
+  const usesRelay = useOwnReplay() === null && alertsReachClosedApp;
 
   return (
     <Panel glyph={Goal} title={t("alerts.settings.title")}>
@@ -39,7 +41,7 @@ export function AlertSettings(): ReactElement {
         testID="settings-alerts-denied"
       />
       <Text size="label" color="muted">
-        {t(alertsReachClosedApp ? "alerts.settings.viaRelay" : "alerts.settings.needsOpenApp")}
+        {t(usesRelay ? "alerts.settings.viaRelay" : "alerts.settings.needsOpenApp")}
       </Text>
     </Panel>
   );

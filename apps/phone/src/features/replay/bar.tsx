@@ -34,7 +34,7 @@ export function ReplayBar({ height }: { height: number }): ReactElement {
   const date = formatDay(day, hasRoomForYear ? "longDate" : "date");
   return (
     <Box position="absolute" top="zero" width="100%" zIndex={1} backgroundColor="replayGround">
-      <SafeEdge edge="top" />
+      <SafeEdge edge="top" testID="replay-safe-top" />
       <Touchable testID="replay-bar" aria-haspopup="dialog" height={height} onPress={openControls}>
         <Column>
           <Row gap="sm" paddingHorizontal={isCramped ? "zero" : "xs"}>
