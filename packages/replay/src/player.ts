@@ -1,4 +1,4 @@
-import { readFeed } from "@fms/tournament/feed/read";
+import { type FeedRecord, readFeed } from "@fms/tournament/feed/read";
 import { applyFeed } from "@fms/tournament/feed/state";
 import { kickoffOf } from "@fms/tournament/match";
 import { goalsOf, scoredGoals } from "@fms/tournament/goals/of-match";
@@ -37,10 +37,19 @@ export function positionFor(moment: number, now: number): Position {
   return { shift: Math.floor((now - moment) / SECOND) * SECOND, landedAt: now };
 }
 
+let lastFeed: { reply: string; records: FeedRecord[] } | undefined;
+
+/** Reading the feed is the slowest step, and its reply changes only when a match ends. */
+function feedRecordsAt(moment: number): FeedRecord[] {
+  const reply = feedReply(moment, 0);
+  if (lastFeed?.reply !== reply) lastFeed = { reply, records: readFeed(reply).records };
+  return lastFeed.records;
+}
+
 /** From an empty state, so that nothing is remembered of a later moment when the clock goes back. */
 function readSources(moment: number): SourceStates {
   return {
-    feed: applyFeed({}, readFeed(feedReply(moment, 0)).records, moment),
+    feed: applyFeed({}, feedRecordsAt(moment), moment),
     scores: applyScores({}, readScores(scoresReply(moment)).records, moment),
   };
 }
