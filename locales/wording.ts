@@ -47,12 +47,15 @@ export function createWording({ language, texts }: LanguagePack): Wording {
   const translate = i18n.getFixedT(language) as (key: string, values?: object) => string;
   // A look-up costs more than drawing its text, and a list asks for the same few again and again.
   const plainText = memoize((key: string) => translate(key));
+  const pluralText = memoize((key: string, count: number) =>
+    translate(key, { count, skipInterpolation: true }),
+  );
   const { interpolator } = i18n.services;
   const t = ((key: string, values?: object) => {
     if (!values) return plainText(key);
     // Only a count can change which text a key stands for.
-    if ("count" in values) return translate(key, values);
-    return interpolator.interpolate(plainText(key), values, language, {});
+    const text = "count" in values ? pluralText(key, Number(values.count)) : plainText(key);
+    return interpolator.interpolate(text, values, language, {});
   }) as TFunction;
   const stageName = memoize((stage: Stage, group: string | null) =>
     t(`stages.${stage}`, { group }),

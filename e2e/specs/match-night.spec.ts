@@ -136,6 +136,8 @@ for (const [locale, forward] of [
       await page.mouse.up();
       await expect.poll(moved).toBe(34);
       await expect(today).toHaveAttribute("aria-current", "true");
+      await page.getByTestId("schedule-now").click();
+      await expect.poll(moved).toBeCloseTo(0);
       await page.getByTestId("schedule-jump-2026-06-25").click();
       await expectWhole(page, "m55");
     });

@@ -9,6 +9,8 @@ export interface CellRowProps {
   currentIndex: number;
   /** How many cells to show before that one. */
   cellsBefore: number;
+  /** A change brings the current cell back into view, wherever the row has been scrolled to. */
+  resetKey: string;
   children: ReactElement[];
 }
 
@@ -21,6 +23,7 @@ export function CellRow({
   cellWidth,
   currentIndex,
   cellsBefore,
+  resetKey,
   children,
 }: CellRowProps): ReactElement {
   const direction = useDirection();
@@ -29,7 +32,7 @@ export function CellRow({
   const position = direction === "rtl" ? children.length - 1 - index : index;
   const x = Math.max(0, (position - cellsBefore) * cellWidth);
 
-  useLayoutEffect(() => scroller.current?.scrollTo({ x, animated: false }), [x]);
+  useLayoutEffect(() => scroller.current?.scrollTo({ x, animated: false }), [x, resetKey]);
 
   // Each system counts a right-to-left offset differently, so the scroller itself stays left-to-right.
   // The cells get their direction back, since it also chooses their font.

@@ -25,6 +25,7 @@ export function CellRow({
   cellWidth,
   currentIndex,
   cellsBefore,
+  resetKey,
   children,
 }: CellRowProps): ReactElement {
   // A right-to-left scroller counts down from zero.
@@ -33,7 +34,9 @@ export function CellRow({
   const grip = useRef<{ x: number; left: number }>(null);
   const left = forward * Math.max(0, currentIndex - cellsBefore) * cellWidth;
 
-  useLayoutEffect(() => void scroller.current?.scrollTo({ left }), [left]);
+  useLayoutEffect(() => {
+    scroller.current?.scrollTo({ left });
+  }, [left, resetKey]);
 
   function turnWheel({ currentTarget, deltaX, deltaY }: WheelEvent): void {
     if (Math.abs(deltaY) > Math.abs(deltaX)) currentTarget.scrollBy({ left: forward * deltaY });

@@ -1,8 +1,8 @@
-import { HostView } from "@fms/kit";
+import { HostView, sizes } from "@fms/kit";
 import { FlashList, type ViewToken } from "@shopify/flash-list";
 import { type ReactElement, useState } from "react";
 
-import { ListSlot } from "./list-slot";
+import { ListSlot, ROW_GAP } from "./list-slot";
 import { openingLayout } from "./opening-layout";
 import { PullToRefresh } from "./pull-to-refresh";
 import type { VirtualListProps } from "./virtual-list-props";
@@ -19,6 +19,11 @@ const HALF_IN_VIEW = {
   minimumViewTime: 0,
   waitForInteraction: true,
 };
+
+// Each pass of FlashList's first layout is a render of its own, and by default it adds two rows.
+const FEW_PASSES = { initialDrawBatchSize: 16 };
+// Two rows out of view at each end, as in a browser. FlashList's default mounts twice as many.
+const DRAW_DISTANCE = 2 * (sizes.matchRow + ROW_GAP);
 
 /** The first item in view. Its key follows it when rows above change, and its index outlives it. */
 interface Top {
@@ -67,6 +72,8 @@ export function VirtualList<Item>(props: VirtualListProps<Item>): ReactElement {
         getItemType={kindOf}
         renderItem={({ item }) => draw(item)}
         initialScrollIndex={opening.index > skipped ? opening.index - skipped : undefined}
+        overrideProps={FEW_PASSES}
+        drawDistance={DRAW_DISTANCE}
         viewabilityConfig={HALF_IN_VIEW}
         onViewableItemsChanged={followScroll}
         maintainVisibleContentPosition={props.keepsPlace === false ? NO_ANCHORING : ANCHORING}

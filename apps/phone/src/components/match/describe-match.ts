@@ -1,5 +1,5 @@
 import type { Tint } from "@fms/kit";
-import { isShootOut, kickoffOf, winnerOf } from "@fms/tournament/match";
+import { isShootOut, winnerOf } from "@fms/tournament/match";
 import type { Match, Side } from "@fms/tournament/model";
 import type { Phase } from "@fms/tournament/phase";
 
@@ -98,7 +98,9 @@ export function describePlay(match: Match, phase: Phase, locale: Locale): string
 }
 
 export function describeKickoff(match: Match, locale: Locale): string {
-  return locale.withZoneNote(locale.dayAndTime(kickoffOf(match), locale.zoneOf(match)), match);
+  const day = locale.formatDay(locale.dayOf(match), "long");
+  const when = locale.t("match.dayAndTime", { day, time: locale.kickoffTime(match) });
+  return locale.withZoneNote(when, match);
 }
 
 export function describeNextMatch(match: Match, locale: Locale): string {

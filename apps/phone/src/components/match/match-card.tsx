@@ -34,13 +34,14 @@ function Caption({ row }: { row: MatchCardProps }): ReactElement {
     locale.stageName(match),
     locale.cityName(match.venueId),
   ];
+  const text = parts.filter(Boolean).join(" · ");
+  const isStacked = row.widthClass === "cramped";
   return (
-    <HostView style={[styles.caption, row.widthClass === "cramped" && styles.wrapping]}>
+    <HostView style={[styles.caption, isStacked && styles.wrapping]}>
       {row.isStarred && <Icon glyph={Star} color="warning" size="tiny" filled />}
       {isTonight && <Tonight size="caption" />}
       <Text size="caption" color="mutedOnCard">
-        {isTonight && row.widthClass !== "cramped" && "· "}
-        {parts.filter(Boolean).join(" · ")}
+        {isTonight && !isStacked ? `· ${text}` : text}
       </Text>
     </HostView>
   );

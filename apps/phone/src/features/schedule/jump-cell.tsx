@@ -31,7 +31,18 @@ interface JumpCellProps extends Cell {
 }
 
 export const JumpCell = memo(function JumpCell(cell: JumpCellProps): ReactElement {
-  const { sectionKey, label, isCurrent } = cell;
+  const { sectionKey, label, caption, isCurrent } = cell;
+  const name = (
+    <Text
+      size={label.length > 2 ? "micro" : "body"}
+      color={isCurrent ? "ground" : "text"}
+      align="center"
+      bold
+      numeric={caption !== undefined}
+    >
+      {label}
+    </Text>
+  );
   return (
     <HostTouchable
       testID={`schedule-jump-${sectionKey}`}
@@ -42,19 +53,15 @@ export const JumpCell = memo(function JumpCell(cell: JumpCellProps): ReactElemen
       onPress={() => cell.onJump(sectionKey)}
     >
       {cell.teamId !== undefined && <Flag teamId={cell.teamId} size={20} />}
-      {cell.caption && (
-        <Text size="micro" color={isCurrent ? "ground" : "muted"}>
-          {cell.caption}
+      {caption ? (
+        // One text for both lines, since a phone mounts a view for each.
+        <Text key="day" size="micro" color={isCurrent ? "ground" : "muted"} align="center">
+          {`${caption}\n`}
+          {name}
         </Text>
+      ) : (
+        name
       )}
-      <Text
-        size={label.length > 2 ? "micro" : "body"}
-        color={isCurrent ? "ground" : "text"}
-        bold
-        numeric={cell.caption !== undefined}
-      >
-        {label}
-      </Text>
       {cell.isMarked && (
         <HostView style={[styles.mark, cell.teamId ? styles.byFlag : styles.byLabel]}>
           <Icon glyph={Heart} color={isCurrent ? "ground" : "accent"} size="dot" filled />

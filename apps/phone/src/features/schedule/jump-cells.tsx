@@ -2,11 +2,13 @@ import { CellRow, sizes, space, useTextScale, useWidthClass } from "@fms/kit";
 import { involves } from "@fms/tournament/match";
 import { type Grouping, type Section, UNDECIDED } from "@fms/tournament/sections";
 import type { ReactElement } from "react";
+import { useStore } from "zustand";
 
 import { sentence } from "~/components/match/describe-match";
 import type { Locale } from "~/state/locale/create-locale";
 import { useLocale } from "~/state/locale/store";
 import { useSetting } from "~/state/saved/settings";
+import { viewStore } from "~/state/schedule-view";
 import { useSlowClock } from "~/state/slow-clock";
 
 import { type Cell, type CellFace, JumpCell } from "./jump-cell";
@@ -75,6 +77,7 @@ export function JumpCells({
 }: JumpCellsProps): ReactElement {
   const locale = useLocale();
   const { now } = useSlowClock();
+  const returns = useStore(viewStore, (view) => view.returns);
   const cells = useCells(sections, grouping, now);
   const width = Math.round((sizes.touch + space.xxs) * Math.max(1, useTextScale()));
   const cellsBefore = useWidthClass() === "cramped" ? 0 : 2;
@@ -96,7 +99,12 @@ export function JumpCells({
   return (
     <>
       {drawn.slice(0, pinned)}
-      <CellRow cellWidth={width} currentIndex={currentIndex - pinned} cellsBefore={cellsBefore}>
+      <CellRow
+        cellWidth={width}
+        currentIndex={currentIndex - pinned}
+        cellsBefore={cellsBefore}
+        resetKey={`${grouping} ${returns}`}
+      >
         {drawn.slice(pinned)}
       </CellRow>
     </>

@@ -52,7 +52,7 @@ function openingDayIndex(options: OpeningOptions): number {
   const [first, last] = spanOf([...withLarge, ...matchesDueSoon(matches, moment.now)], items);
   const fromDayStart: [number, number] = [startOfSection(items, items[first]?.sectionKey), last];
 
-  // A header stays above the first item in view, and all headers are alike.
+  // A header stays above the first item in view. The gap under the last leaves room for a name to wrap.
   const header = items[0] ? heightOf(items[0]) : 0;
   const fits = ([from, to]: [number, number]): boolean =>
     items.slice(from, to + 1).reduce((sum, item) => sum + heightOf(item), header) <= listHeight;
