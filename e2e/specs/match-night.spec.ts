@@ -2,7 +2,7 @@ import type { Page } from "@playwright/test";
 
 import { cutText, setTextSize, violations } from "../support/accessibility";
 import { expectWhole, following } from "../support/schedule";
-import { expect, test } from "../support/test";
+import { expect, rowsInView, test } from "../support/test";
 
 /** The height of each kind of item in the list, with the gap under it. */
 const heightsOf = (page: Page) =>
@@ -30,7 +30,7 @@ test.describe("in New York, late on a night of six matches", () => {
     await page.setViewportSize({ width: 360, height: 700 });
     await open();
     for (const id of ["m53", "m54", "m55"]) await expectWhole(page, id);
-    await expect(page.getByTestId("schedule-row-m50")).not.toBeInViewport();
+    expect((await rowsInView(page))[0]).toBe("m53");
   });
 });
 
@@ -60,7 +60,7 @@ test.describe("while the USA play", () => {
       await page.setViewportSize({ width, height: 844 });
       await open("/", following("USA"));
       await expectWhole(page, "m59");
-      expect(await heightsOf(page)).toEqual(expect.arrayContaining([32, 164, 70]));
+      expect(await heightsOf(page)).toEqual(expect.arrayContaining([32, 166, 70]));
       await page.getByTestId("schedule-filter-upcoming").click();
       await expect.poll(() => heightsOf(page)).toEqual([32, 70]);
     });

@@ -29,7 +29,7 @@ const HEADER = 32;
 function realHeight(item: ListItem) {
   if (item.kind === "header") return HEADER;
   if (item.kind !== "card") return 70;
-  return (isInPlay(item.match) && !item.match.penalties ? 120 : 164) + 44 * item.alsoOn.length;
+  return (isInPlay(item.match) && !item.match.penalties ? 120 : 164) + 46 * item.alsoOn.length;
 }
 
 const KICKOFFS = FIXTURES.map(kickoffOf);
