@@ -5,6 +5,7 @@ import Heart from "lucide-react-native/icons/heart";
 import type { ReactElement } from "react";
 import { StyleSheet } from "react-native";
 
+import { MarkedFlag } from "../flag/marked-flag";
 import { goalsLabel, showsScore } from "./describe-match";
 import { SideFlag } from "./side-flag";
 import type { RowProps } from "./row-props";
@@ -32,19 +33,20 @@ export function RowTeam({ row, side, hasJustScored }: RowTeamProps): ReactElemen
       {isWide ? teamId : `${teamId} `}
     </Text>
   );
+  const heart = teamId !== null && teamId === followedTeamId && (
+    <Icon glyph={Heart} color="accent" size="tiny" filled />
+  );
 
   return (
     <HostView style={styles.line}>
-      <SideFlag row={row} side={side} size={22} />
+      <MarkedFlag flag={<SideFlag row={row} side={side} size={22} />} marks={!isWide && heart} />
       {/* With less room the name runs on from the code, so that it can wrap under it. */}
       {isWide && code}
       <Text size="caption" color="mutedOnCard">
         {!isWide && code}
         {name}
       </Text>
-      {teamId !== null && teamId === followedTeamId && (
-        <Icon glyph={Heart} color="accent" size="tiny" filled />
-      )}
+      {isWide && heart}
       {hasJustScored && <Badge label={locale.t("status.goal")} tint="accent" />}
       {showsScore(match, phase) && (
         <Text
