@@ -25,7 +25,7 @@ test.describe("on the last group day", () => {
     await page.getByTestId("match-row-m92").press("Enter");
     await expect(page).toHaveURL(/\/match\/m92$/);
     await page.goBack();
-    await page.getByRole("button", { name: "Group L" }).press("Enter");
+    await page.getByRole("button", { name: "Winner Group L" }).press("Enter");
     await page.getByRole("button", { name: /^Ghana, place/ }).press("Enter");
     await expect(page.getByRole("heading", { name: "Ghana" })).toBeVisible();
   });

@@ -70,6 +70,8 @@ export const sizes = {
   /** The title bar and the tab bar. */
   bar: 56,
   matchRow: 62,
+  /** What a line such as the city adds to a match row. */
+  rowFootnote: 22,
   matchCard: 156,
   /** The large card while it has a score and no countdown. */
   liveCard: 112,

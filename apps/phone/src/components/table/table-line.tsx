@@ -47,7 +47,7 @@ export function TableLine(props: TableLineProps): ReactElement {
   const cells = { ...figures, goals: pairText([line.goals, line.conceded], locale) };
   const isStacked = layout.widthClass === "cramped";
   const size = layout.widthClass === "wide" && !isThirds ? "label" : "caption";
-  const isNarrow = layout.widthClass === "narrow";
+  const isCrowded = layout.widthClass === "narrow" || (isThirds && line.isPlaying);
   const marks = (line.verdict || line.isPlaying) && (
     <>
       {line.verdict && <VerdictSign verdict={line.verdict} />}
@@ -87,7 +87,7 @@ export function TableLine(props: TableLineProps): ReactElement {
         </Text>
         <MarkedFlag
           flag={<Flag teamId={teamIds.length > 1 ? null : line.teamId} size={20} />}
-          marks={isNarrow && marks}
+          marks={isCrowded && marks}
         />
         <Text
           size={size}
@@ -96,8 +96,8 @@ export function TableLine(props: TableLineProps): ReactElement {
         >
           {name}
         </Text>
-        {!isNarrow && marks}
-        {isFollowed && !line.verdict && !isNarrow && (
+        {!isCrowded && marks}
+        {isFollowed && !line.verdict && !isCrowded && (
           <Icon glyph={Heart} color="accent" size="tiny" filled />
         )}
       </HostView>

@@ -1,5 +1,6 @@
 import { Heading, HostView, SafeEdge, sizes, space, useTextScale } from "@fms/kit";
 import { FORMAT } from "@fms/tournament/2026/format";
+import { championOf } from "@fms/tournament/match";
 import type { Match } from "@fms/tournament/model";
 import { sectionsByGroup } from "@fms/tournament/sections";
 import { roadOf } from "@fms/tournament/team/road";
@@ -9,6 +10,7 @@ import type { ReactElement } from "react";
 import { ROW_GAP } from "~/components/list/list-slot";
 import { useListHeight } from "~/components/list/use-list-height";
 import { VirtualList } from "~/components/list/virtual-list";
+import { Champions } from "~/components/match/champions";
 import { MatchRow } from "~/components/match/match-row";
 import { useRowProps } from "~/components/match/use-row-props";
 import { useLocale } from "~/state/locale/store";
@@ -20,7 +22,7 @@ interface Item {
   match: Match;
 }
 
-const HEIGHTS = { header: sizes.control, row: sizes.matchRow + ROW_GAP };
+const HEIGHTS = { header: sizes.control, row: sizes.matchRow + sizes.rowFootnote + ROW_GAP };
 const HEADER = {
   justifyContent: "center",
   minHeight: HEIGHTS.header,
@@ -45,10 +47,12 @@ export function RoundList({ matches }: { matches: Match[] }): ReactElement {
     { kind: "header", match: round.matches[0] },
     ...round.matches.map((match): Item => ({ kind: "row", match })),
   ]);
+  const champion = championOf(matches);
   const opening = teamId && openingMatch(teamId, matches);
   const index = items.findIndex(({ kind, match }) => kind === "row" && match === opening);
   return (
     <>
+      {champion && <Champions teamId={champion} />}
       <VirtualList
         items={items}
         keyOf={({ kind, match }) => `${kind} ${match.id}`}

@@ -33,7 +33,7 @@ function Kickoff({ match }: { match: Match }): ReactElement {
       <Text size="caption" color="mutedOnCard" align="center">
         {locale.withZoneNote(locale.formatDay(locale.dayOf(match), "short"), match)}
       </Text>
-      <OtherClock match={match} />
+      {isWide && <OtherClock match={match} />}
     </HostView>
   );
 }
@@ -80,6 +80,7 @@ export function MatchHeader({ match, matches, halfTime }: MatchHeaderProps): Rea
           </HostView>
           <HeaderTeam match={match} side="away" matches={matches} />
         </HostView>
+        {!hasScore && widthClass !== "wide" && <OtherClock match={match} />}
         {phase === "countdown" && <LargeCountdown kickoff={kickoffOf(match)} />}
         {/* A shoot-out has a score of its own, which needs more room than there is between the flags. */}
         {phase !== "countdown" && (!hasScore || match.penalties) && (

@@ -1,4 +1,4 @@
-import { Card, Icon, SwitchRow } from "@fms/kit";
+import { Card, Icon, SwitchRow, useWidthClass } from "@fms/kit";
 import { teamsWithReminders, usualOffset } from "@fms/tournament/reminders/offset";
 import Bell from "lucide-react-native/icons/bell";
 import BellRing from "lucide-react-native/icons/bell-ring";
@@ -15,6 +15,7 @@ export function TeamReminderPanel({ teamId }: { teamId: string }): ReactElement 
   const { t, teamName } = useLocale();
   const preferences = useReminderPreferences();
   const isPrompting = useIsPrompting();
+  const hasRoomForIcon = useWidthClass() !== "cramped";
   const isOn = teamsWithReminders(preferences).includes(teamId);
   return (
     <>
@@ -25,7 +26,11 @@ export function TeamReminderPanel({ teamId }: { teamId: string }): ReactElement 
           hint={t("reminders.team.hint", {
             offset: t(`reminders.offset.${usualOffset(preferences)}`),
           })}
-          leading={<Icon glyph={isOn ? BellRing : Bell} color={isOn ? "accent" : "muted"} />}
+          leading={
+            hasRoomForIcon && (
+              <Icon glyph={isOn ? BellRing : Bell} color={isOn ? "accent" : "muted"} />
+            )
+          }
           value={isOn}
           onChange={(value) => void switchTeamReminders(teamId, value)}
         />

@@ -7,7 +7,6 @@ import { ROW_GAP } from "~/components/list/list-slot";
 import type { ListItem } from "./list-items";
 
 const TABLE_HEAD = 30;
-const CITY_LINE = 22;
 
 /** By Team's headers can be tapped, so they are as tall as a thumb needs. */
 export function headerHeight(grouping: Grouping, textScale: number): number {
@@ -24,7 +23,7 @@ interface ListLook {
 function usualHeight(item: Exclude<ListItem, { kind: "header" }>, look: ListLook): number {
   switch (item.kind) {
     case "row":
-      return sizes.matchRow + (look.showsVenueTime ? CITY_LINE : 0);
+      return sizes.matchRow + (look.showsVenueTime ? sizes.rowFootnote : 0);
     case "card": {
       const showsMinute = isInPlay(item.match) && !item.match.penalties;
       return (showsMinute ? sizes.liveCard : sizes.matchCard) + item.alsoOn.length * sizes.touch;
