@@ -27,7 +27,7 @@ export { ScrollPage } from "./scroll-page";
 export { SearchField } from "./search-field";
 export { SegmentedControl } from "./segmented-control";
 export { Sheet } from "./sheet";
-export { Heading, Text, type TextProps } from "./text";
+export { Heading, Text, type TextProps, useLineHeight } from "./text";
 export { useTextScale } from "./text-platform";
 export { Toast } from "./toast";
 export { type Color, colors, radii, sizes, space, type Tint, tints } from "./tokens";

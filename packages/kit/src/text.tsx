@@ -25,6 +25,11 @@ export type TextProps = Partial<Typography> & HostTextProps;
 // and Android the dots under a final ي. Browsers never clip.
 const LINE_HEIGHTS = { ltr: 1.3, rtl: Platform.select({ ios: 1.9, android: 1.7, default: 1.5 }) };
 
+/** How many times its size a line of text is tall, in this direction's script. */
+export function useLineHeight(): number {
+  return LINE_HEIGHTS[useDirection()];
+}
+
 const styles = new Map<string, TextStyle>();
 
 function createStyle(

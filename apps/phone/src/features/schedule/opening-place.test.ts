@@ -101,7 +101,7 @@ describe.each(ZONES)("in %s", (timeZone) => {
     for (let now = KICKOFFS[0]! - 12 * HOUR; now <= KICKOFFS.at(-1)! + 4 * HOUR; now += step) {
       const { matches: all, live } = tournamentAt(now, hasSource);
       // Matches further off are never on the first screen, and would only make the walk slow.
-      const matches = all.filter((match) => Math.abs(kickoffOf(match) - now - DAY / 2) < 2.5 * DAY);
+      const matches = all.filter((match) => Math.abs(kickoffOf(match) - now - DAY) < 2.5 * DAY);
       const today = calendar.today(now);
       const teams = [
         ...live,

@@ -1,4 +1,4 @@
-import { useTextScale, useWidthClass } from "@fms/kit";
+import { useLineHeight, useTextScale, useWidthClass } from "@fms/kit";
 import { featuredMatch, matchesAlsoOn } from "@fms/tournament/focus";
 import { isTournamentOver } from "@fms/tournament/match";
 import type { Match } from "@fms/tournament/model";
@@ -28,6 +28,9 @@ import { arrange, type ListItem, listItems } from "./list-items";
 import { SectionHeader } from "./section-header";
 import { usePlace } from "./use-place";
 
+/** Rows have room for this line height. Arabic on a phone needs more, and makes them taller. */
+const ROOMIEST_LINE = 1.6;
+
 const keyOf = (item: ListItem): string => item.key;
 const kindOf = (item: ListItem): string => item.kind;
 
@@ -39,7 +42,7 @@ export function ScheduleList({ matches }: { matches: Match[] }): ReactElement {
   const followedTeamId = useSetting("followedTeamId");
   const rowProps = useRowProps("schedule");
   const widthClass = useWidthClass();
-  const textScale = useTextScale();
+  const textScale = useTextScale() * Math.max(1, useLineHeight() / ROOMIEST_LINE);
   const [listHeight, measured] = useMeasuredHeight();
   const heightOf = (item: ListItem): number =>
     itemHeight(item, { grouping, widthClass, textScale, showsVenueTime: locale.showsVenueTime });
