@@ -111,6 +111,7 @@ for (const viewport of [
         await open();
         await expectWhole(page, "m104");
         await expect(page.getByRole("heading", { name: "Sunday, July 19, 2026" })).toBeVisible();
+        expect(await rowsInView(page)).toEqual(["m104"]);
       });
     });
   });

@@ -26,7 +26,6 @@ export interface RowProps {
   isUpdating: boolean;
   locale: Locale;
   widthClass: WidthClass;
-  today: string;
   nearDay: NearDay | undefined;
   followedTeamId: string | null;
   isStarred: boolean;

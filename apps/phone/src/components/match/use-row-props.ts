@@ -24,7 +24,6 @@ export function useRowProps(screen: RowScreen): (match: Match) => RowProps {
   const starred = useStore(favorites.store);
   const bellOf = useBells();
   const isUpdating = useStore(scheduleStore, ({ connection }) => connection === "updating");
-  const today = locale.today(now);
 
   return (match) => {
     const phase = phaseOf(match, now, refreshedAt);
@@ -35,7 +34,6 @@ export function useRowProps(screen: RowScreen): (match: Match) => RowProps {
       isUpdating: isUpdating && phase === "unavailable",
       locale,
       widthClass,
-      today,
       nearDay: locale.nearDayOf(match, now),
       followedTeamId,
       isStarred: starred.some(({ matchId }) => matchId === match.id),

@@ -33,7 +33,8 @@ function usualHeight(item: Exclude<ListItem, { kind: "header" }>, look: ListLook
     case "thirds":
       return 14 * sizes.tableRow;
     case "ending":
-      return 8 * sizes.touch;
+      // Without the top scorers, which load later. Counting on them would leave the list too short to scroll.
+      return 3 * sizes.touch;
   }
 }
 
