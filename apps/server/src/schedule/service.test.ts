@@ -1,3 +1,6 @@
+import { mkdirSync, rmdirSync } from "node:fs";
+import { join } from "node:path";
+
 import { MINUTE } from "@fms/tournament/time";
 import { expect, test } from "vitest";
 
@@ -100,6 +103,47 @@ test("a bad record is logged once", async () => {
   const { log } = await startBackend({ env: { FEED_URL: feed.url } });
   await pollsPass(feed);
   expect(log).toEqual([expect.stringContaining('feed: skipped a record: unknown team "Italy"')]);
+});
+
+test("/health names what was ignored, for as long as the feed says it", async () => {
+  const tie = { ...OPENER, round: "Round of 32", team2: "Japan" };
+  const feed = await startUpstream(
+    reply(
+      { ...tie, num: 73, team1: "2A", team2: "2B", score: { ft: [2, 2], et: [0, 1] } },
+      { ...OPENER, status: "postponed", score: [1, 0] },
+      { ...tie, num: 74, team1: "1E" },
+      { ...tie, num: 76, team1: "1C" },
+    ),
+  );
+  const { json, log } = await startBackend({ env: { FEED_URL: feed.url } });
+  const { ignored } = await json("/health");
+  expect(ignored).toEqual([
+    "schedule: ignored for match 76: the feed names JPN, who play match 74",
+    expect.stringMatching(/^feed: skipped .* match 73 has fewer goals after extra time/),
+    "feed: dropped from match 1 the score, since the match is postponed",
+  ]);
+  expect(new Set(log)).toEqual(new Set(ignored));
+  expect((await json("/matches")).matches[0]).toMatchObject({
+    status: "postponed",
+    homeScore: null,
+  });
+
+  feed.answer = reply(OPENER);
+  await eventually(async () => expect((await json("/health")).ignored).toHaveLength(1));
+});
+
+test("/health says when last-good.json cannot be saved, until it can", async () => {
+  const DATA_DIR = scratchFolder();
+  const feed = await startUpstream(reply(OPENER));
+  const { json } = await startBackend({ env: { FEED_URL: feed.url, DATA_DIR } });
+  const saveError = async () => (await json("/health")).saveError;
+  mkdirSync(join(DATA_DIR, "last-good.json.new"));
+  feed.answer = reply(MOVED);
+  await eventually(async () =>
+    expect(await saveError()).toBe("could not save last-good.json: EISDIR"),
+  );
+  rmdirSync(join(DATA_DIR, "last-good.json.new"));
+  await eventually(async () => expect(await saveError()).toBeNull());
 });
 
 test("a result that came too soon is taken in time, although the file never changes", async () => {

@@ -56,15 +56,16 @@ function readRecord(value: unknown, onDrop: OnDrop): FeedRecord {
   const venue = readVenue(row.ground);
   const ruling = readRuling(row.status ?? "");
   const stage = readStage(row.round ?? "", row.group ?? "");
+  const number = identify(stage, [home, away], row.num);
   if (ruling === "postponed" && (row.score.ft ?? row.score.et)) {
     onDrop("the score, since the match is postponed");
   }
-  const listed = ruling === "postponed" ? null : readResult(row.score);
+  const listed = ruling === "postponed" ? null : readResult(row.score, number);
   const result = listed && withoutImpossibleEnding(listed, stage, onDrop);
   if (ruling === "awarded" && !result) throw new Unreadable("it is awarded with no score");
 
   return {
-    number: identify(stage, [home, away], row.num),
+    number,
     placement: {
       homeTeamId: home.teamId,
       awayTeamId: away.teamId,

@@ -25,14 +25,14 @@ export const feedScoreSchema = z.pipe(
 );
 
 /** `et` includes the goals in `ft`. `p` counts only the shoot-out, so alone it is not a result. */
-export function readResult({ ft, et, p }: FeedScore): Result | null {
+export function readResult({ ft, et, p }: FeedScore, number: number): Result | null {
   const goals = et ?? ft;
   if (!goals) return null;
   if (ft && et && (et[0] < ft[0] || et[1] < ft[1])) {
-    throw new Unreadable("it has fewer goals after extra time than at full time");
+    throw new Unreadable(`match ${number} has fewer goals after extra time than at full time`);
   }
   if (p && (goals[0] !== goals[1] || p[0] === p[1])) {
-    throw new Unreadable("the shoot-out does not settle a draw");
+    throw new Unreadable(`the shoot-out does not settle a draw in match ${number}`);
   }
   return { homeScore: goals[0], awayScore: goals[1], extraTime: !!et, penalties: p ?? null };
 }

@@ -7,6 +7,7 @@ import { applyFeed } from "../feed/state";
 import { kickoffOf } from "../match";
 import { goalsOf } from "../goals/of-match";
 import { mergeMatches } from "../merge";
+import { emptyHistory, planReminders } from "../reminders/plan";
 import { readScores } from "../scores/read";
 import { applyScores } from "../scores/state";
 import { isoInstant, MINUTE } from "../time";
@@ -163,6 +164,28 @@ describe("a result that the feed withdraws", () => {
     expect(feed(135)).toMatchObject(final(2, 0));
   });
 
+  test("goes after 15 minutes without it, and its slot opens again", () => {
+    const { feed, all } = follow(MATCH_74, { ...OPENER, score: [2, 0] });
+    feed(120, { score: [3, 0] });
+    for (const minutes of [130, 144]) expect(feed(minutes)).toMatchObject(final(3, 0));
+    expect(all(200)[88].homeTeamId).toBe("GER");
+    expect(feed(145)).toMatchObject({ status: "scheduled", ...NO_SCORE });
+    expect([all(145)[88].homeTeamId, all(145)[0].status]).toEqual([null, "finished"]);
+  });
+
+  test("stays, with its teams, when more than two go at once", () => {
+    const played = [OPENER, MATCH_74, { ...MATCH_90, team1: "Canada", team2: "Morocco" }];
+    const later = kickoffOf(fixture(90)) + 200 * MINUTE;
+    const read = (rows) => readFeed(reply(...rows)).records;
+    const whole = applyFeed({}, read(played.map((row) => ({ ...row, score: [3, 0] }))), later);
+    const feed = [5, 30, DAYS].reduce(
+      (state, minutes) =>
+        applyFeed(state, read([OPENER, MATCH_74, MATCH_90]), later + minutes * MINUTE),
+      whole,
+    );
+    expect(feed).toEqual(whole);
+  });
+
   test("never counts if it was gone before the match could end", () => {
     const { feed } = follow();
     feed(50, { score: [0, 5] });
@@ -230,6 +253,124 @@ describe("a delay", () => {
     const kickoffUtc = isoInstant(at(200 * DAYS + 60));
     expect(scores(200 * DAYS, { status: "scheduled", kickoffUtc }).kickoffUtc).toBe(kickoffUtc);
   });
+});
+
+describe("an old word that comes back after a bad reply", () => {
+  const postponed = { status: "postponed" };
+  const BAD_RECORDS = [undefined, { status: "scheduled" }, live(0, 0)];
+
+  test.each(BAD_RECORDS)("does not postpone a match again after %j", (bad) => {
+    const { feed, scores, at } = follow();
+    feed(-100);
+    scores(-90, postponed);
+    feed(-80, { date: "2026-06-12" });
+    scores(-70, bad);
+    const scheduled = { status: "scheduled", kickoffUtc: isoInstant(at(DAYS)) };
+    expect(scores(-56, postponed)).toMatchObject(scheduled);
+  });
+
+  test("is new after 15 minutes, unless it goes again at once", () => {
+    const { feed, scores } = follow();
+    feed(-100);
+    scores(-90, postponed);
+    feed(-80, { date: "2026-06-12" });
+    scores(-70);
+    expect(scores(-55, postponed).status).toBe("postponed");
+    expect(scores(-54.9).status).toBe("scheduled");
+    scores(-30, postponed);
+    scores(-29, postponed);
+    expect(scores(-28).status).toBe("postponed");
+  });
+
+  test("does not turn an abandoned match back into a result", () => {
+    const { feed, scores } = follow();
+    scores(40, final(1, 0));
+    feed(60, { status: "abandoned" });
+    scores(61);
+    expect(scores(62, final(1, 0))).toMatchObject({ ...postponed, ...NO_SCORE });
+  });
+
+  test("from the feed does not end the score source's later delay", () => {
+    const { feed, scores, at } = follow();
+    const moved = { time: "14:00 UTC-6" };
+    const kickoffUtc = isoInstant(at(90));
+    feed(-100);
+    feed(-90, moved);
+    scores(-80, { status: "scheduled", kickoffUtc });
+    feed(-70);
+    expect(feed(-65, moved).kickoffUtc).toBe(kickoffUtc);
+  });
+});
+
+describe("a poorer record", () => {
+  const shootOut = { ...final(0, 0), extraTime: true, penalties: [4, 5] };
+
+  test.each([
+    ["without its penalties", final(0, 0)],
+    ["from an earlier minute", { ...live(0, 0), minute: 100 }],
+    ["from the last minute", { ...live(0, 0), minute: 120 }],
+    ["with a wrong status", { status: "postponed" }],
+  ])("%s, and then none, leaves the result and its slot", (_, record) => {
+    for (const silence of [undefined, null]) {
+      const { feed, scores, all } = follow(MATCH_74);
+      feed(0);
+      scores(150, { ...live(0, 0), minute: 120 });
+      scores(160, shootOut);
+      scores(161, record);
+      expect(scores(161.1, silence)).toMatchObject(shootOut);
+      expect(all(300)[88].homeTeamId).toBe("PAR");
+    }
+  });
+
+  test("whose minute goes back is believed only when the source keeps to it", () => {
+    const { scores } = follow();
+    scores(30, { ...live(2, 0), minute: 90 });
+    expect(scores(31, { ...live(1, 0), minute: 31 })).toMatchObject(live(2, 0));
+    expect(scores(31.1, { ...live(1, 0), minute: 31 })).toMatchObject(live(1, 0));
+  });
+
+  test("is no false full time to go back to, once play has gone on", () => {
+    const { scores } = follow();
+    scores(47, final(2, 1));
+    for (const minute of [47, 48]) scores(minute, { ...live(2, 1), minute });
+    expect(scores(48.1).status).toBe("live");
+  });
+});
+
+describe("a wrong delay", () => {
+  test.each([DAYS, 60, -DAYS])("of %i minutes is ended by play, for good", (minutes) => {
+    const { scores, at } = follow();
+    const kickoffUtc = isoInstant(at(0));
+    scores(-30, { status: "scheduled", kickoffUtc: isoInstant(at(minutes)) });
+    expect(scores(1, live(0, 0))).toMatchObject({ ...live(0, 0), kickoffUtc });
+    scores(70, live(0, 1));
+    scores(115, final(0, 1));
+    expect(scores(2 * DAYS)).toMatchObject({ ...final(0, 1), kickoffUtc });
+  });
+
+  test("is ended by the feed's result too", () => {
+    const { feed, scores, at } = follow();
+    scores(-30, { status: "scheduled", kickoffUtc: isoInstant(at(DAYS)) });
+    expect(feed(130, { score: [0, 1] }).kickoffUtc).toBe(isoInstant(at(0)));
+  });
+
+  test("is not taken for a true one that a stray record interrupts", () => {
+    const { scores, at } = follow();
+    const kickoffUtc = isoInstant(at(60));
+    scores(-30, { status: "scheduled", kickoffUtc });
+    scores(5, live(0, 0));
+    expect(scores(6, { status: "scheduled" })).toMatchObject({ status: "scheduled", kickoffUtc });
+  });
+});
+
+test("a stray live record that keeps changing before kickoff leaves the reminder set", () => {
+  const { scores, at } = follow();
+  const preferences = { choices: { m1: 30 }, followedTeamId: null, reminderTeamIds: [] };
+  for (const minute of [1, 2, 3]) {
+    const match = scores(minute - 34, { ...live(0, 0), minute });
+    const { reminders } = planReminders([match], preferences, emptyHistory(), at(minute - 34));
+    expect([match.status, reminders[0].scheduledFor]).toEqual(["live", isoInstant(at(-30))]);
+  }
 });
 
 test("scorers are given only with the result that they belong to", () => {
