@@ -39,7 +39,7 @@ test("scorers are asked for once there is a goal, and until the backend has them
   expect(result.current.goals).toEqual([]);
 
   backend.goals.m1 = scoredBy("Julián Quiñones");
-  await wait(5 * MINUTE);
+  await wait(4 * MINUTE);
   expect(result.current).toEqual(backend.goals.m1);
   expect(backend.requests).toEqual(["GET /matches/m1/goals", "GET /matches/m1/goals"]);
 });
@@ -51,10 +51,10 @@ test("a goal that is taken back leaves the list at once", async () => {
   expect(result.current.goals).toEqual([]);
 });
 
-test("a live hour with no scorers to be had asks about once a minute", async () => {
+test("a live hour with no scorers to be had asks less and less often", async () => {
   const { wait } = await open({ ...FINISHED, status: "live" });
   await wait(60 * MINUTE);
-  expect(backend.requests.length).toBeLessThan(65);
+  expect(backend.requests.length).toBeLessThanOrEqual(16);
 });
 
 test("once seen they show offline, but never beside another result", async () => {

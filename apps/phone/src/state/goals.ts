@@ -17,9 +17,7 @@ import { goalsSource } from "./schedule/goals-source";
 import { useReplay } from "./schedule/store";
 
 /** The feed's scorers replace the score source's, and are sometimes corrected. */
-const FRESH_FOR = 10 * MINUTE;
-/** A scorer mostly comes seconds after the goal. If not, asking once a minute saves the fan's data. */
-const QUICK_TRIES = 3;
+const FRESH_FOR = 5 * MINUTE;
 const NO_GOALS: MatchGoals = { halfTime: null, goals: [] };
 
 const cachedSchema = z.object({ result: z.string(), goals: matchGoalsSchema });
@@ -68,8 +66,9 @@ export function useGoals(match: Match): MatchGoals {
       staleTime: ({ state }) => (state.data ? FRESH_FOR : 0),
       refetchInterval({ state }) {
         if (state.data && missingGoals(match, state.data.goals) === 0) return FRESH_FOR;
+        // A scorer mostly comes seconds after the goal. If not, longer waits save the fan's data.
         const tries = state.dataUpdateCount + state.errorUpdateCount;
-        return !isFinished && tries < QUICK_TRIES ? FAST_POLL : MINUTE;
+        return Math.min(FAST_POLL * 3 ** Math.max(tries - 1, 0), isFinished ? MINUTE : FRESH_FOR);
       },
     },
     queryClient,
@@ -98,7 +97,7 @@ export function useTopScorers(matches: readonly Match[]): {
       queryKey: ["scored goals", replay, total],
       queryFn: ({ queryKey }) => loadScoredGoals(queryKey, cacheName("scorers", replay)),
       placeholderData: keepPreviousData,
-      refetchInterval: FRESH_FOR,
+      refetchInterval: 2 * FRESH_FOR,
     },
     queryClient,
   );

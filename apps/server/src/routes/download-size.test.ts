@@ -36,7 +36,8 @@ test("an hour of the final downloads at most 400 kB, scorers included", async ()
   ]);
 
   const polls = HOUR / FAST_POLL;
-  expect(
-    60 * changed.bytes + (polls - 60) * unchanged.bytes + 10 * scorers.bytes,
-  ).toBeLessThanOrEqual(400_000);
+  const list = 60 * changed.bytes + (polls - 60) * unchanged.bytes;
+  // At worst an open detail asks every five minutes, and five more times for each of four goals.
+  const goals = (12 + 4 * 5) * scorers.bytes;
+  expect(list + goals).toBeLessThanOrEqual(400_000);
 });

@@ -1,4 +1,4 @@
-import { Box, Button, Heading, Row } from "@fms/kit";
+import { Box, Button, Heading, Row, sizes } from "@fms/kit";
 import { hiddenMatches } from "@fms/tournament/hidden-scores";
 import type { Match } from "@fms/tournament/model";
 import type { ReactElement } from "react";
@@ -14,11 +14,13 @@ const LEADERS = 4;
 /** The first few top scorers, and the way to the rest. */
 export function LeadingScorers({ matches }: { matches: Match[] }): ReactElement {
   const { t } = useLocale();
-  const { scorers } = useTopScorers(matches);
+  const { scorers, hasFailed } = useTopScorers(matches);
   const leaders = scorers && hiddenMatches(matches).length === 0 ? scorers.slice(0, LEADERS) : [];
   const title = t("match.scorers.title");
+  // The list keeps their room while they load, or it would open too high to show them.
+  const minHeight = scorers || hasFailed ? undefined : (LEADERS + 1) * sizes.touch;
   return (
-    <Box>
+    <Box minHeight={minHeight}>
       <Row paddingStart="xs">
         <Heading level={2} fill>
           {title}

@@ -27,7 +27,7 @@ export function ScorerList({ scorers, testID }: ScorerListProps): ReactElement {
           <Touchable
             key={`${teamId} ${name}`}
             testID={`${testID}-${index + 1}`}
-            aria-label={sentence(
+            summary={sentence(
               [
                 name,
                 locale.teamName(teamId),
@@ -38,7 +38,7 @@ export function ScorerList({ scorers, testID }: ScorerListProps): ReactElement {
             )}
             onPress={() => openTeam(teamId)}
           >
-            <Row gap="sm">
+            <Row gap="sm" paddingVertical="xs">
               <Box width={placeWidth}>
                 <Text size="caption" color="muted" align="center" numeric>
                   {place}
