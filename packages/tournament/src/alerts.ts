@@ -25,8 +25,8 @@ export const SETTLING_TIME = MINUTE;
 const RESULT_SETTLING_TIME = 2 * SLOW_POLL + MINUTE;
 /** No match ends before this minute, so play after such an end is more than a wavering status. */
 const CLOSING_MINUTES = 80;
-/** A first score this early is a goal just scored, and not a match joined late. */
-const OPENING_MINUTES = 5;
+/** A first score this early is still worth an alert. A later one is a match joined late. */
+const OPENING_MINUTES = SILENCE_LIMIT / MINUTE;
 /** From kickoff, long enough for a shoot-out and for the feed to publish it. */
 const RESULT_IS_FRESH = 4 * HOUR;
 /** A kickoff can be brought forward within its day before the feed says so, but not by more. */
@@ -77,9 +77,15 @@ function isYetToStart(match: Match, now: number): boolean {
 const totalOf = ({ home, away }: Score): number => home + away;
 const onlySide = ([first, second]: Side[]): Side | null => (second ? null : (first ?? null));
 
+/** A result in the opening minutes has a wrong status, so its goals are left for play to show. */
+function playedScore(match: Match, now: number): Score | null {
+  const isTooSoon = match.status === "finished" && now - kickoffOf(match) < SILENCE_LIMIT;
+  return isTooSoon ? null : scoreOf(match);
+}
+
 /** A score seen before kickoff may be a stray, so the real goals must not have to pass it. */
-function openingScore(match: Match, now: number): Score | null {
-  return now < kickoffOf(match) ? null : scoreOf(match);
+function seenScore(match: Match, now: number): Score | null {
+  return now < kickoffOf(match) ? null : playedScore(match, now);
 }
 
 function findGoal({ match, before, now, followsSilence }: Update): Finding {
@@ -88,7 +94,7 @@ function findGoal({ match, before, now, followsSilence }: Update): Finding {
   const last = before.lastScore ?? (isInPlay(match) && minute <= OPENING_MINUTES ? NO_GOALS : null);
   // A goal that only moves from one side to the other is not a new one.
   if (!score || !last || totalOf(score) <= totalOf(last)) {
-    return { alertedScore: before.alertedScore ?? openingScore(match, now) };
+    return { alertedScore: before.alertedScore ?? seenScore(match, now) };
   }
 
   const known = before.alertedScore ?? last;
@@ -155,7 +161,7 @@ function firstMemory(match: Match, now: number): MatchMemory {
     scoreStaleSince: match.scoreStaleSince,
     lastScore: scoreOf(match),
     clock: clockOf(match),
-    alertedScore: openingScore(match, now),
+    alertedScore: seenScore(match, now),
     hasGoalAlert: false,
     // The real result may turn out the same as a stray one, and must still be alerted.
     results: result === null || isStray(match, now) ? [] : [result],
@@ -215,7 +221,8 @@ function findMatchAlerts(
     findResult(update, wasFeedAnswering && !wasAway),
   ];
 
-  const lastScore = scoreOf(match) ?? before.lastScore;
+  const lastScore =
+    (before.lastScore ? scoreOf(match) : playedScore(match, now)) ?? before.lastScore;
   const wasInPlay = isInPlay(match) || isGap;
   const clock = Math.max(clockOf(match) ?? 0, before.clock ?? 0) || null;
   const memory = { ...before, state, stateSince, wasInPlay, scoreStaleSince, lastScore, clock };
