@@ -59,6 +59,7 @@ test.describe("on real sources after the final", () => {
     await open("/", { now, saved: null });
     await tap(page, "welcome-team-BRA");
     await tap(page, "welcome-notify-later");
+    await expect.poll(() => rowsInView(page)).toEqual(["m104"]);
     await tap(page, "replay-start");
     await expect(page.getByTestId("replay-bar")).toContainText("Replay of June 24, 2026");
     await page.keyboard.press("Escape");
@@ -125,8 +126,11 @@ test.describe("on real sources after the final", () => {
       test("the bar is one line, and nothing has a finding or is cut", async ({ page, open }) => {
         await setTextSize(page, textSize);
         await open("/", { now, saved: { settings: { followedTeamId: "BRA" } } });
-        await page.getByTestId("schedule-row-m104").hover();
-        if (textSize > 100) await page.mouse.wheel(0, 400);
+        await expect(page.getByTestId("schedule-row-m104")).toBeInViewport();
+        if (textSize > 100) {
+          await page.getByTestId("schedule-row-m104").hover();
+          await page.mouse.wheel(0, 400);
+        }
         for (const [control, shows] of [
           [null, "replay-start"],
           ["replay-start", "replay-leave"],

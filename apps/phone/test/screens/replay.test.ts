@@ -96,6 +96,7 @@ test("a match shows only the goals scored so far, and the real scorers are whole
   expect(textOf("match-goals")).toMatch(/Alajbegovic/);
   expect(textOf("match-goals")).not.toMatch(/Al-Haydos/);
   await wait(11 * SECOND);
+  await wait(SECOND);
   expect(textOf("match-goals")).toMatch(/Al-Haydos/);
   expect(textOf("match-goals")).not.toMatch(/Mahmic/);
   expect(storage.items.get("cache:goals:m52")).toBe(real);

@@ -1,4 +1,4 @@
-import { Box, Button } from "@fms/kit";
+import { Box, Button, sizes } from "@fms/kit";
 import type { Match } from "@fms/tournament/model";
 import Network from "lucide-react-native/icons/network";
 import type { ReactElement } from "react";
@@ -11,8 +11,9 @@ import { useLocale } from "~/state/locale/store";
 /** Under the final: says that the tournament is over, leads back into it, and names its scorers. */
 export function Ending({ matches }: { matches: Match[] }): ReactElement {
   const { t } = useLocale();
+  // The scorers come later. Without room for them, the list could not open with the final on top.
   return (
-    <Box gap="xs">
+    <Box gap="xs" minHeight={8 * sizes.touch}>
       <ReplayInvitation testID="schedule-over">
         <Button
           variant="secondary"
