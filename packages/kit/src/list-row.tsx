@@ -56,7 +56,7 @@ const Track = styled(Row, {
 
 const Knob = styled(Box, { width: "knob", height: "knob", borderRadius: "pill" });
 
-interface SwitchRowProps extends Pick<ListRowProps, "label" | "hint" | "leading"> {
+interface SwitchRowProps extends Pick<ListRowProps, "label" | "hint" | "leading" | "gap"> {
   value: boolean;
   onChange: (value: boolean) => void;
   testID: string;

@@ -13,6 +13,8 @@ interface ToastProps {
 }
 
 export function Toast({ text, actions, dismissLabel, onDismiss }: ToastProps): ReactElement {
+  // Two buttons get a line of their own.
+  const textWidth = actions.length > 1 ? "100%" : "40%";
   return (
     <Row
       flexWrap="wrap"
@@ -25,7 +27,7 @@ export function Toast({ text, actions, dismissLabel, onDismiss }: ToastProps): R
       backgroundColor="control"
       pointerEvents="auto"
     >
-      <Box flexGrow={1} flexShrink={1} flexBasis="40%" paddingVertical="sm">
+      <Box flexGrow={1} flexShrink={1} flexBasis={textWidth} paddingVertical="sm" paddingEnd="sm">
         <Text role="alert" size="label">
           {text}
         </Text>
