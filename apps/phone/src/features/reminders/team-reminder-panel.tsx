@@ -22,6 +22,7 @@ export function TeamReminderPanel({ teamId }: { teamId: string }): ReactElement 
       <Card paddingHorizontal="md" paddingVertical="xs">
         <SwitchRow
           testID="team-remind"
+          gap="sm"
           label={t("reminders.team.switch", { team: teamName(teamId) })}
           hint={t("reminders.team.hint", {
             offset: t(`reminders.offset.${usualOffset(preferences)}`),

@@ -28,7 +28,12 @@ test("format 1, as released, opens whole", async () => {
   );
   const { settings, favorites } = start();
   await Promise.all([settings.sync(), favorites.sync()]);
-  expect(settings.store.getState()).toEqual(JSON.parse(text).data);
+  expect(settings.store.getState()).toEqual({
+    ...JSON.parse(text).data,
+    reminderTeamIds: [],
+    hiding: null,
+    replayHiding: null,
+  });
   expect(favorites.store.getState()).toEqual([favorite("m90")]);
 });
 
