@@ -77,10 +77,12 @@ export function useGoals(match: Match): MatchGoals {
 }
 
 async function loadScoredGoals(key: QueryKey, name: string): Promise<ScoredGoal[]> {
-  showCached(key, scoredGoalsSchema.safeParse(await readCache(name)).data);
+  const cached = scoredGoalsSchema.safeParse(await readCache(name)).data;
+  showCached(key, cached);
   const goals = await source().ofAll();
   // A backend that has lost its data must not wipe what was seen.
-  if (goals.length > 0) void writeCache(name, goals);
+  if (goals.length === 0 && cached) return cached;
+  void writeCache(name, goals);
   return goals;
 }
 
