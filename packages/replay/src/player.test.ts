@@ -1,3 +1,4 @@
+import { topScorers } from "@fms/tournament/goals/scorers";
 import { FIXTURES } from "@fms/tournament/facts";
 import { isInPlay, kickoffOf } from "@fms/tournament/match";
 import { shiftOf } from "@fms/tournament/replay";
@@ -83,4 +84,14 @@ test("the next reminder is the soonest to ring, whichever match is first", () =>
     moment: Date.parse("2026-06-24T20:59:50Z"),
   });
   expect(nextReminder(matches, {}, NOW)).toBeNull();
+});
+
+test("goals and top scorers are those of the replayed moment", async () => {
+  const now = Date.parse("2027-01-06T12:00:00Z");
+  const player = createPlayer(positionFor(Date.parse("2026-06-11T19:30:00Z"), now));
+  const { matches } = player.scheduleAt(now);
+  expect((await player.goals.ofMatch(matches[0])).goals).toMatchObject([{ minute: 9 }]);
+  expect(topScorers(matches, await player.goals.ofAll())).toEqual([
+    { place: 1, name: "Julián Quiñones", teamId: "MEX", goals: 1 },
+  ]);
 });
