@@ -33,12 +33,12 @@ it("gives the same list for two tournaments that differ only in hidden results",
   expect(differing).toBeGreaterThan(100);
 }, 60_000);
 
-it("gives a team's reminder to the match that it plays in the next day, whatever is hidden", () => {
+it("gives a team's reminder to each match that it has reached, whatever is hidden", () => {
   let behindPlaceholders = 0;
   for (const { now, since } of moments()) {
     const matches = madeUpTournament(now, since, 1234);
     const masked = hideScores(matches, { since, shownIds: [] }, FORMAT, now);
-    for (const match of matches.filter((each) => Math.abs(kickoffOf(each) - now) < DAY)) {
+    for (const match of matches.filter((each) => kickoffOf(each) > now - DAY)) {
       for (const teamId of [match.homeTeamId, match.awayTeamId].filter(Boolean)) {
         const shown = masked[match.number - 1];
         const preferences = { followedTeamId: teamId, defaultOffsetMin: 15, reminderTeamIds: [] };
@@ -49,6 +49,18 @@ it("gives a team's reminder to the match that it plays in the next day, whatever
   }
   expect(behindPlaceholders).toBeGreaterThan(50);
 }, 60_000);
+
+it("keeps the reminder of a team that the feed has named, though its result is missing", () => {
+  // Match 74 kicks off on 29 June and match 77 a day later. Their winners meet in match 89.
+  const matches = fixturesWith({
+    74: { homeTeamId: "GER", awayTeamId: "PAR" },
+    77: { homeTeamId: "FRA", awayTeamId: "SWE", status: "live", homeScore: 1, awayScore: 0 },
+    89: { homeTeamId: "PAR", homePlaceholder: null },
+  });
+  const now = at("2026-06-30T22:00Z");
+  const masked = hideScores(matches, startHiding(now), FORMAT, now);
+  expect(masked[88].possibleTeamIds).toEqual(["GER", "PAR", "FRA", "SWE"]);
+});
 
 it("hides from 12 hours before, as live for three hours and then as finished", () => {
   // Match 33 kicks off at 20:00.

@@ -1,11 +1,11 @@
 import type { Format } from "./format";
 import { fillSlots } from "./knockouts/fill-slots";
 import { decidersOf, slotsOf } from "./knockouts/links";
-import { kickoffOf } from "./match";
+import { kickoffOf, winnerOf } from "./match";
 import type { Match } from "./model";
 import { LONGEST_MATCH } from "./phase";
 import type { Slot } from "./slots";
-import { groupsOf, PLACE_OF_SLOT } from "./tables/groups";
+import { groupsOf, PLACE_OF_SLOT, THIRD } from "./tables/groups";
 import { contendersFor } from "./tables/outlook";
 import { HOUR } from "./time";
 
@@ -17,6 +17,9 @@ export interface Hiding {
   shownIds: string[];
 }
 
+/** How many matches a group's last round has. */
+const LAST_ROUND = 2;
+
 /** Reaches back over a night, so that a fan can switch it on the morning after. */
 export function startHiding(now: number): Hiding {
   return { since: now - 12 * HOUR, shownIds: [] };
@@ -24,6 +27,10 @@ export function startHiding(now: number): Hiding {
 
 export function hiddenMatches(matches: readonly Match[]): Match[] {
   return matches.filter(({ isHidden }) => isHidden);
+}
+
+function hasBegun(match: Match, now: number): boolean {
+  return match.status === "scheduled" ? kickoffOf(match) <= now : match.status !== "postponed";
 }
 
 function findHidden(
@@ -37,10 +44,10 @@ function findHidden(
   for (const match of shown) {
     for (const decider of decidersOf(match, matches, format)) shown.add(decider);
   }
-  const hasBegun = (match: Match): boolean =>
-    match.status === "scheduled" ? kickoffOf(match) <= now : match.status !== "postponed";
   return new Set(
-    matches.filter((match) => kickoffOf(match) >= since && hasBegun(match) && !shown.has(match)),
+    matches.filter(
+      (match) => kickoffOf(match) >= since && hasBegun(match, now) && !shown.has(match),
+    ),
   );
 }
 
@@ -54,7 +61,7 @@ function sidesOf({
 }
 
 /** Gives each open side's match the teams that hidden results may already have sent there. */
-function addPossibleTeams(matches: readonly Match[], format: Format): Match[] {
+function addPossibleTeams(matches: readonly Match[], format: Format, now: number): Match[] {
   const groups = groupsOf(matches, format);
   const done = new Map<number, Match>();
 
@@ -62,14 +69,17 @@ function addPossibleTeams(matches: readonly Match[], format: Format): Match[] {
     const place = PLACE_OF_SLOT[kind];
     if (!place) {
       const decider = done.get(Number(of));
-      if (!decider?.isHidden) return [];
+      if (!decider || !hasBegun(decider, now) || winnerOf(decider)) return [];
       const named = [decider.homeTeamId, decider.awayTeamId].filter((id) => id !== null);
       return [...named, ...(decider.possibleTeamIds ?? [])];
     }
     return of.split("/").flatMap((name) => {
       const group = groups.get(name);
-      const isPlayed = matches.every((each) => each.group !== name || each.status !== "scheduled");
-      return group && isPlayed ? contendersFor(place, group, format) : [];
+      const games = matches.filter((each) => each.group === name);
+      const left = games.filter((each) => each.status === "scheduled" && kickoffOf(each) > now);
+      // Hidden results may have made first or second place certain before the last round.
+      const mostLeft = place !== THIRD && hiddenMatches(games).length > 0 ? LAST_ROUND : 0;
+      return group && left.length <= mostLeft ? contendersFor(place, group, format) : [];
     });
   }
 
@@ -101,5 +111,5 @@ export function hideScores(matches: Match[], hiding: Hiding, format: Format, now
     const isOver = now - kickoffOf(match) >= LONGEST_MATCH;
     return { ...blank, status: isOver ? "finished" : "live", isHidden: true };
   });
-  return addPossibleTeams(fillSlots(masked, format), format);
+  return addPossibleTeams(fillSlots(masked, format), format, now);
 }
