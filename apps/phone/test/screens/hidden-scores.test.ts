@@ -4,7 +4,12 @@ import { HOUR } from "@fms/tournament/time";
 
 import { act, launch, leaveFor, press, screen, textOf, wait } from "../app";
 import { backend, serveMatches } from "../backend";
-import { pendingNotifications, resetNotifications, shownNotifications } from "../notifications";
+import {
+  pendingNotifications,
+  resetNotifications,
+  shownNotifications,
+  system,
+} from "../notifications";
 import { device, resetPhone } from "../phone";
 
 const go = (path: string) => act(() => require("expo-router").router.navigate(path));
@@ -22,7 +27,10 @@ async function allThatShows(now: number, seed: number, teamId: string, matchIds:
   resetNotifications(process.env.EXPO_OS);
   const hiding = { since: now - 30 * HOUR, shownIds: [] };
   backend.schedule.matches = madeUpTournament(now, hiding.since, seed);
-  await launch({ now, settings: { hiding, followedTeamId: teamId, defaultOffsetMin: 30 } });
+  const playing = backend.schedule.matches.find(({ id }) => id === matchIds[0])!;
+  const teams = { followedTeamId: teamId, reminderTeamIds: [playing.homeTeamId] };
+  system.permission = "granted";
+  await launch({ now, settings: { hiding, ...teams, defaultOffsetMin: 30 } });
 
   const seen: Record<string, unknown> = { schedule: words() };
   for (const id of ["view-group", "view-team", "filter-live", "filter-finished"]) {
@@ -48,6 +56,8 @@ test.each([
   const other = await allThatShows(Date.parse(at), 98765, ...rest);
   expect(backend.schedule.matches).not.toEqual(served);
   expect(one.schedule).toContain("Score hidden");
+  // After the final's kickoff no match is left to ring for.
+  expect(one.reminders.length > 0).toBe(at < "2026-07-19");
   expect(other).toEqual(one);
 });
 
@@ -90,6 +100,26 @@ test.each([
   await launch({ now: NOW, settings: { hiding: startHiding(Date.parse(NOW)) } });
   expect(textOf("schedule-row-m33")).toContain(row);
   expect(textOf("hidden-show-all")).toContain(line);
+});
+
+test("a reminder names the placeholders, a tie says why it has no score, and Subscribe warns", async () => {
+  const now = Date.parse("2026-07-01T06:00Z");
+  const hiding = { since: now - 48 * HOUR, shownIds: [] };
+  backend.schedule.matches = madeUpTournament(now, 0, 1);
+  const followedTeamId = backend.schedule.matches[88]!.homeTeamId;
+  system.permission = "granted";
+  await launch({
+    now,
+    url: "/bracket",
+    settings: { hiding, followedTeamId, defaultOffsetMin: 30 },
+  });
+  expect(pendingNotifications()).toMatchObject([{ title: "Winner Match 74 v Winner Match 77" }]);
+  expect(screen.getByTestId("bracket-tie-m74")).toHaveAccessibleName(/Score hidden/);
+  expect(textOf("bracket-tie-m74")).not.toContain("Jun");
+
+  await go("/reminders");
+  await press("reminders-calendar-subscribe");
+  expect(screen.getByText(/^A subscription names the teams/)).toBeTruthy();
 });
 
 test("each skip of a replay hides afresh, and the real scores stay hidden after it", async () => {

@@ -62,6 +62,14 @@ test("it registers once, follows the fan's choices, and raises no alert of its o
   expect(devices).toEqual({});
 });
 
+test("hiding scores takes the phone off the relay, until they show again", async () => {
+  await launch({ now, settings, url: "/settings" });
+  await press("settings-hide-scores");
+  expect(devices).toEqual({});
+  await press("settings-hide-scores");
+  expect(devices["device-token"]).toMatchObject({ goal: true, result: true, matchIds: MEXICO });
+});
+
 test("a star, a new token and a passing day each register again", async () => {
   await launch({ now, settings, url: "/match/m104" });
   await press("match-star");

@@ -1,9 +1,10 @@
-import { colors, HostTouchable, HostView, radii, space, Text } from "@fms/kit";
+import { colors, HostTouchable, HostView, Icon, radii, space, Text } from "@fms/kit";
 import { championOf, isInPlay, winnerOf } from "@fms/tournament/match";
 import { type Match, type Side, SIDES } from "@fms/tournament/model";
 import type { Phase } from "@fms/tournament/phase";
 import { slotOf } from "@fms/tournament/slots";
 import { PLACE_OF_SLOT, THIRD } from "@fms/tournament/tables/groups";
+import EyeOff from "lucide-react-native/icons/eye-off";
 import type { ReactElement } from "react";
 import { StyleSheet } from "react-native";
 
@@ -84,6 +85,7 @@ function TieSide({ tie, side }: { tie: TieProps; side: Side }): ReactElement {
 
 function Outcome({ match, phase, locale, isRoomy, isStacked }: TieProps): ReactElement {
   const size = isRoomy ? "label" : "micro";
+  if (phase === "hidden") return <Icon glyph={EyeOff} color="mutedOnCard" size="small" />;
   if (!showsScore(match, phase)) {
     return (
       <Text size={size} color="mutedOnCard">
