@@ -25,10 +25,12 @@ export function showScores(matches: readonly Match[]): void {
   changeSettings(replay === null ? { hiding } : { replayHiding: { ...hiding, replay } });
 }
 
-/** Saving the fresh start of a skip stops it from moving on with the clock. */
+/** A skip hides from 12 hours before it. Unless that time is saved, it moves on with the clock. */
 function saveReplayHiding(): void {
   const replay = scheduleStore.getState().schedule?.replay;
-  if (replay && replay !== settings.store.getState().replayHiding?.replay) showScores([]);
+  if (!replay || replay === settings.store.getState().replayHiding?.replay) return;
+  const hiding = hidingFor(replay);
+  if (hiding) changeSettings({ replayHiding: { ...hiding, replay } });
 }
 
 /** Keeps the shown list in step with the fan's choices and the clock. Call it once both are loaded. */

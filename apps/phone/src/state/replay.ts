@@ -14,6 +14,7 @@ import { dismissNotice, showNotice } from "./notice";
 import { once } from "./once";
 import { replayedStore, scheduleStore, servedStore, updateSchedule } from "./schedule/store";
 
+/** The code of `@fms/replay`, once `loadScript` has fetched it. */
 export type Script = typeof ReplayScript;
 
 interface OwnReplay extends ReplayScript.Position {

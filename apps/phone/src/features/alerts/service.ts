@@ -8,8 +8,8 @@ import { once } from "~/state/once";
 import { permissionStore } from "~/state/permission";
 import { favorites } from "~/state/saved/favorites";
 import { changeSettings, settings } from "~/state/saved/settings";
+import { refreshInBackgroundTab } from "~/state/schedule/background-tab";
 import { refreshSchedule } from "~/state/schedule/refresh";
-import { refreshWhileHidden } from "~/state/schedule/refresh-while-hidden";
 import { replayedStore, scheduleStore, servedStore } from "~/state/schedule/store";
 import { watch } from "~/state/watch";
 
@@ -86,7 +86,7 @@ export function startAlerts(): void {
     ({ alerts }) => alerts,
     () => Promise.all([register(), syncAlerts()]),
   );
-  if (!notifier.worksWhileClosed) refreshWhileHidden(maxListAge);
+  if (!notifier.worksWhileClosed) refreshInBackgroundTab(maxListAge);
   void register();
   void syncAlerts();
   // Last, so that the preferences are updated from a new list before its alerts are checked.

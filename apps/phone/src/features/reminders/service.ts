@@ -9,7 +9,7 @@ import { outcomeStore } from "~/state/reminders/outcome";
 import { syncReminders } from "~/state/reminders/sync";
 import { choices } from "~/state/saved/reminder-choices";
 import { settings } from "~/state/saved/settings";
-import { refreshWhileHidden } from "~/state/schedule/refresh-while-hidden";
+import { refreshInBackgroundTab } from "~/state/schedule/background-tab";
 import { scheduleStore } from "~/state/schedule/store";
 import { watch } from "~/state/watch";
 
@@ -37,5 +37,5 @@ export function startReminders(): void {
   onClockJump(() => void syncReminders());
   notifier.beforeShowing((dueAt) => checkIfMissed(dueAt).then(syncReminders));
   void syncReminders();
-  if (!notifier.worksWhileClosed) refreshWhileHidden(maxListAge);
+  if (!notifier.worksWhileClosed) refreshInBackgroundTab(maxListAge);
 }

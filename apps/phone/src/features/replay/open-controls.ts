@@ -27,7 +27,8 @@ function open({ Controls }: typeof ControlsScript, script: Script): void {
 
 /** Opens the controls, and first starts a replay if none is running. */
 export function openControls(): void {
-  // Expo moves what two lazy scripts share into the first load, so the controls are handed the replay.
+  // Expo moves what two lazy scripts share into the first load, so the controls get the replay's
+  // script as a prop, and never import it.
   Promise.all([import("./controls"), loadScript()]).then(
     (scripts) => open(...scripts),
     (error) => reportMissingScript(error, openControls),

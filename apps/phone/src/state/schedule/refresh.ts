@@ -24,7 +24,7 @@ import { source } from "./source";
 import { clockErrorStore, isOutdated, servedStore, setClockError, updateSchedule } from "./store";
 
 /** How long an old list waits for an answer before the banner gives its age. */
-const CATCH_UP_WAIT = 2 * SECOND;
+const UPDATING_WAIT = 2 * SECOND;
 
 async function fetchSchedule(): Promise<Schedule> {
   const { schedule, refreshedAt } = servedStore.getState();
@@ -39,7 +39,7 @@ const QUERY: QueryObserverOptions<Schedule> = {
   notifyOnChangeProps: ["fetchStatus"],
 };
 
-let catchUpTimer: ReturnType<typeof setTimeout> | undefined;
+let updatingTimer: ReturnType<typeof setTimeout> | undefined;
 
 function showFailure(): void {
   const { schedule, connection } = servedStore.getState();
@@ -53,12 +53,12 @@ function showFetching(): void {
   const { connection, refreshedAt } = servedStore.getState();
   if (connection !== "working" || Date.now() - (refreshedAt ?? 0) <= SILENCE_LIMIT) return;
   updateSchedule(servedStore, { connection: "updating" });
-  catchUpTimer = setTimeout(showFailure, CATCH_UP_WAIT);
+  updatingTimer = setTimeout(showFailure, UPDATING_WAIT);
 }
 
 function showResult(result: QueryObserverResult<Schedule>): void {
   if (result.isFetching) return showFetching();
-  clearTimeout(catchUpTimer);
+  clearTimeout(updatingTimer);
   if (result.isError) return showFailure();
   if (!result.isSuccess) return undefined;
   const { data: schedule, dataUpdatedAt: refreshedAt } = result;

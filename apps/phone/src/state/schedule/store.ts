@@ -24,7 +24,8 @@ export const replayedStore: StoreApi<ScheduleState> = createScheduleStore();
 
 /**
  * What the app shows and acts on: the fan's own replay if there is one, and else the served list,
- * without the scores that the fan hides. A match keeps its object identity until it changes, and so does the whole list.
+ * without the scores that the fan hides. A match keeps its object identity until it changes, and
+ * so does the whole list.
  */
 export const scheduleStore: StoreApi<ScheduleState> = createScheduleStore();
 

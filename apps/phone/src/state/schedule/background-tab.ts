@@ -10,10 +10,10 @@ import { scheduleStore } from "./store";
 const CHECK_EVERY = 15 * SECOND;
 
 /**
- * A hidden tab stops polling but still notifies, so it refreshes whenever its list is older than a
- * notification can bear. `maxAge` gives that age, or null while nothing depends on the list.
+ * A background tab stops polling but still notifies, so it refreshes whenever its list is too old
+ * for a notification. `maxAge` gives that age, or null while nothing depends on the list.
  */
-export function refreshWhileHidden(maxAge: () => number | null): void {
+export function refreshInBackgroundTab(maxAge: () => number | null): void {
   function refreshIfOlder(age: number): void {
     const limit = isForeground() ? null : maxAge();
     if (limit !== null && age >= limit) void refreshSchedule();
