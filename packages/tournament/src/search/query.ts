@@ -49,22 +49,27 @@ function narrowed(phrase: Phrase): Phrase {
   if (!isWholeName(phrase)) return phrase;
   const all = [...phrase.distances];
   const least = Math.min(...phrase.distances.values());
-  const nearest = all.filter(([, distance]) => distance === least);
-  const isTeam = ([subject]: [Subject, number]): boolean => isKind(subject, "team");
-  return { ...phrase, distances: new Map(nearest.some(isTeam) ? all.filter(isTeam) : nearest) };
+  const isTeam = all.some(([subject, distance]) => distance === least && isKind(subject, "team"));
+  const kept = all.filter(([subject, distance]) =>
+    isTeam ? isKind(subject, "team") : distance <= DISTANCE.otherName,
+  );
+  return { ...phrase, distances: new Map(kept) };
 }
 
-/** A match has only one of each of these, so "Dallas Houston" asks for either. */
+/** A match has only one of each of these. */
 const SINGLE_KINDS = ["venue", "stage", "group", "number"] as const;
 
+/** "Dallas Houston" asks for either. "Seattle Field" does not, since one venue fits both words. */
 function joinAlternatives(phrases: Phrase[]): Phrase[] {
   return SINGLE_KINDS.reduce((all, kind) => {
     const alike = all.filter(
       ({ distances, filler }) =>
         !filler && [...distances.keys()].every((subject) => isKind(subject, kind)),
     );
-    if (alike.length < 2) return all;
     const subjects = alike.flatMap((phrase) => [...phrase.distances.keys()]);
+    const fitsAll = (subject: Subject): boolean =>
+      alike.every(({ distances }) => distances.has(subject));
+    if (alike.length < 2 || subjects.some(fitsAll)) return all;
     const distances = new Map(subjects.map((subject) => [subject, DISTANCE.shownName]));
     return [{ distances, filler: null }, ...all.filter((phrase) => !alike.includes(phrase))];
   }, phrases);
