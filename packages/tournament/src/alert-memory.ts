@@ -14,8 +14,8 @@ const matchMemorySchema = z.object({
   scoreStaleSince: z.nullable(z.string()),
   /** The last score that a list gave. A list with no score leaves it as it is. */
   lastScore: z.nullable(scoreSchema),
-  /** The highest minute that a list gave, by `clockOf`. Release 1.1.0 stored none. */
-  clock: z.catch(z.nullable(z.number()), null),
+  /** The highest minute that a list gave, by `exactMinuteOf`. Release 1.1.0 stored none. */
+  exactMinute: z.catch(z.nullable(z.number()), null),
   /** The goals that fans believe each side has, from an alert or from the first score seen. */
   alertedScore: z.nullable(scoreSchema),
   /** Release 1.1.0 had `alertedScore` only after a goal alert. */

@@ -3,7 +3,7 @@ import { isInPlay, kickoffOf, otherSide } from "./match";
 import { type Match, type Schedule, type Side, SIDES } from "./model";
 import { SILENCE_LIMIT } from "./phase";
 import { SLOW_POLL } from "./polling";
-import { clockOf } from "./sources/minute";
+import { exactMinuteOf } from "./sources/minute";
 import { swapScore } from "./sources/sides";
 import { HOUR, MINUTE } from "./time";
 
@@ -122,8 +122,9 @@ function findNoGoal({ match, before, steadyFor }: Update): Finding {
 /** When play goes on after a result, that result was false, and the true one is still to come. */
 function findFalseEnd({ match, before, steadyFor }: Update): Finding {
   if (before.results.length === 0 || !isInPlay(match)) return {};
-  const last = before.clock ?? Infinity;
-  const isAhead = (clockOf(match) ?? 0) > last && (before.wasInPlay || last < CLOSING_MINUTES);
+  const last = before.exactMinute ?? Infinity;
+  const isAhead =
+    (exactMinuteOf(match) ?? 0) > last && (before.wasInPlay || last < CLOSING_MINUTES);
   const playsOn = isAhead || steadyFor >= RESULT_SETTLING_TIME;
   return playsOn ? { results: [], reversals: before.reversals + 1 } : {};
 }
@@ -160,7 +161,7 @@ function firstMemory(match: Match, now: number): MatchMemory {
     wasInPlay: isInPlay(match),
     scoreStaleSince: match.scoreStaleSince,
     lastScore: scoreOf(match),
-    clock: clockOf(match),
+    exactMinute: exactMinuteOf(match),
     alertedScore: seenScore(match, now),
     hasGoalAlert: false,
     // The real result may turn out the same as a stray one, and must still be alerted.
@@ -174,7 +175,7 @@ function firstMemory(match: Match, now: number): MatchMemory {
 function memoryForPlay(before: MatchMemory, match: Match): MatchMemory {
   const playedAt = before.playedAt ?? kickoffOf(match);
   return kickoffOf(match) - playedAt > EARLIEST_START
-    ? { ...before, results: [], clock: null, playedAt: kickoffOf(match) }
+    ? { ...before, results: [], exactMinute: null, playedAt: kickoffOf(match) }
     : { ...before, playedAt };
 }
 
@@ -224,8 +225,16 @@ function findMatchAlerts(
   const lastScore =
     (before.lastScore ? scoreOf(match) : playedScore(match, now)) ?? before.lastScore;
   const wasInPlay = isInPlay(match) || isGap;
-  const clock = Math.max(clockOf(match) ?? 0, before.clock ?? 0) || null;
-  const memory = { ...before, state, stateSince, wasInPlay, scoreStaleSince, lastScore, clock };
+  const exactMinute = Math.max(exactMinuteOf(match) ?? 0, before.exactMinute ?? 0) || null;
+  const memory = {
+    ...before,
+    state,
+    stateSince,
+    wasInPlay,
+    scoreStaleSince,
+    lastScore,
+    exactMinute,
+  };
   const alerts: Alert[] = [];
   for (const { alert, ...changes } of findings) {
     Object.assign(memory, changes);

@@ -3,7 +3,7 @@ import * as z from "zod/mini";
 import { goalSchema } from "../goals/schema";
 import { isSame } from "../is-same";
 import { isInPlay } from "../match";
-import { clockOf } from "../sources/minute";
+import { exactMinuteOf } from "../sources/minute";
 import {
   confirm,
   gapOf,
@@ -29,10 +29,11 @@ export const scoreEntrySchema = z.object({
   delays: z.array(delaySchema),
   externalEventId: z.nullable(z.string()),
   // Release 1.1.0 stored none of the rest.
-  /** The last minute that the source gave, by `clockOf`. */
-  clock: z.catch(z.nullable(z.number()), null),
+  /** The last minute that the source gave, by `exactMinuteOf`. */
+  exactMinute: z.catch(z.nullable(z.number()), null),
   /** What `play` goes back to if the source drops the match, while `play` may still be a slip. */
   fallback: z.catch(z.nullable(reportSchema(playSchema)), null),
+  /** When the record that may be a slip first came. */
   fallbackSince: z.catch(timestampSchema, 0),
   goals: z.catch(z.array(goalSchema), []),
 });
@@ -46,15 +47,17 @@ export const NO_SCORE_ENTRY: ScoreEntry = {
   followsPlay: false,
   delays: [],
   externalEventId: null,
-  clock: null,
+  exactMinute: null,
   fallback: null,
   fallbackSince: 0,
   goals: [],
 };
 
 /** How far a live record's minute is ahead of the last one given. It is 0 if either is unknown. */
-function progressOf({ clock }: ScoreEntry, play: Play): number {
-  return play.status === "live" && clock !== null ? (clockOf(play) ?? clock) - clock : 0;
+function minutesAhead({ exactMinute }: ScoreEntry, play: Play): number {
+  return play.status === "live" && exactMinute !== null
+    ? (exactMinuteOf(play) ?? exactMinute) - exactMinute
+    : 0;
 }
 
 /** A result that comes again without its extra time or its shoot-out keeps them. */
@@ -75,7 +78,7 @@ function nextPlay(entry: ScoreEntry, play: Play, now: number): Report<Play> | nu
   const hadScore = last !== null && last.value.homeScore !== null;
   if (play.status === "scheduled" && (hadScore || !last)) return withdraw(last, now);
   const lacksScore = hadScore && isInPlay(play) && play.homeScore === null;
-  if (lacksScore || progressOf(entry, play) < 0) return unconfirm(last);
+  if (lacksScore || minutesAhead(entry, play) < 0) return unconfirm(last);
   return confirm(last, withEnding(play, last?.value), now);
 }
 
@@ -91,7 +94,7 @@ function nextFallback(
     const isRedated = play.since !== last.since && isSame(play.value, last.value);
     if (undoesResult || isRedated) return { fallback: last, fallbackSince: now };
     const hasMovedOn = !isSame(play.value, last.value) && !isInPlay(play.value);
-    const isSlip = now - fallbackSince < LONGEST_SLIP && progressOf(entry, play.value) <= 0;
+    const isSlip = now - fallbackSince < LONGEST_SLIP && minutesAhead(entry, play.value) <= 0;
     if (isSlip && !hasMovedOn) return { fallback, fallbackSince };
   }
   return { fallback: null, fallbackSince: 0 };
@@ -108,7 +111,7 @@ function withRecord(last: ScoreEntry, record: ScoreRecord, now: number): ScoreEn
     delays: nextDelays(last.delays, record, now),
     externalEventId: record.externalEventId ?? last.externalEventId,
     // An earlier minute is noted too, so a source that keeps to it is believed from its next reply.
-    clock: isUnplayed ? null : (clockOf(record.play) ?? last.clock),
+    exactMinute: isUnplayed ? null : (exactMinuteOf(record.play) ?? last.exactMinute),
     ...nextFallback(last, play, now),
     goals: (isTaken && record.goals) || last.goals,
   };

@@ -16,6 +16,9 @@ export function readMinute(value: unknown): Minute | null {
 }
 
 /** A number that only rises while a match is played: 45+3 is 45.03, and so comes before 46. */
-export function clockOf({ minute, stoppage }: Pick<Match, "minute" | "stoppage">): number | null {
+export function exactMinuteOf({
+  minute,
+  stoppage,
+}: Pick<Match, "minute" | "stoppage">): number | null {
   return minute === null ? null : minute + (stoppage ?? 0) / 100;
 }

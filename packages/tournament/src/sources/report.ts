@@ -49,6 +49,7 @@ export interface Report<T> {
   presence: "current" | "unconfirmed" | "withdrawn";
   /** The first reply that no longer said it. */
   withdrawnAt: number | null;
+  /** The other values that it has lately given, with their dates, for `recall`. */
   lapsed: Lapsed<{ value: T; since: number }>[];
 }
 
