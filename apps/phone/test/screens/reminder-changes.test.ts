@@ -69,6 +69,15 @@ test("a stray `live` in the minutes before a reminder does not stop it", async (
   expect(await shownNotifications()).toMatchObject([{ body: REMINDER, at: RINGS }]);
 });
 
+test("during a stray `live`, Match Detail can still clear the reminder", async () => {
+  serve({ status: "live", homeScore: 0, awayScore: 0, minute: 1 });
+  await launch({ now: RINGS - 4 * MINUTE, url: "/match/m33", settings: {} });
+  expect(screen.getByTestId("match-reminder-60")).toBeChecked();
+  await press("match-reminder-none");
+  expect(pendingNotifications()).toEqual([]);
+  expect(screen.queryByTestId("match-reminder-60")).toBeNull();
+});
+
 test.each([{ status: "postponed" }, { status: "finished", homeScore: 1, awayScore: 0 }])(
   "a reminder that fell due during a stray `$status` comes when honest replies return",
   async (change) => {

@@ -23,7 +23,8 @@ export function ReminderPanel({ match }: { match: Match }): ReactElement | null 
   const isRefused = useStore(outcomeStore, ({ refused }) => refused.includes(match.id));
   // Offsets pass longest first, so a count identifies them, and the clock can compare it.
   const closedCount = useClock((now) => REMINDER_OFFSETS.length - openOffsets(match, now).length);
-  if (isInPlay(match) || match.status === "finished") return null;
+  // A report of play stops no reminder, so one that is still to ring must stay in reach.
+  if (match.status === "finished" || (isInPlay(match) && bell === "off")) return null;
 
   const closed = REMINDER_OFFSETS.slice(0, closedCount);
   const wanted = offsetFor(match, preferences);
