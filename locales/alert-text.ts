@@ -24,11 +24,10 @@ function tally(match: Match, goals: (number | null)[], { t, sideNames }: Wording
 /** An alert in words, for the app and the relay alike. */
 export function alertText(alert: Alert, wording: Wording): AlertText {
   const { kind, match, isReplay } = alert;
-  const { t } = wording;
-  const title = headline(alert, wording);
+  const { t, markReplay } = wording;
   const score = tally(match, [match.homeScore, match.awayScore], wording);
   return {
-    title: isReplay ? t("alerts.inReplay", { replay: t("app.replay"), title }) : title,
+    title: markReplay(headline(alert, wording), isReplay),
     body:
       kind === "result" && match.penalties
         ? t("alerts.withPenalties", { score, penalties: tally(match, match.penalties, wording) })

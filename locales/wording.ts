@@ -21,6 +21,8 @@ export interface Wording {
   stageName: (match: Pick<Match, "stage" | "group">) => string;
   cityName: (venueId: string) => string;
   stadiumName: (venueId: string) => string;
+  /** A title for use outside the app, where a replay's must not pass for a real one. */
+  markReplay: (title: string, isReplay: boolean) => string;
 }
 
 /**
@@ -84,5 +86,6 @@ export function createWording({ language, texts }: LanguagePack): Wording {
     stageName: ({ stage, group }) => stageName(stage, group),
     cityName: nameIn(texts.cities),
     stadiumName: nameIn(texts.stadiums),
+    markReplay: (title, isReplay) => (isReplay ? `${t("app.replay")} · ${title}` : title),
   };
 }

@@ -35,11 +35,11 @@ export interface EventOptions {
 
 export function calendarName(
   teamId: string | null,
-  { t, teamName }: Wording,
+  { t, teamName, markReplay }: Wording,
   isReplay: boolean,
 ): string {
   const name = teamId ? t("calendar.teamName", { team: teamName(teamId) }) : t("calendar.name");
-  return isReplay ? `${t("app.replay")} · ${name}` : name;
+  return markReplay(name, isReplay);
 }
 
 /** The event for the system's editor, the file and the subscription alike. It never has a score. */
@@ -47,22 +47,18 @@ export function eventFor(
   match: Match,
   { wording, isReplay, appUrl, alarm }: EventOptions,
 ): CalendarEvent {
-  const { t, sideNames, stageName, stadiumName, cityName } = wording;
+  const { t, sideNames, stageName, stadiumName, cityName, markReplay } = wording;
   const isPostponed = match.status === "postponed";
   const changedAt = Date.parse(match.eventUpdatedAt ?? match.updatedAt);
   const url = `${appUrl}/match/${match.id}`;
-  const title = [
-    isReplay && t("app.replay"),
-    isPostponed && t("status.postponed"),
-    t("match.versus", sideNames(match)),
-  ];
+  const teams = t("match.versus", sideNames(match));
   return {
     id: `${isReplay ? "replay-" : ""}${match.id}@${APP_ID}`,
     sequence: Math.max(0, Math.floor((changedAt - SEQUENCE_START) / SECOND)),
     changedAt,
     start: kickoffOf(match),
     end: kickoffOf(match) + MATCH_LENGTH,
-    title: title.filter(Boolean).join(" · "),
+    title: markReplay(isPostponed ? `${t("status.postponed")} · ${teams}` : teams, isReplay),
     location: `${stadiumName(match.venueId)}${t("a11y.separator")} ${cityName(match.venueId)}`,
     notes: `${stageName(match)}\n${url}`,
     url,

@@ -17,9 +17,8 @@ function shareMessage(match: Match, locale: Locale, isReplay: boolean): string {
   const { t, sideNames, stageName, cityName, zoneOf, dayAndTime } = locale;
   const [kickoff, zone] = [kickoffOf(match), zoneOf(match)];
   const address = webAddress();
-  const title = [isReplay && t("app.replay"), t("match.versus", sideNames(match))];
   const lines = [
-    title.filter(Boolean).join(" · "),
+    locale.markReplay(t("match.versus", sideNames(match)), isReplay),
     match.status === "postponed"
       ? t("status.postponed")
       : `${dayAndTime(kickoff, zone)} (${locale.isolate(utcOffsetName(kickoff, zone))})`,

@@ -24,11 +24,10 @@ export function describeReminder(
   locale: Locale,
   isReplay: boolean,
 ): Omit<MatchNotification, "id"> {
-  const { t } = locale;
-  const teams = t("match.versus", locale.sideNames(match));
+  const { t, sideNames, markReplay } = locale;
   return {
     matchId: match.id,
-    title: isReplay ? `${t("app.replay")} · ${teams}` : teams,
+    title: markReplay(t("match.versus", sideNames(match)), isReplay),
     body: bodyOf(kind, match, locale),
   };
 }
