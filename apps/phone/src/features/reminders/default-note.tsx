@@ -9,7 +9,7 @@ import { useLocale } from "~/state/locale/store";
 import { promptForPermission } from "~/state/permission-prompt";
 import { saveChoice, useReminderPreferences } from "~/state/saved/reminder-choices";
 
-/** On the match of the followed team, or of one with reminders: says that the default applies, or offers the way back to it. */
+/** On a match of the fan's teams: says that the default applies, or offers the way back to it. */
 export function DefaultNote({ match }: { match: Match }): ReactElement | null {
   const { t, teamName } = useLocale();
   const preferences = useReminderPreferences();
@@ -20,7 +20,7 @@ export function DefaultNote({ match }: { match: Match }): ReactElement | null {
 
   if (!(match.id in choices)) {
     return teamId === undefined ? null : (
-      <Text testID="match-reminder-source" size="label" color="muted">
+      <Text size="label" color="muted">
         {t("reminders.default.applies", { team: teamName(teamId) })}
       </Text>
     );

@@ -27,7 +27,7 @@ function NoReminders({ isOver }: { isOver: boolean }): ReactElement {
   const hasDefault = useSetting("defaultOffsetMin") !== null;
   const { t } = useLocale();
   return (
-    <Box testID="reminders-empty" alignItems="center" gap="sm" padding="lg">
+    <Box alignItems="center" gap="sm" padding="lg">
       <Heading level={2} size="heading" align="center">
         {t(isOver ? "reminders.list.overTitle" : "reminders.list.emptyTitle")}
       </Heading>

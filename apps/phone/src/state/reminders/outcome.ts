@@ -11,7 +11,7 @@ export interface Outcome {
   waiting: Record<string, Wait>;
   /** The matches for which the system refused a call. */
   refused: string[];
-  /** The kickoffs that a notification has named, and that have not begun. */
+  /** The kickoffs that a notification has named, of matches that have no result yet. */
   notifiedKickoffs: number[];
   /** What to show on screen instead: it could not be recorded, so a notification might repeat. */
   unannounced: Announcement[];
