@@ -6,7 +6,7 @@ import { involves, kickoffOf } from "@fms/tournament/match";
 import { thirdsTable } from "@fms/tournament/tables/table";
 import { roadOf } from "@fms/tournament/team/road";
 import { stakesOf } from "@fms/tournament/team/stakes";
-import { standingOf, waitOf } from "@fms/tournament/team/standing";
+import { standingOf, thirdsWaitOf } from "@fms/tournament/team/standing";
 import { describe, expect, it } from "vitest";
 
 import results from "./results.json";
@@ -57,7 +57,7 @@ describe("on the real results", () => {
     for (const time of FIXTURES.slice(0, 73)
       .map(({ kickoffUtc }) => kickoffUtc)
       .sort()) {
-      for (const number of FORMAT.thirdsDraw.matches) {
+      for (const number of FORMAT.thirdsPlacing.matches) {
         const { awayTeamId } = after(time)[number - 1];
         if (awayTeamId) placedAt[`${awayTeamId} m${number}`] ??= time;
       }
@@ -76,10 +76,14 @@ describe("on the real results", () => {
 
   it("tells a third that has finished its group what it waits for", () => {
     const matches = after("2026-06-27T18:00Z");
-    expect(waitOf("KOR", matches, FORMAT)).toEqual({ place: 8, isLevel: false, groupsLeft: 3 });
+    expect(thirdsWaitOf("KOR", matches, FORMAT)).toEqual({
+      place: 8,
+      isLevel: false,
+      groupsLeft: 3,
+    });
     expect(roadOf("KOR", matches, FORMAT).branches).toMatchObject([{ needs: "otherGroups" }]);
     expect(roadOf("ECU", matches, FORMAT).branches).toMatchObject([{ needs: "nothing" }]);
-    for (const id of ["BIH", "URU", "GHA"]) expect(waitOf(id, matches, FORMAT)).toBeNull();
+    for (const id of ["BIH", "URU", "GHA"]) expect(thirdsWaitOf(id, matches, FORMAT)).toBeNull();
   });
 
   it("knows what is at stake in Uruguay v Spain, and that nothing is in the opening match", () => {

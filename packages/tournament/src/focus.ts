@@ -16,7 +16,7 @@ const RESULT_SHOWN_FOR = 12 * HOUR;
 const DUE_SOON = 12 * HOUR;
 
 /** In play, or probably so: it kicked off lately and no source says how it stands. */
-export function isUnderWay(match: Match, { now, refreshedAt }: Moment): boolean {
+function isUnderWay(match: Match, { now, refreshedAt }: Moment): boolean {
   const phase = phaseOf(match, now, refreshedAt);
   if (phase === "hidden") return match.status === "live";
   if (phase === "unavailable") return now - kickoffOf(match) <= LONGEST_MATCH;

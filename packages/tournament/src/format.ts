@@ -21,5 +21,5 @@ export interface Format {
    * Where those thirds play. `groups` has a row for each set of groups that they can come from,
    * whose letters are in the order of `matches`.
    */
-  thirdsDraw: { matches: readonly number[]; groups: readonly string[] };
+  thirdsPlacing: { matches: readonly number[]; groups: readonly string[] };
 }

@@ -5,7 +5,7 @@ interface ScheduleView {
   grouping: Grouping;
   filter: Filter;
   /** How many times Schedule has returned to now. By Date opens afresh each time. */
-  returns: number;
+  returnCount: number;
   /** The match that the last return asked to see, until the fan makes another choice. */
   wantedId: string | null;
 }
@@ -14,7 +14,7 @@ interface ScheduleView {
 export const viewStore: StoreApi<ScheduleView> = createStore<ScheduleView>(() => ({
   grouping: "date",
   filter: "all",
-  returns: 0,
+  returnCount: 0,
   wantedId: null,
 }));
 
@@ -28,10 +28,10 @@ export function setFilter(filter: Filter): void {
 
 /** Shows all matches by date, opened on what is on now. A given match is sure to be in view. */
 export function returnToNow(matchId: string | null = null): void {
-  viewStore.setState(({ returns }) => ({
+  viewStore.setState(({ returnCount }) => ({
     grouping: "date",
     filter: "all",
-    returns: returns + 1,
+    returnCount: returnCount + 1,
     wantedId: matchId,
   }));
 }

@@ -1,6 +1,6 @@
 import { FIXTURES } from "../facts";
 import type { Format } from "../format";
-import thirdsDraw from "./thirds.json";
+import thirdsPlacing from "./thirds.json";
 
 /** The regulations go on to cards and world ranking. The feed has neither, so such teams stay level. */
 export const FORMAT: Format = {
@@ -12,5 +12,5 @@ export const FORMAT: Format = {
   },
   bestThirds: { count: 8, rankedBy: ["points", "goalDifference", "goals"] },
   // Annex C of the regulations.
-  thirdsDraw,
+  thirdsPlacing,
 };

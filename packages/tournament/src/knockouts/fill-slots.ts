@@ -3,7 +3,7 @@ import { winnerOf } from "../match";
 import { type Match, SIDES } from "../model";
 import { type Slot, slotOf } from "../slots";
 import { groupsOf, PLACE_OF_SLOT, THIRD } from "../tables/groups";
-import { contendersFor } from "../tables/outlook";
+import { certainTeamFor } from "../tables/outlook";
 import { certainThirds } from "../tables/thirds";
 
 /**
@@ -20,8 +20,7 @@ export function fillSlots(matches: readonly Match[], format: Format): Match[] {
     if (place === THIRD) return (thirds ??= certainThirds(groups, format)).get(number) ?? null;
     if (place) {
       const group = groups.get(slot.of);
-      const [only = null, another] = group ? contendersFor(place, group, format) : [];
-      return another ? null : only;
+      return (group && certainTeamFor(place, group, format)) ?? null;
     }
     if (slot.kind !== "matchWinner" && slot.kind !== "matchLoser") return null;
     const decider = filled.get(Number(slot.of));

@@ -2,14 +2,14 @@ import type { Format } from "../format";
 import type { Match } from "../model";
 import { parseSlot, type Slot, slotText } from "../slots";
 
-// A filled side no longer says where its team came from, so the links are read from the draw.
+// A filled side no longer says where its team came from, so the links are read from the fixtures.
 
 function findByNumber(matches: readonly Match[], number: number): Match | undefined {
   const inPlace = matches[number - 1];
   return inPlace?.number === number ? inPlace : matches.find((match) => match.number === number);
 }
 
-/** The slots that a match was drawn with, home first. A group match has none. */
+/** The slots of a match's fixture, home first. A group match has none. */
 export function slotsOf({ number }: Match, { fixtures }: Format): Slot[] {
   const fixture = findByNumber(fixtures, number);
   return [fixture?.homePlaceholder, fixture?.awayPlaceholder].flatMap(

@@ -30,7 +30,7 @@ export interface Group {
   teamIds: string[];
   games: Game[];
   /** The teams that the first knockout round names, each with the place that its side stands for. */
-  drawnAs: Map<string, number>;
+  bracketPlaces: Map<string, number>;
 }
 
 function gameOf(fixture: Match, match: Match | undefined): Game | null {
@@ -49,12 +49,12 @@ function gameOf(fixture: Match, match: Match | undefined): Game | null {
 }
 
 /** The feed may list the sides the other way round, so a team's slot is found by its group. */
-function readDraw(match: Match, groups: Map<string, Group>, format: Format): void {
+function readBracketPlaces(match: Match, groups: Map<string, Group>, format: Format): void {
   for (const teamId of [match.homeTeamId, match.awayTeamId]) {
     const group = teamId && findGroupOf(teamId, groups);
     const slot = group && slotsOf(match, format).find(({ of }) => of.includes(group.name));
     const place = slot && PLACE_OF_SLOT[slot.kind];
-    if (place) group.drawnAs.set(teamId, place);
+    if (place) group.bracketPlaces.set(teamId, place);
   }
 }
 
@@ -65,14 +65,19 @@ function readGroups(matches: readonly Match[], format: Format): Map<string, Grou
     const name = fixture.group;
     const game = name && gameOf(fixture, byNumber.get(fixture.number));
     if (!game) continue;
-    const group: Group = groups.get(name) ?? { name, teamIds: [], games: [], drawnAs: new Map() };
+    const group: Group = groups.get(name) ?? {
+      name,
+      teamIds: [],
+      games: [],
+      bracketPlaces: new Map(),
+    };
     groups.set(name, group);
     group.games.push(game);
     for (const teamId of [game.home, game.away]) {
       if (!group.teamIds.includes(teamId)) group.teamIds.push(teamId);
     }
   }
-  for (const match of firstRoundOf(matches)) readDraw(match, groups, format);
+  for (const match of firstRoundOf(matches)) readBracketPlaces(match, groups, format);
   return groups;
 }
 

@@ -1,7 +1,7 @@
 import type { Format } from "../format";
 import { endingsOf, splitByScore } from "./endings";
 import { type Game, type Group, hasEnded, THIRD } from "./groups";
-import { rankGroup, settleByDraw } from "./rank";
+import { rankGroup, settleByBracket } from "./rank";
 import { type Tally, tallyOf } from "./tally";
 
 /** What the finished matches of a group leave possible for one of its teams. */
@@ -45,7 +45,7 @@ function computeOutlook(group: Group, format: Format): Outlook {
   const outlook = new Map<string, Prospect>();
   for (const ending of endingsOf(games)) {
     const ranks = splitByScore(ending, teamIds, format).flatMap((results) =>
-      settleByDraw(rankGroup(teamIds, results, format), group),
+      settleByBracket(rankGroup(teamIds, results, format), group),
     );
     for (const { teamId, best, worst } of ranks) {
       const prospect = outlook.get(teamId) ?? { places: new Set(), asThird: [] };
@@ -59,14 +59,14 @@ function computeOutlook(group: Group, format: Format): Outlook {
   return outlook;
 }
 
-/** Each group's latest outlook. It changes only with a result or the draw, and is asked for at every poll. */
+/** Each group's latest outlook. It changes only with a result or the bracket, and is asked for at every poll. */
 const latest = new WeakMap<Format, Map<string, { results: string; outlook: Outlook }>>();
 
 /** What is still possible in a group. A match in play can still end in any way. */
 export function outlookOf(group: Group, format: Format): Outlook {
   const results = group.games
     .map(({ home, score, isFinished }) => (score && isFinished ? `${home}${score.join("-")}` : ""))
-    .concat(hasEnded(group) ? [...group.drawnAs].join() : [])
+    .concat(hasEnded(group) ? [...group.bracketPlaces].join() : [])
     .join();
   const byGroup = latest.get(format) ?? new Map<string, { results: string; outlook: Outlook }>();
   const last = byGroup.get(group.name);
@@ -82,8 +82,14 @@ export function outlookIf(group: Group, game: Game, supposedLead: number, format
   return computeOutlook({ ...group, games }, format);
 }
 
-/** The teams that can still finish in a place. When there is one, the place is certain. */
+/** The teams that can still finish in a place. */
 export function contendersFor(place: number, group: Group, format: Format): string[] {
   const outlook = outlookOf(group, format);
   return group.teamIds.filter((teamId) => outlook.get(teamId)?.places.has(place));
+}
+
+/** The team that is certain to finish in a place, if there is one. */
+export function certainTeamFor(place: number, group: Group, format: Format): string | undefined {
+  const [only, another] = contendersFor(place, group, format);
+  return another ? undefined : only;
 }

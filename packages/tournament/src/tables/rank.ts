@@ -75,15 +75,15 @@ export function rankGroup(teamIds: string[], results: readonly Result[], format:
  * Cards and world ranking separate teams that end level on all else. The data lacks both, but the
  * knockout match that the feed gives one of those teams shows how they fell.
  */
-export function settleByDraw(ranks: Rank[], group: Group): Rank[] {
-  if (group.drawnAs.size === 0 || !hasEnded(group)) return ranks;
-  const drawnPlace = ({ teamId, best, worst }: Rank): number | undefined => {
-    const place = group.drawnAs.get(teamId);
+export function settleByBracket(ranks: Rank[], group: Group): Rank[] {
+  if (group.bracketPlaces.size === 0 || !hasEnded(group)) return ranks;
+  const bracketPlace = ({ teamId, best, worst }: Rank): number | undefined => {
+    const place = group.bracketPlaces.get(teamId);
     return place && best <= place && place <= worst ? place : undefined;
   };
-  const taken = ranks.map(drawnPlace);
+  const taken = ranks.map(bracketPlace);
   return ranks.map((rank) => {
-    const place = drawnPlace(rank);
+    const place = bracketPlace(rank);
     if (place) return { ...rank, best: place, worst: place };
     let { best, worst } = rank;
     while (best < worst && taken.includes(best)) best++;

@@ -2,7 +2,7 @@ import type { Format, Measure } from "../format";
 import type { Match } from "../model";
 import { type Verdict, verdictOf } from "./chances";
 import { type Group, groupsOf, THIRD } from "./groups";
-import { type Rank, rankBy, rankGroup, settleByDraw } from "./rank";
+import { type Rank, rankBy, rankGroup, settleByBracket } from "./rank";
 import { type Result, resultOf, tallyOf } from "./tally";
 
 export interface TableRow {
@@ -34,7 +34,7 @@ function resultsSoFar({ games }: Group): Result[] {
 }
 
 function ranksSoFar(group: Group, format: Format): Rank[] {
-  return settleByDraw(rankGroup(group.teamIds, resultsSoFar(group), format), group);
+  return settleByBracket(rankGroup(group.teamIds, resultsSoFar(group), format), group);
 }
 
 /** Places down to `lastThrough` go on, and those down to `lastMaybe` might. */

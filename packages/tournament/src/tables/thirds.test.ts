@@ -27,16 +27,16 @@ function ended(best) {
 }
 
 it("places the thirds of all 495 sets of groups in matches that allow them", () => {
-  const sets = new Set(FORMAT.thirdsDraw.groups.map((row) => [...row].sort().join("")));
+  const sets = new Set(FORMAT.thirdsPlacing.groups.map((row) => row.split("").sort().join("")));
   expect(sets.size).toBe(495);
   for (const set of sets) {
     const matches = fillSlots(ended(set), FORMAT);
-    const placed = FORMAT.thirdsDraw.matches.map((number) => {
+    const placed = FORMAT.thirdsPlacing.matches.map((number) => {
       const group = GROUPS.find((name) => teamsOf(name)[2] === matches[number - 1].awayTeamId);
       expect(slotOf(FIXTURES[number - 1], "away").of).toContain(group);
       return group;
     });
-    expect(placed.sort().join("")).toBe(set);
+    expect(placed.sort((a, b) => a.localeCompare(b)).join("")).toBe(set);
   }
 }, 60_000);
 

@@ -1,6 +1,6 @@
 import type { Format } from "../format";
 import { type Group, THIRD } from "./groups";
-import { contendersFor, outlookOf, type Prospect } from "./outlook";
+import { certainTeamFor, outlookOf, type Prospect } from "./outlook";
 import { compareTallies, type Tally } from "./tally";
 
 /** The figures that each group's third can still end with, by the group's name. */
@@ -29,27 +29,27 @@ export function isSureAbove(upper: Tally[], lower: Tally[], { bestThirds }: Form
   );
 }
 
-/** The rows of the draw that remain: those that leave out no third sure to be above one they take. */
-function possibleDraws(thirds: Thirds, format: Format): readonly string[] {
-  let draws = format.thirdsDraw.groups;
+/** The rows of the placing that remain: those that leave out no third sure to be above one they take. */
+function possibleRows(thirds: Thirds, format: Format): readonly string[] {
+  let rows = format.thirdsPlacing.groups;
   for (const [upper, upperTallies] of thirds) {
     for (const [lower, lowerTallies] of thirds) {
       if (upper === lower || !isSureAbove(upperTallies, lowerTallies, format)) continue;
-      draws = draws.filter((draw) => draw.includes(upper) || !draw.includes(lower));
+      rows = rows.filter((row) => row.includes(upper) || !row.includes(lower));
     }
   }
-  return draws;
+  return rows;
 }
 
-/** The thirds that every remaining row of the draw puts in the same match, by that match's number. */
+/** The thirds that every remaining row of the placing puts in the same match, by that match's number. */
 export function certainThirds(groups: Map<string, Group>, format: Format): Map<number, string> {
-  const draws = possibleDraws(possibleThirds(groups, format), format);
+  const rows = possibleRows(possibleThirds(groups, format), format);
   const certain = new Map<number, string>();
-  format.thirdsDraw.matches.forEach((number, index) => {
-    const group = groups.get(draws[0]?.[index] ?? "");
-    if (!group || draws.some((draw) => draw[index] !== group.name)) return;
-    const [only, another] = contendersFor(THIRD, group, format);
-    if (only && !another) certain.set(number, only);
+  format.thirdsPlacing.matches.forEach((number, index) => {
+    const group = groups.get(rows[0]?.[index] ?? "");
+    if (!group || rows.some((row) => row[index] !== group.name)) return;
+    const teamId = certainTeamFor(THIRD, group, format);
+    if (teamId) certain.set(number, teamId);
   });
   return certain;
 }
@@ -62,6 +62,6 @@ export function matchesAsThird(
   format: Format,
 ): number[] {
   if (asThird.length === 0) return [];
-  const draws = possibleDraws(new Map(possibleThirds(groups, format)).set(name, asThird), format);
-  return format.thirdsDraw.matches.filter((_, index) => draws.some((draw) => draw[index] === name));
+  const rows = possibleRows(new Map(possibleThirds(groups, format)).set(name, asThird), format);
+  return format.thirdsPlacing.matches.filter((_, index) => rows.some((row) => row[index] === name));
 }

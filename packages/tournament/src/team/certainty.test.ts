@@ -14,7 +14,9 @@ import { stakesOf } from "./stakes";
 import { standingOf } from "./standing";
 
 const GROUPS = [...new Set(TEAMS.map(({ group }) => group))];
-const DRAWS = new Map(FORMAT.thirdsDraw.groups.map((row) => [[...row].sort().join(""), row]));
+const PLACINGS = new Map(
+  FORMAT.thirdsPlacing.groups.map((row) => [row.split("").sort().join(""), row]),
+);
 const PART_PLAYED = 10_000;
 
 const random = seeded(2026);
@@ -98,8 +100,8 @@ function playOut(matches) {
   const best = sortBy(thirds, (team) => figures(team, games), drawLots).slice(0, 8);
   const topTwo = GROUPS.flatMap((group) => orders[group].slice(0, 2));
   const bestGroups = GROUPS.filter((group) => best.includes(orders[group][2])).join("");
-  const row = DRAWS.get(bestGroups);
-  const thirdIn = (number) => orders[row[FORMAT.thirdsDraw.matches.indexOf(number)]][2];
+  const row = PLACINGS.get(bestGroups);
+  const thirdIn = (number) => orders[row[FORMAT.thirdsPlacing.matches.indexOf(number)]][2];
   return { games, orders, thirdIn, through: new Set([...topTwo, ...best]) };
 }
 
@@ -162,7 +164,7 @@ it(`is never contradicted by how ${PART_PLAYED} part-played groups end`, () => {
       stakesOf(match, matches, FORMAT).map((stake) => ({ ...stake, number: match.number })),
     );
     for (const { kind } of stakes) rarer[kind]++;
-    rarer.thirds += FORMAT.thirdsDraw.matches.filter((n) => matches[n - 1].awayTeamId).length;
+    rarer.thirds += FORMAT.thirdsPlacing.matches.filter((n) => matches[n - 1].awayTeamId).length;
     for (let ending = 0; ending < 3; ending++) {
       const end = playOut(matches);
       expect([...contradictions(matches, claims, end), ...brokenStakes(stakes, end)]).toEqual([]);
@@ -193,7 +195,10 @@ it("keeps no place open in the last round that no score could give", () => {
     for (const { teamId, best, worst } of endings.flatMap((e) => rankGroup(teamIds, e, FORMAT))) {
       for (let place = best; place <= worst; place++) reached[teamId].add(place);
     }
-    const outlook = outlookOf({ name: "A", teamIds, games: played, drawnAs: new Map() }, FORMAT);
+    const outlook = outlookOf(
+      { name: "A", teamIds, games: played, bracketPlaces: new Map() },
+      FORMAT,
+    );
     expect(teamIds.map((id) => outlook.get(id).places)).toEqual(Object.values(reached));
   }
 }, 300_000);

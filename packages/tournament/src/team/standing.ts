@@ -61,17 +61,21 @@ export function standingOf(teamId: string, matches: readonly Match[], format: Fo
 }
 
 /** A third that has finished its group, and has yet to learn whether or where it plays on. */
-export interface Wait {
+export interface ThirdsWait {
   /** Among the thirds, as it stands. */
   place: number;
   isLevel: boolean;
   groupsLeft: number;
 }
 
-export function waitOf(teamId: string, matches: readonly Match[], format: Format): Wait | null {
+export function thirdsWaitOf(
+  teamId: string,
+  matches: readonly Match[],
+  format: Format,
+): ThirdsWait | null {
   const groups = groupsOf(matches, format);
   const group = findGroupOf(teamId, groups);
-  if (!group || !hasEnded(group) || group.drawnAs.has(teamId)) return null;
+  if (!group || !hasEnded(group) || group.bracketPlaces.has(teamId)) return null;
   const row = thirdsTable(matches, format).find((each) => each.teamId === teamId);
   if (!row || row.levelWith.length > 0 || row.verdict === "out") return null;
   const groupsLeft = [...groups.values()].filter((each) => !hasEnded(each)).length;

@@ -12,13 +12,13 @@ import { MatchesScreen } from "./matches-screen";
 interface RowsScreenProps {
   title: string;
   screen: RowScreen;
-  lists: (match: Match) => boolean;
+  isListed: (match: Match) => boolean;
   /** Above the rows. */
   children?: ReactNode;
 }
 
 /** A screen of a few matches by kickoff, such as a group's or a venue's. */
-export function RowsScreen({ title, screen, lists, children }: RowsScreenProps): ReactElement {
+export function RowsScreen({ title, screen, isListed, children }: RowsScreenProps): ReactElement {
   const rowProps = useRowProps(screen);
   return (
     <MatchesScreen title={title} showsBack>
@@ -27,7 +27,7 @@ export function RowsScreen({ title, screen, lists, children }: RowsScreenProps):
           <Box gap="sm">
             {children}
             {matches
-              .filter(lists)
+              .filter(isListed)
               .sort(byKickoff)
               .map((match) => (
                 <MatchRow key={match.id} {...rowProps(match)} showsDay />

@@ -18,7 +18,7 @@ export function GroupScreen(): ReactElement {
     <RowsScreen
       title={isThirds ? t("team.table.thirds") : stageName({ stage: "group", group })}
       screen="group"
-      lists={(match) => match.group === group}
+      isListed={(match) => match.group === group}
     >
       {isThirds ? <ThirdsTable /> : <GroupTable group={group} />}
     </RowsScreen>

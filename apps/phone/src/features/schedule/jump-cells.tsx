@@ -77,7 +77,7 @@ export function JumpCells({
 }: JumpCellsProps): ReactElement {
   const locale = useLocale();
   const { now } = useSlowClock();
-  const returns = useStore(viewStore, (view) => view.returns);
+  const returnCount = useStore(viewStore, (view) => view.returnCount);
   const cells = useCells(sections, grouping, now);
   const width = Math.round((sizes.touch + space.xxs) * Math.max(1, useTextScale()));
   const cellsBefore = useWidthClass() === "cramped" ? 0 : 2;
@@ -103,7 +103,7 @@ export function JumpCells({
         cellWidth={width}
         currentIndex={currentIndex - pinned}
         cellsBefore={cellsBefore}
-        resetKey={`${grouping} ${returns}`}
+        resetKey={`${grouping} ${returnCount}`}
       >
         {drawn.slice(pinned)}
       </CellRow>

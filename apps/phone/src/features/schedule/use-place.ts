@@ -34,7 +34,7 @@ export function usePlace(options: OpeningOptions): ListPlace {
   const { items, grouping, filter, followedTeamId, listHeight } = options;
   const { language, showsVenueTime, deviceZone } = useLocale();
   const replay = useReplay();
-  const returns = useStore(viewStore, (state) => state.returns);
+  const returnCount = useStore(viewStore, (state) => state.returnCount);
   const isUpdating = useStore(scheduleStore, ({ connection }) => connection === "updating");
   const [places] = useState(() => new Map<string, Place>());
   const [jumps, setJumps] = useState(0);
@@ -45,7 +45,7 @@ export function usePlace(options: OpeningOptions): ListPlace {
       replay,
       followedTeamId,
       grouping,
-      (grouping === "date" || shown === "live") && [shown, returns],
+      (grouping === "date" || shown === "live") && [shown, returnCount],
     ].join();
   const placeKey = placeKeyFor(filter);
   const view = [

@@ -6,7 +6,7 @@ import {
   hasPlayedKnockout,
   type Standing,
   standingOf,
-  waitOf,
+  thirdsWaitOf,
 } from "@fms/tournament/team/standing";
 import type { ReactElement } from "react";
 
@@ -37,7 +37,7 @@ function verdictText(standing: Standing, { t }: Locale): { text: string; color: 
 
 /** "8th of the thirds, with 3 groups to play". */
 function waitText({ id }: Team, matches: Match[], locale: Locale): string | null {
-  const wait = waitOf(id, matches, FORMAT);
+  const wait = thirdsWaitOf(id, matches, FORMAT);
   if (!wait) return null;
   const place = locale.t(wait.isLevel ? "team.standing.levelOfThirds" : "team.standing.ofThirds", {
     place: ordinal(wait.place, locale),

@@ -15,7 +15,7 @@ export function VenueScreen(): ReactElement {
     <RowsScreen
       title={stadiumName(venue.id)}
       screen="venue"
-      lists={(match) => match.venueId === venue.id}
+      isListed={(match) => match.venueId === venue.id}
     />
   );
 }
