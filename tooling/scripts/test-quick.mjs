@@ -3,7 +3,7 @@ import { pnpm } from "./run.mjs";
 import { install, lintAndTypecheck, turbo } from "./steps.mjs";
 
 /** Suites that play thousands of seeded cases, or load the relay with a crowd. */
-const LONG_SUITES = "**/{certainty,crash,match-days,mutations,relay}.test.ts";
+const LONG_SUITES = "**/{bad-reply,certainty,crash,match-days,mutations,relay}.test.ts";
 
 await install();
 await lintAndTypecheck();

@@ -23,16 +23,18 @@ const button = { testID: "control", label: "Press", onPress };
 
 afterEach(() => jest.restoreAllMocks());
 
-test.each([
-  ["Touchable", <Touchable {...button} />],
-  ["Button", <Button {...button} />],
-  ["IconButton", <IconButton {...button} glyph={Star} />],
-  ["ListRow", <ListRow {...button} />],
-  ["SwitchRow", <SwitchRow {...button} value onChange={onPress} />],
-  ["Chips", <Chips {...choice} />],
-  ["SegmentedControl", <SegmentedControl {...choice} />],
-  ["HostTouchable", <HostTouchable {...button} tabIndex={-1} />],
-])("%s is focusable, so that Android's keyboard and switches can press it", (_, control) => {
+test.each(
+  Object.entries({
+    Touchable: <Touchable {...button} />,
+    Button: <Button {...button} />,
+    IconButton: <IconButton {...button} glyph={Star} />,
+    ListRow: <ListRow {...button} />,
+    SwitchRow: <SwitchRow {...button} value onChange={onPress} />,
+    Chips: <Chips {...choice} />,
+    SegmentedControl: <SegmentedControl {...choice} />,
+    HostTouchable: <HostTouchable {...button} tabIndex={-1} />,
+  }),
+)("%s is focusable, so that Android's keyboard and switches can press it", (_, control) => {
   // Tamagui builds its native view by another path under test, which hides a lost `focusable`.
   jest.replaceProperty(process.env, "NODE_ENV", "production");
   render(<KitProvider direction="ltr">{control}</KitProvider>);

@@ -43,7 +43,7 @@ export function matchPage(
     const match = matches.find(({ id }) => id === c.req.param("id")?.toLowerCase());
     if (!match) return next();
     const tags = Object.entries(tagsFor(match, replay !== null, publicAddress(c, publicUrl))).map(
-      ([name, content]) => html`<meta property="og:${name}" content="${content}" />`,
+      async ([name, content]) => html`<meta property="og:${name}" content="${content}" />`,
     );
     const page = await readFile(join(root, "index.html"), "utf8");
     const added = (await Promise.all(tags)).join("");
