@@ -237,6 +237,14 @@ describe("the Reminders screen", () => {
     expect(screen.getByTestId("reminders-reminder-denied")).toBeOnTheScreen();
   });
 
+  test("mounts only the first rows of a reminder for every match, and counts them all", async () => {
+    seedSaved("reminders", Object.fromEntries(FIXTURES.map(({ id }) => [id, 30])));
+    await launch({ now: Date.parse("2026-06-10T12:00Z"), url: "/reminders", settings: {} });
+    says("104 reminders");
+    expect(listedIds().slice(0, 2)).toEqual(["m1", "m2"]);
+    expect(listedIds().length).toBeLessThan(20);
+  });
+
   test("says tonight of a reminder in the small hours, and so does Match Detail", async () => {
     seedSaved("reminders", { m33: 30 });
     serveMatches({ 33: { kickoffUtc: "2026-06-21T05:00:00Z" } });
