@@ -32,3 +32,7 @@ allowBuilds:
 
 overrides:
   "@react-native/metro-config": 0.86.3
+
+patchedDependencies:
+  # A list that opens part-way down leaves a gap under its first row until a row above is measured.
+  "@shopify/flash-list@2.3.3": tooling/patches/@shopify__flash-list@2.3.3.patch

@@ -22,7 +22,7 @@ const HALF_IN_VIEW = {
 
 // Each pass of FlashList's first layout is a render of its own, and by default it adds two rows.
 const FEW_PASSES = { initialDrawBatchSize: 16 };
-// Two rows out of view at each end, as in a browser. FlashList's default mounts twice as many.
+// About two rows out of view at each end, as in a browser. FlashList's default mounts twice as many.
 const DRAW_DISTANCE = 2 * (sizes.matchRow + ROW_GAP);
 
 /** The first item in view. Its key follows it when rows above change, and its index outlives it. */
@@ -41,6 +41,9 @@ export function VirtualList<Item>(props: VirtualListProps<Item>): ReactElement {
   // The first header never scrolls, so it is left out of the list.
   const skipped = Number(isHeader(items[0]));
   const [opening] = useState(() => openingLayout(props));
+  // Rows just out of view are needed only once the fan starts to move through the list.
+  const [drawDistance, setDrawDistance] = useState(0);
+  const drawAhead = (): void => setDrawDistance(DRAW_DISTANCE);
   const topAt = (index: number): Top => ({ index, key: items[index] && keyOf(items[index]) });
   const [top, setTop] = useState(() => topAt(Math.max(opening.index, skipped)));
   const found = items.findIndex((item) => keyOf(item) === top.key);
@@ -50,6 +53,7 @@ export function VirtualList<Item>(props: VirtualListProps<Item>): ReactElement {
   function followScroll({ viewableItems }: { viewableItems: ViewToken<Item>[] }): void {
     if (viewableItems.length === 0) return;
     const index = Math.min(...viewableItems.map((token) => token.index ?? Infinity)) + skipped;
+    drawAhead();
     setTop(topAt(index));
     onScrollTo?.(isHeader(items[index]) ? index + 1 : index);
   }
@@ -73,7 +77,8 @@ export function VirtualList<Item>(props: VirtualListProps<Item>): ReactElement {
         renderItem={({ item }) => draw(item)}
         initialScrollIndex={opening.index > skipped ? opening.index - skipped : undefined}
         overrideProps={FEW_PASSES}
-        drawDistance={DRAW_DISTANCE}
+        drawDistance={drawDistance}
+        onScrollBeginDrag={drawAhead}
         viewabilityConfig={HALF_IN_VIEW}
         onViewableItemsChanged={followScroll}
         maintainVisibleContentPosition={props.keepsPlace === false ? NO_ANCHORING : ANCHORING}
