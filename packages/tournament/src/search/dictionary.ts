@@ -42,39 +42,48 @@ const GROUP_LETTERS = "ABCDEFGHIJKLMNOPQRSTUVWXYZ".split("");
 
 const ARABIC_ARTICLE = /^ال(?=..)/;
 
-/** A name, and each way to start inside it: at a later word, or after the Arabic article. */
-function entriesOf(subject: Subject, name: string, shownIn: Entry["shownIn"]): Entry[] {
-  const allWords = wordsOf(name);
+const LISTS = [
+  ["team", "nations"],
+  ["venue", "cities"],
+  ["venue", "stadiums"],
+  ["stage", "stages"],
+  ["group", "groups"],
+] as const;
+
+type Index = Map<string, Entry[]>;
+
+/** Adds a name, and each way to start inside it: at a later word, or after the Arabic article. */
+function addName(index: Index, subject: Subject, name: string[], shownIn: Entry["shownIn"]): void {
   const startsInside = !isKind(subject, "group") && !isKind(subject, "filler");
-  return allWords.slice(0, startsInside ? undefined : 1).flatMap((word, index) =>
-    [...new Set([word, word.replace(ARABIC_ARTICLE, "")])].map((first) => {
-      const words = [first, ...allWords.slice(index + 1)];
-      return { subject, shownIn, words, letters: words.join(""), isWholeName: index === 0 };
-    }),
-  );
+  function add(words: string[], isWholeName: boolean): void {
+    const letters = words.join("");
+    const entry = { subject, shownIn, words, letters, isWholeName };
+    const alike = index.get(letters.charAt(0));
+    if (alike) alike.push(entry);
+    else index.set(letters.charAt(0), [entry]);
+  }
+  name.forEach((word, start) => {
+    if (start > 0 && !startsInside) return;
+    add(name.slice(start), start === 0);
+    if (ARABIC_ARTICLE.test(word)) add([word.slice(2), ...name.slice(start + 1)], start === 0);
+  });
 }
 
-function entriesIn({ shownIn, fillers = [], ...names }: Names): Entry[] {
-  const read = (kind: Kind, byId: NamesById = {}): Entry[] =>
-    Object.entries(byId).flatMap(([id, list]) =>
-      [list]
-        .flat()
-        .flatMap((name) =>
-          name.includes("{{group}}")
-            ? GROUP_LETTERS.flatMap((letter) =>
-                entriesOf(`group:${letter}`, name.replace("{{group}}", letter), shownIn),
-              )
-            : entriesOf(`${kind}:${id}`, name, shownIn),
-        ),
-    );
-  return [
-    read("team", names.nations),
-    read("venue", names.cities),
-    read("venue", names.stadiums),
-    read("stage", names.stages),
-    read("group", names.groups),
-    read("filler", { word: fillers }),
-  ].flat();
+function addNames(index: Index, names: Names): void {
+  const { shownIn, fillers = [] } = names;
+  for (const [kind, list] of LISTS) {
+    for (const [id, spellings] of Object.entries(names[list] ?? {})) {
+      for (const name of [spellings].flat()) {
+        const [before = [], after] = name.split("{{group}}").map(wordsOf);
+        if (!after) addName(index, `${kind}:${id}`, before, shownIn);
+        else
+          for (const letter of GROUP_LETTERS) {
+            addName(index, `group:${letter}`, [...before, letter.toLowerCase(), ...after], shownIn);
+          }
+      }
+    }
+  }
+  for (const filler of fillers) addName(index, "filler:word", wordsOf(filler), shownIn);
 }
 
 /** Indexes the given names, with the teams' codes and the spellings that the feeds use. */
@@ -83,12 +92,8 @@ export function createDictionary(lists: readonly Names[]): Dictionary {
     nations: Object.fromEntries(TEAMS.map((team) => [team.id, team.spellings])),
     cities: Object.fromEntries(VENUES.map((venue) => [venue.id, venue.spellings])),
   };
-  const codes = TEAMS.flatMap(({ id }) => entriesOf(`team:${id}`, id, "all"));
-  const dictionary = new Map<string, Entry[]>();
-  for (const entry of [...codes, ...[spellings, ...lists].flatMap(entriesIn)]) {
-    const initial = entry.letters.charAt(0);
-    if (!dictionary.has(initial)) dictionary.set(initial, []);
-    dictionary.get(initial)?.push(entry);
-  }
-  return dictionary;
+  const index: Index = new Map();
+  for (const { id } of TEAMS) addName(index, `team:${id}`, wordsOf(id), "all");
+  for (const names of [spellings, ...lists]) addNames(index, names);
+  return index;
 }

@@ -24,7 +24,13 @@ function foldWord(word: string): string {
     .replace(ARABIC_AND_PERSIAN_DIGITS, (digit) => String(digit.charCodeAt(0) % 16));
 }
 
+const SEPARATORS = /[\s\p{P}\p{S}]+/u;
+const PLAIN_WORD = /^[a-z]+$/i;
+
 /** The folded words of a text. A number is a word of its own, so "M74" is "m" and "74". */
 export function wordsOf(text: string): string[] {
-  return text.split(/[\s\p{P}\p{S}]+/u).flatMap((word) => foldWord(word).match(/\d+|\D+/g) ?? []);
+  return text.split(SEPARATORS).flatMap((word) =>
+    // Most words have only their case to lose, and folding is slow on a phone.
+    PLAIN_WORD.test(word) ? word.toLowerCase() : (foldWord(word).match(/\d+|\D+/g) ?? []),
+  );
 }
