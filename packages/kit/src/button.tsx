@@ -1,9 +1,14 @@
 import { styled } from "@tamagui/core";
 import type { ReactElement } from "react";
+import { StyleSheet } from "react-native";
 
+import type { HostTouchableProps } from "./host-props";
+import { HostTouchable } from "./host-touchable";
 import { type Glyph, Icon, type IconProps } from "./icon";
+import { targetStyle } from "./layout";
 import { Text } from "./text";
-import { Target, targetProps, Touchable, type TouchableProps } from "./touchable";
+import { radii } from "./tokens";
+import { Target, targetProps, type TouchableProps } from "./touchable";
 
 const Frame = styled(Target, {
   flexDirection: "row",
@@ -48,7 +53,7 @@ export function Button({ label, variant = "primary", glyph, ...props }: ButtonPr
   );
 }
 
-type IconButtonProps = Omit<TouchableProps, "children" | keyof IconProps> &
+type IconButtonProps = Omit<HostTouchableProps, "children" | "style"> &
   IconProps & { label: string };
 
 export function IconButton({
@@ -61,8 +66,12 @@ export function IconButton({
   ...props
 }: IconButtonProps): ReactElement {
   return (
-    <Touchable aria-label={label} alignItems="center" borderRadius="pill" {...props}>
+    <HostTouchable aria-label={label} style={styles.icon} {...props}>
       <Icon {...{ glyph, color, filled, size, mirrors }} />
-    </Touchable>
+    </HostTouchable>
   );
 }
+
+const styles = StyleSheet.create({
+  icon: { ...targetStyle, alignItems: "center", borderRadius: radii.pill },
+});

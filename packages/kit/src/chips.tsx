@@ -1,24 +1,13 @@
-import { styled } from "@tamagui/core";
 import { memo, type ReactElement } from "react";
+import { StyleSheet } from "react-native";
 
 import { ChoiceGroup, type ChoiceProps, type Option, type OptionState, radioProps } from "./choice";
-import { Row } from "./layout";
+import { HostView } from "./host";
+import { HostTouchable } from "./host-touchable";
+import { targetStyle } from "./layout";
 import { useWidthClass } from "./width-class";
 import { Text } from "./text";
-import { Touchable } from "./touchable";
-
-const Chip = styled(Row, {
-  justifyContent: "center",
-  minHeight: "control",
-  borderWidth: 1,
-  borderRadius: "pill",
-  variants: {
-    chosen: {
-      true: { borderColor: "accent", backgroundColor: "accent" },
-      false: { borderColor: "line" },
-    },
-  } as const,
-});
+import { colors, radii, sizes, space } from "./tokens";
 
 interface ChipOption<Value> extends Option<Value> {
   /** Shown after the label, unless it is zero. */
@@ -33,8 +22,10 @@ function ChipButton<Value>({
   const widthClass = useWidthClass();
   const size = widthClass === "wide" ? "label" : "caption";
   return (
-    <Touchable flexGrow={1} {...radioProps(option, { isChosen, onChange })}>
-      <Chip chosen={isChosen} paddingHorizontal={widthClass === "cramped" ? "md" : "xs"}>
+    <HostTouchable style={styles.target} {...radioProps(option, { isChosen, onChange })}>
+      <HostView
+        style={[styles.chip, isChosen && styles.chosen, widthClass === "cramped" && styles.roomy]}
+      >
         <Text size={size} color={isChosen ? "ground" : "muted"} bold={isChosen}>
           {option.label}
           {Boolean(option.count) && (
@@ -43,8 +34,8 @@ function ChipButton<Value>({
             </Text>
           )}
         </Text>
-      </Chip>
-    </Touchable>
+      </HostView>
+    </HostTouchable>
   );
 }
 
@@ -74,3 +65,19 @@ export function Chips<Value>({
     </ChoiceGroup>
   );
 }
+
+const styles = StyleSheet.create({
+  target: { ...targetStyle, flexGrow: 1 },
+  chip: {
+    flexDirection: "row",
+    alignItems: "center",
+    justifyContent: "center",
+    minHeight: sizes.control,
+    paddingHorizontal: space.xs,
+    borderWidth: 1,
+    borderColor: colors.line,
+    borderRadius: radii.pill,
+  },
+  chosen: { borderColor: colors.accent, backgroundColor: colors.accent },
+  roomy: { paddingHorizontal: space.md },
+});

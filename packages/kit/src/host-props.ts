@@ -14,7 +14,11 @@ export interface HostViewProps extends HostProps {
 }
 
 export interface HostTouchableProps
-  extends PressOptions, Omit<HostViewProps, "role" | "aria-hidden"> {
+  extends
+    PressOptions,
+    Omit<HostViewProps, "aria-hidden">,
+    Pick<AccessibilityProps, "aria-busy" | "aria-checked" | "aria-expanded" | "aria-selected"> {
+  disabled?: boolean;
   /** Tells a screen reader that this is the place being shown. */
   isCurrent?: boolean;
   /** In a browser, -1 takes it out of the Tab key's order. */

@@ -7,7 +7,7 @@ import { pressed } from "./tokens";
 
 const PRESSED: ViewStyle = { opacity: pressed.opacity, transform: [{ scale: pressed.scale }] };
 
-/** A bare view that can be tapped, for list rows. Its style must give it its size. */
+/** A bare view that can be tapped, for list rows and the controls around them. Its style must give it its size. */
 export function HostTouchable({
   style,
   summary,

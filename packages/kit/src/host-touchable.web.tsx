@@ -10,7 +10,7 @@ const CLASS = "host-touchable";
 // `:where` gives these the lowest priority, so that a row's own style wins.
 const CSS = `
 :where(.${CLASS}) { position: relative; z-index: 0; padding: 0; border: 0 solid; background: none; cursor: pointer; touch-action: manipulation; user-select: none }
-.${CLASS}:active { opacity: ${pressed.opacity}; scale: ${pressed.scale} }`;
+.${CLASS}:enabled:active { opacity: ${pressed.opacity}; scale: ${pressed.scale} }`;
 
 /** A plain button. A browser gives it the keys, the focus and the pressed state that `Pressable` builds. */
 export function HostTouchable({

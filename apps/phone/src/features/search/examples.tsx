@@ -3,11 +3,13 @@ import {
   Button,
   ChoiceGroup,
   Heading,
+  HostTouchable,
+  HostView,
   Icon,
-  Row,
   ScrollPage,
+  space,
+  targetStyle,
   Text,
-  Touchable,
 } from "@fms/kit";
 import { FIXTURES } from "@fms/tournament/facts";
 import { involves } from "@fms/tournament/match";
@@ -20,6 +22,7 @@ import Shield from "lucide-react-native/icons/shield";
 import Trophy from "lucide-react-native/icons/trophy";
 import Users from "lucide-react-native/icons/users";
 import type { ReactElement, ReactNode } from "react";
+import { StyleSheet } from "react-native";
 
 import { openScorers } from "~/device/navigation";
 import type { Locale } from "~/state/locale/create-locale";
@@ -72,24 +75,20 @@ export function Examples({ onPick, children }: ExamplesProps): ReactElement | nu
         <Heading level={2}>{t("search.examples.title")}</Heading>
         <ChoiceGroup role="group" movesOnly label={t("search.examples.title")}>
           {KINDS.map(([kind, glyph]) => (
-            <Touchable
+            <HostTouchable
               key={kind}
               testID={`search-example-${kind}`}
-              flexDirection="row"
-              alignItems="center"
-              gap="md"
-              paddingHorizontal="sm"
-              paddingVertical="xs"
+              style={styles.example}
               onPress={() => onPick(examples[kind])}
             >
               <Icon glyph={glyph} color="muted" />
-              <Row wraps flex={1} justifyContent="space-between" columnGap="md">
+              <HostView style={styles.words}>
                 <Text size="label">{t(`search.examples.${kind}`)}</Text>
                 <Text size="label" color="accent">
                   {examples[kind]}
                 </Text>
-              </Row>
-            </Touchable>
+              </HostView>
+            </HostTouchable>
           ))}
         </ChoiceGroup>
       </Box>
@@ -104,3 +103,22 @@ export function Examples({ onPick, children }: ExamplesProps): ReactElement | nu
     </ScrollPage>
   );
 }
+
+const styles = StyleSheet.create({
+  example: {
+    ...targetStyle,
+    flexDirection: "row",
+    alignItems: "center",
+    gap: space.md,
+    paddingHorizontal: space.sm,
+    paddingVertical: space.xs,
+  },
+  words: {
+    flex: 1,
+    flexDirection: "row",
+    flexWrap: "wrap",
+    alignItems: "center",
+    justifyContent: "space-between",
+    columnGap: space.md,
+  },
+});

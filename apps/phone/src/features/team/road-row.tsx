@@ -1,12 +1,13 @@
 import {
   Badge,
   type Glyph,
+  HostTouchable,
   HostView,
   Icon,
   sizes,
   space,
+  targetStyle,
   Text,
-  Touchable,
   useWidthClass,
 } from "@fms/kit";
 import ChevronRight from "lucide-react-native/icons/chevron-right";
@@ -31,14 +32,7 @@ export function RoadRow(props: RoadRowProps): ReactElement {
   const hasBadge = useWidthClass() === "wide" && !stage;
   const overline = !hasBadge && [stage, condition].filter(Boolean).join(" · ");
   return (
-    <Touchable
-      flexDirection="row"
-      alignItems="center"
-      gap="sm"
-      paddingVertical="sm"
-      aria-expanded={expanded}
-      {...control}
-    >
+    <HostTouchable style={styles.row} aria-expanded={expanded} {...control}>
       {hasBadge && condition && (
         <HostView style={styles.badge}>
           <Badge label={condition} tint="accent" />
@@ -58,11 +52,18 @@ export function RoadRow(props: RoadRowProps): ReactElement {
         </Text>
       </HostView>
       <Icon glyph={glyph} color="muted" size="small" mirrors />
-    </Touchable>
+    </HostTouchable>
   );
 }
 
 const styles = StyleSheet.create({
+  row: {
+    ...targetStyle,
+    flexDirection: "row",
+    alignItems: "center",
+    gap: space.sm,
+    paddingVertical: space.sm,
+  },
   badge: { minWidth: sizes.bar, alignItems: "flex-start" },
   lines: { flex: 1 },
 });
