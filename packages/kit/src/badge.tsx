@@ -1,22 +1,9 @@
-import { styled } from "@tamagui/core";
 import type { ReactElement, ReactNode } from "react";
+import { StyleSheet } from "react-native";
 
-import { Row } from "./layout";
+import { HostView } from "./host";
 import { Text } from "./text";
-import { type Tint, tints } from "./tokens";
-
-const Frame = styled(Row, {
-  flexWrap: "wrap",
-  justifyContent: "center",
-  maxWidth: "100%",
-  borderRadius: "small",
-  variants: {
-    large: {
-      true: { gap: "sm", paddingHorizontal: "md", paddingVertical: "xs" },
-      false: { gap: "xs", paddingHorizontal: "sm", paddingVertical: "xxs" },
-    },
-  } as const,
-});
+import { colors, radii, space, type Tint, tints } from "./tokens";
 
 interface BadgeProps {
   label: string;
@@ -36,12 +23,29 @@ export function Badge({
   children,
 }: BadgeProps): ReactElement {
   return (
-    <Frame large={large} backgroundColor={tints[tint].ground}>
+    <HostView
+      style={[styles.badge, large && styles.large, { backgroundColor: colors[tints[tint].ground] }]}
+    >
       {children}
       <Text size={large ? "body" : "micro"} color={tints[tint].text} bold align="center">
         {label}
       </Text>
       {trailing}
-    </Frame>
+    </HostView>
   );
 }
+
+const styles = StyleSheet.create({
+  badge: {
+    flexDirection: "row",
+    flexWrap: "wrap",
+    alignItems: "center",
+    justifyContent: "center",
+    gap: space.xs,
+    maxWidth: "100%",
+    paddingHorizontal: space.sm,
+    paddingVertical: space.xxs,
+    borderRadius: radii.small,
+  },
+  large: { gap: space.sm, paddingHorizontal: space.md, paddingVertical: space.xs },
+});

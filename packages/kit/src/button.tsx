@@ -1,32 +1,13 @@
-import { styled } from "@tamagui/core";
 import type { ReactElement } from "react";
 import { StyleSheet } from "react-native";
 
 import type { HostTouchableProps } from "./host-props";
-import { HostTouchable } from "./host-touchable";
 import { type Glyph, Icon, type IconProps } from "./icon";
-import { targetStyle } from "./layout";
 import { Text } from "./text";
-import { radii } from "./tokens";
-import { Target, targetProps, type TouchableProps } from "./touchable";
+import { colors, radii, space } from "./tokens";
+import { Touchable } from "./touchable";
 
-const Frame = styled(Target, {
-  flexDirection: "row",
-  alignItems: "center",
-  gap: "sm",
-  maxWidth: "100%",
-  paddingHorizontal: "lg",
-  paddingVertical: "xs",
-  borderRadius: "pill",
-  variants: {
-    variant: {
-      primary: { backgroundColor: "accent" },
-      secondary: { backgroundColor: "line" },
-      outline: { borderWidth: 1, borderColor: "line" },
-      plain: { backgroundColor: "transparent" },
-    },
-  } as const,
-});
+type ControlProps = Omit<HostTouchableProps, "children" | "style">;
 
 const TEXT_COLORS = {
   primary: "ground",
@@ -35,26 +16,35 @@ const TEXT_COLORS = {
   plain: "accent",
 } as const;
 
-export interface ButtonProps extends Omit<TouchableProps, "children"> {
+export interface ButtonProps extends ControlProps {
   label: string;
   variant?: keyof typeof TEXT_COLORS;
   glyph?: Glyph;
+  alignSelf?: "flex-start";
+  paddingHorizontal?: keyof typeof space;
 }
 
-export function Button({ label, variant = "primary", glyph, ...props }: ButtonProps): ReactElement {
+export function Button({
+  label,
+  variant = "primary",
+  glyph,
+  alignSelf,
+  paddingHorizontal = "lg",
+  ...props
+}: ButtonProps): ReactElement {
   const color = TEXT_COLORS[variant];
+  const place = { alignSelf, paddingHorizontal: space[paddingHorizontal] };
   return (
-    <Frame variant={variant} {...targetProps(props)}>
+    <Touchable style={[styles.button, styles[variant], place]} {...props}>
       {glyph && <Icon glyph={glyph} color={color} size="small" />}
       <Text size="label" color={color} bold={variant !== "outline"} align="center">
         {label}
       </Text>
-    </Frame>
+    </Touchable>
   );
 }
 
-type IconButtonProps = Omit<HostTouchableProps, "children" | "style"> &
-  IconProps & { label: string };
+type IconButtonProps = ControlProps & IconProps & { label: string };
 
 export function IconButton({
   label,
@@ -66,12 +56,24 @@ export function IconButton({
   ...props
 }: IconButtonProps): ReactElement {
   return (
-    <HostTouchable aria-label={label} style={styles.icon} {...props}>
+    <Touchable aria-label={label} style={styles.icon} {...props}>
       <Icon {...{ glyph, color, filled, size, mirrors }} />
-    </HostTouchable>
+    </Touchable>
   );
 }
 
 const styles = StyleSheet.create({
-  icon: { ...targetStyle, alignItems: "center", borderRadius: radii.pill },
+  button: {
+    flexDirection: "row",
+    alignItems: "center",
+    gap: space.sm,
+    maxWidth: "100%",
+    paddingVertical: space.xs,
+    borderRadius: radii.pill,
+  },
+  primary: { backgroundColor: colors.accent },
+  secondary: { backgroundColor: colors.line },
+  outline: { borderWidth: 1, borderColor: colors.line },
+  plain: {},
+  icon: { alignItems: "center", borderRadius: radii.pill },
 });

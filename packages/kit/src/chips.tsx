@@ -3,11 +3,10 @@ import { StyleSheet } from "react-native";
 
 import { ChoiceGroup, type ChoiceProps, type Option, type OptionState, radioProps } from "./choice";
 import { HostView } from "./host";
-import { HostTouchable } from "./host-touchable";
-import { targetStyle } from "./layout";
 import { useWidthClass } from "./width-class";
 import { Text } from "./text";
 import { colors, radii, sizes, space } from "./tokens";
+import { Touchable } from "./touchable";
 
 interface ChipOption<Value> extends Option<Value> {
   /** Shown after the label, unless it is zero. */
@@ -22,7 +21,7 @@ function ChipButton<Value>({
   const widthClass = useWidthClass();
   const size = widthClass === "wide" ? "label" : "caption";
   return (
-    <HostTouchable style={styles.target} {...radioProps(option, { isChosen, onChange })}>
+    <Touchable style={styles.target} {...radioProps(option, { isChosen, onChange })}>
       <HostView
         style={[styles.chip, isChosen && styles.chosen, widthClass === "cramped" && styles.roomy]}
       >
@@ -35,7 +34,7 @@ function ChipButton<Value>({
           )}
         </Text>
       </HostView>
-    </HostTouchable>
+    </Touchable>
   );
 }
 
@@ -67,7 +66,7 @@ export function Chips<Value>({
 }
 
 const styles = StyleSheet.create({
-  target: { ...targetStyle, flexGrow: 1 },
+  target: { flexGrow: 1 },
   chip: {
     flexDirection: "row",
     alignItems: "center",

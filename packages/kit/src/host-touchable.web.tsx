@@ -1,11 +1,12 @@
-import type { MouseEvent, ReactElement, ReactNode } from "react";
+import type { ReactElement } from "react";
 
 import type { HostTouchableProps } from "./host-props";
 import { useClasses } from "./host.web";
-import { pressProps } from "./press";
+import { isSecondTap } from "./second-tap.web";
 import { pressed } from "./tokens";
 
 const CLASS = "host-touchable";
+const NO_BOX = { display: "contents" };
 
 // `:where` gives these the lowest priority, so that a row's own style wins.
 const CSS = `
@@ -23,10 +24,6 @@ export function HostTouchable({
   ...attributes
 }: HostTouchableProps): ReactElement {
   const [className, inline] = useClasses("div", style);
-  const press = pressProps({ summary, onPress, children }) as {
-    onPress: (event: MouseEvent) => void;
-    children: ReactNode;
-  };
   return (
     <button
       type="button"
@@ -34,10 +31,19 @@ export function HostTouchable({
       style={inline}
       data-testid={testID}
       aria-current={isCurrent}
-      onClick={press.onPress}
+      aria-disabled={attributes.disabled}
+      onClick={(event) => isSecondTap(event) || onPress()}
       {...attributes}
     >
-      {press.children}
+      {summary ? (
+        // WCAG wants a button's `aria-label` to repeat all its text, ticking seconds included. An
+        // image has no such rule, so the sentence goes on one inside the button.
+        <span role="img" aria-label={summary} style={NO_BOX}>
+          {children}
+        </span>
+      ) : (
+        children
+      )}
     </button>
   );
 }

@@ -12,7 +12,7 @@ export { HostView } from "./host";
 export { HostTouchable } from "./host-touchable";
 export { type Glyph, Icon } from "./icon";
 export { KitProvider } from "./kit-provider";
-export { Box, Card, Column, columnStyle, Row, targetStyle } from "./layout";
+export { Box, Card, Column, columnStyle, Row } from "./layout";
 export { ListRow, SwitchRow } from "./list-row";
 export { EmptyState } from "./message";
 export { OneLine } from "./one-line";

@@ -1,44 +1,51 @@
 import { styled } from "@tamagui/core";
 import type { ReactElement, ReactNode } from "react";
+import { StyleSheet } from "react-native";
 
+import { HostView } from "./host";
+import type { HostTouchableProps } from "./host-props";
 import { Box, Row } from "./layout";
 import { Text } from "./text";
-import { Target, targetProps, type TouchableProps } from "./touchable";
+import { radii, space } from "./tokens";
+import { Touchable } from "./touchable";
 
-const Frame = styled(Target, {
-  flexDirection: "row",
-  alignItems: "center",
-  gap: "md",
-  paddingVertical: "sm",
-  borderRadius: "small",
-});
-
-interface ListRowProps extends Omit<TouchableProps, "children"> {
+interface ListRowProps extends Omit<HostTouchableProps, "children" | "style"> {
   label: string;
   /** A second line, under a label that is then bold. */
   hint?: string;
   leading?: ReactNode;
   trailing?: ReactNode;
+  gap?: keyof typeof space;
+  paddingVertical?: keyof typeof space;
 }
 
-export function ListRow({ label, hint, leading, trailing, ...props }: ListRowProps): ReactElement {
+export function ListRow({
+  label,
+  hint,
+  leading,
+  trailing,
+  gap = "md",
+  paddingVertical = "sm",
+  ...props
+}: ListRowProps): ReactElement {
+  const spacing = { gap: space[gap], paddingVertical: space[paddingVertical] };
   return (
-    <Frame {...targetProps(props)}>
+    <Touchable style={[styles.row, spacing]} {...props}>
       {leading}
       {hint ? (
-        <Box flex={1} gap="xxs">
+        <HostView style={styles.lines}>
           <Text size="label" bold>
             {label}
           </Text>
           <Text size="caption" color="muted">
             {hint}
           </Text>
-        </Box>
+        </HostView>
       ) : (
         <Text fill>{label}</Text>
       )}
       {trailing}
-    </Frame>
+    </Touchable>
   );
 }
 
@@ -78,3 +85,8 @@ export function SwitchRow({ value, onChange, ...row }: SwitchRowProps): ReactEle
     />
   );
 }
+
+const styles = StyleSheet.create({
+  row: { flexDirection: "row", alignItems: "center", borderRadius: radii.small },
+  lines: { flex: 1, gap: space.xxs },
+});

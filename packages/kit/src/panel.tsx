@@ -1,8 +1,11 @@
 import type { ReactElement, ReactNode } from "react";
+import { StyleSheet } from "react-native";
 
+import { HostView } from "./host";
 import { type Glyph, Icon } from "./icon";
-import { Card, Row } from "./layout";
+import { Card } from "./layout";
 import { Heading } from "./text";
+import { space } from "./tokens";
 
 interface PanelProps {
   glyph: Glyph;
@@ -19,13 +22,18 @@ const NARROW_EDGES = { paddingHorizontal: "xs", paddingBottom: "xs" } as const;
 export function Panel({ glyph, title, holdsRows, testID, children }: PanelProps): ReactElement {
   return (
     <Card padded {...(holdsRows && NARROW_EDGES)} testID={testID}>
-      <Row gap="sm" paddingHorizontal={holdsRows ? "md" : "zero"}>
+      <HostView style={[styles.head, holdsRows && styles.inset]}>
         <Icon glyph={glyph} color="accent" />
         <Heading level={2} fill>
           {title}
         </Heading>
-      </Row>
+      </HostView>
       {children}
     </Card>
   );
 }
+
+const styles = StyleSheet.create({
+  head: { flexDirection: "row", alignItems: "center", gap: space.sm },
+  inset: { paddingHorizontal: space.md },
+});

@@ -1,9 +1,12 @@
 import type { ReactElement, ReactNode } from "react";
+import { StyleSheet } from "react-native";
 
-import { Box, Column, Row } from "./layout";
+import { HostView } from "./host";
+import { columnStyle } from "./layout";
 import { useWidthClass } from "./width-class";
 import { SafeEdge } from "./safe-area";
 import { Heading } from "./text";
+import { colors, sizes, space } from "./tokens";
 
 interface ScreenProps {
   title: string;
@@ -18,20 +21,33 @@ interface ScreenProps {
 export function Screen({ title, leading, actions, children }: ScreenProps): ReactElement {
   const size = useWidthClass() === "wide" && !leading ? "title" : "heading";
   return (
-    <Box role="main" flex={1} backgroundColor="ground">
+    <HostView role="main" style={styles.page}>
       <SafeEdge edge="top" />
-      <Column>
-        <Row wraps minHeight="bar" paddingVertical="xs" alignContent="center">
-          {leading}
-          <Box flexGrow={1} flexShrink={1} paddingStart={leading ? "zero" : "xs"}>
-            <Heading level={1} size={size}>
-              {title}
-            </Heading>
-          </Box>
-          {actions}
-        </Row>
-      </Column>
+      <HostView style={styles.bar}>
+        {leading}
+        <HostView style={[styles.title, !leading && styles.first]}>
+          <Heading level={1} size={size}>
+            {title}
+          </Heading>
+        </HostView>
+        {actions}
+      </HostView>
       {children}
-    </Box>
+    </HostView>
   );
 }
+
+const styles = StyleSheet.create({
+  page: { flex: 1, backgroundColor: colors.ground },
+  bar: {
+    ...columnStyle,
+    flexDirection: "row",
+    flexWrap: "wrap",
+    alignItems: "center",
+    alignContent: "center",
+    minHeight: sizes.bar,
+    paddingVertical: space.xs,
+  },
+  title: { flexGrow: 1, flexShrink: 1 },
+  first: { paddingStart: space.xs },
+});

@@ -3,11 +3,10 @@ import { StyleSheet } from "react-native";
 
 import { ChoiceGroup, type ChoiceProps, type Option, type OptionState, radioProps } from "./choice";
 import { HostView } from "./host";
-import { HostTouchable } from "./host-touchable";
-import { targetStyle } from "./layout";
 import { useWidthClass } from "./width-class";
 import { Text } from "./text";
 import { colors, radii, space } from "./tokens";
+import { Touchable } from "./touchable";
 
 const CHOSEN_TEXT_COLORS = { quiet: "text", accent: "ground" } as const;
 const STRUCK_OUT = { textDecorationLine: "line-through" } as const;
@@ -22,7 +21,7 @@ function SegmentButton<Value>({
 }: Option<Value> & OptionState<Value> & { variant: Variant }): ReactElement {
   const idleColor = option.disabled ? "disabled" : "muted";
   return (
-    <HostTouchable style={styles.target} {...radioProps(option, { isChosen, onChange })}>
+    <Touchable style={styles.target} {...radioProps(option, { isChosen, onChange })}>
       <HostView style={[styles.segment, isChosen && styles[variant]]}>
         <Text
           size={useWidthClass() === "wide" ? "label" : "caption"}
@@ -34,7 +33,7 @@ function SegmentButton<Value>({
           {option.label}
         </Text>
       </HostView>
-    </HostTouchable>
+    </Touchable>
   );
 }
 
@@ -70,7 +69,7 @@ export function SegmentedControl<Value>({
 }
 
 const styles = StyleSheet.create({
-  target: { ...targetStyle, flexGrow: 1, paddingVertical: space.xs },
+  target: { flexGrow: 1, paddingVertical: space.xs },
   segment: {
     flexGrow: 1,
     justifyContent: "center",

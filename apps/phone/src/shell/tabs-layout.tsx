@@ -2,13 +2,12 @@ import {
   Box,
   ChoiceGroup,
   type Glyph,
-  HostTouchable,
   Icon,
   SafeEdge,
   sizes,
   space,
-  targetStyle,
   Text,
+  Touchable,
   useWidthClass,
 } from "@fms/kit";
 import { Redirect, usePathname } from "expo-router";
@@ -43,7 +42,7 @@ const Tab = memo(function Tab({ tab, selected, navigation }: TabProps): ReactEle
   const cramped = useWidthClass() === "cramped";
   const color = selected ? "accent" : "muted";
   return (
-    <HostTouchable
+    <Touchable
       role="tab"
       aria-selected={selected}
       aria-label={label}
@@ -57,7 +56,7 @@ const Tab = memo(function Tab({ tab, selected, navigation }: TabProps): ReactEle
           {label}
         </Text>
       )}
-    </HostTouchable>
+    </Touchable>
   );
 });
 
@@ -101,6 +100,6 @@ export function TabsLayout(): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  tab: { ...targetStyle, flexGrow: 1, alignItems: "center", gap: space.xxs, minHeight: sizes.bar },
+  tab: { flexGrow: 1, alignItems: "center", gap: space.xxs, minHeight: sizes.bar },
   even: { flexBasis: 0 },
 });

@@ -40,8 +40,7 @@ export function ForecastCredit({ forecast }: { forecast: Forecast }): ReactEleme
   return (
     <Touchable
       role="link"
-      alignSelf="flex-start"
-      maxWidth="100%"
+      style={{ alignSelf: "flex-start", maxWidth: "100%" }}
       onPress={() => openLink(creditUrl)}
     >
       <Text size="caption" color="accent" style={{ textDecorationLine: "underline" }}>

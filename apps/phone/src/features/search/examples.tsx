@@ -3,13 +3,12 @@ import {
   Button,
   ChoiceGroup,
   Heading,
-  HostTouchable,
   HostView,
   Icon,
   ScrollPage,
   space,
-  targetStyle,
   Text,
+  Touchable,
 } from "@fms/kit";
 import { FIXTURES } from "@fms/tournament/facts";
 import { involves } from "@fms/tournament/match";
@@ -75,7 +74,7 @@ export function Examples({ onPick, children }: ExamplesProps): ReactElement | nu
         <Heading level={2}>{t("search.examples.title")}</Heading>
         <ChoiceGroup role="group" movesOnly label={t("search.examples.title")}>
           {KINDS.map(([kind, glyph]) => (
-            <HostTouchable
+            <Touchable
               key={kind}
               testID={`search-example-${kind}`}
               style={styles.example}
@@ -88,7 +87,7 @@ export function Examples({ onPick, children }: ExamplesProps): ReactElement | nu
                   {examples[kind]}
                 </Text>
               </HostView>
-            </HostTouchable>
+            </Touchable>
           ))}
         </ChoiceGroup>
       </Box>
@@ -106,7 +105,6 @@ export function Examples({ onPick, children }: ExamplesProps): ReactElement | nu
 
 const styles = StyleSheet.create({
   example: {
-    ...targetStyle,
     flexDirection: "row",
     alignItems: "center",
     gap: space.md,

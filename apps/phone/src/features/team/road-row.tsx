@@ -1,13 +1,12 @@
 import {
   Badge,
   type Glyph,
-  HostTouchable,
   HostView,
   Icon,
   sizes,
   space,
-  targetStyle,
   Text,
+  Touchable,
   useWidthClass,
 } from "@fms/kit";
 import ChevronRight from "lucide-react-native/icons/chevron-right";
@@ -32,7 +31,7 @@ export function RoadRow(props: RoadRowProps): ReactElement {
   const hasBadge = useWidthClass() === "wide" && !stage;
   const overline = !hasBadge && [stage, condition].filter(Boolean).join(" · ");
   return (
-    <HostTouchable style={styles.row} aria-expanded={expanded} {...control}>
+    <Touchable style={styles.row} aria-expanded={expanded} {...control}>
       {hasBadge && condition && (
         <HostView style={styles.badge}>
           <Badge label={condition} tint="accent" />
@@ -52,13 +51,12 @@ export function RoadRow(props: RoadRowProps): ReactElement {
         </Text>
       </HostView>
       <Icon glyph={glyph} color="muted" size="small" mirrors />
-    </HostTouchable>
+    </Touchable>
   );
 }
 
 const styles = StyleSheet.create({
   row: {
-    ...targetStyle,
     flexDirection: "row",
     alignItems: "center",
     gap: space.sm,
