@@ -1,6 +1,7 @@
 import { readdirSync } from "node:fs";
 
 import { backend, fetchDouble } from "./backend";
+import "./calendar";
 import { appState, network, storage } from "./phone";
 
 const mockOnStoredElsewhere = jest.fn();
