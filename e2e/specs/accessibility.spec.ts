@@ -68,6 +68,14 @@ for (const [locale, width, textSize] of [
   });
 }
 
+test("a long page scrolls under its title", async ({ page, open }) => {
+  await open("/settings");
+  await page.getByTestId("settings-team").hover();
+  await page.mouse.wheel(0, 5000);
+  await expect(page.getByTestId("settings-zone-venue")).toBeInViewport();
+  await expect(page.getByRole("heading", { level: 1 })).toBeInViewport();
+});
+
 for (const languageOverride of ["en", "fr", "es", "ar", "pt"]) {
   test(`no row breaks a word in either layout, or is over 68 points (${languageOverride})`, async ({
     page,
