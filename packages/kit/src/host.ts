@@ -18,8 +18,9 @@ const CLIPPED = { overflow: "hidden" } as const;
 /** A hook and not a component, so that the kit's `Text` adds nothing to the tree but itself. */
 export function useHostText(props: HostTextProps): ReactElement {
   "use no memo";
-  // Only nested text and `aria-` props need more of `Text` than its defaults.
+  // Plain text, which is most of a row, needs nothing of `Text` but its defaults.
   const isNested = use(InsideText) || typeof props.children !== "string";
-  if (isNested || props["aria-label"] || props["aria-hidden"]) return createElement(Text, props);
+  const isSpokenOtherwise = props.role ?? props["aria-label"] ?? props["aria-hidden"];
+  if (isNested || isSpokenOtherwise) return createElement(Text, props);
   return createElement(NativeText, { ...TEXT_DEFAULTS, ...props, style: [CLIPPED, props.style] });
 }
