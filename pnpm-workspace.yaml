@@ -18,7 +18,6 @@ catalog:
   lucide-react-native: ^1.89.0
   react: 19.2.3
   react-dom: 19.2.3
-  # Exact, because packages/kit/src/native.ts uses parts that it may change.
   react-native: 0.86.3
   react-native-svg: 15.15.4
   # Exact, because packages/kit/src/host.web.ts calls its internals.

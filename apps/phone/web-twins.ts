@@ -56,8 +56,8 @@ export type WebTwins = [
     typeof import("../../packages/kit/src/picture.web")
   >,
   Twins<
-    typeof import("../../packages/kit/src/second-tap"),
-    typeof import("../../packages/kit/src/second-tap.web")
+    typeof import("../../packages/kit/src/press"),
+    typeof import("../../packages/kit/src/press.web")
   >,
   Twins<
     typeof import("../../packages/kit/src/pulse"),

@@ -21,6 +21,8 @@ const choice = {
 };
 const button = { testID: "control", label: "Press", onPress };
 
+afterEach(() => jest.restoreAllMocks());
+
 test.each(
   Object.entries({
     Touchable: <Touchable {...button} />,
@@ -33,6 +35,8 @@ test.each(
     HostTouchable: <HostTouchable {...button} tabIndex={-1} />,
   }),
 )("%s is focusable, so that Android's keyboard and switches can press it", (_, control) => {
+  // Tamagui builds its native view by another path under test, which hides a lost `focusable`.
+  jest.replaceProperty(process.env, "NODE_ENV", "production");
   render(<KitProvider direction="ltr">{control}</KitProvider>);
   const { focusable, tabIndex, onClick } = screen.getByTestId("control").props;
   expect(focusable).toBe(true);

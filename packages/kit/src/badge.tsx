@@ -1,9 +1,22 @@
+import { styled } from "@tamagui/core";
 import type { ReactElement, ReactNode } from "react";
-import { StyleSheet } from "react-native";
 
-import { HostView } from "./host";
+import { Row } from "./layout";
 import { Text } from "./text";
-import { colors, radii, space, type Tint, tints } from "./tokens";
+import { type Tint, tints } from "./tokens";
+
+const Frame = styled(Row, {
+  flexWrap: "wrap",
+  justifyContent: "center",
+  maxWidth: "100%",
+  borderRadius: "small",
+  variants: {
+    large: {
+      true: { gap: "sm", paddingHorizontal: "md", paddingVertical: "xs" },
+      false: { gap: "xs", paddingHorizontal: "sm", paddingVertical: "xxs" },
+    },
+  } as const,
+});
 
 interface BadgeProps {
   label: string;
@@ -23,29 +36,12 @@ export function Badge({
   children,
 }: BadgeProps): ReactElement {
   return (
-    <HostView
-      style={[styles.badge, large && styles.large, { backgroundColor: colors[tints[tint].ground] }]}
-    >
+    <Frame large={large} backgroundColor={tints[tint].ground}>
       {children}
       <Text size={large ? "body" : "micro"} color={tints[tint].text} bold align="center">
         {label}
       </Text>
       {trailing}
-    </HostView>
+    </Frame>
   );
 }
-
-const styles = StyleSheet.create({
-  badge: {
-    flexDirection: "row",
-    flexWrap: "wrap",
-    alignItems: "center",
-    justifyContent: "center",
-    gap: space.xs,
-    maxWidth: "100%",
-    paddingHorizontal: space.sm,
-    paddingVertical: space.xxs,
-    borderRadius: radii.small,
-  },
-  large: { gap: space.sm, paddingHorizontal: space.md, paddingVertical: space.xs },
-});

@@ -1,13 +1,27 @@
+import { styled } from "@tamagui/core";
 import type { ReactElement } from "react";
-import { StyleSheet } from "react-native";
 
-import type { HostTouchableProps } from "./host-props";
 import { type Glyph, Icon, type IconProps } from "./icon";
 import { Text } from "./text";
-import { colors, radii, space } from "./tokens";
-import { Touchable } from "./touchable";
+import { Target, targetProps, Touchable, type TouchableProps } from "./touchable";
 
-type ControlProps = Omit<HostTouchableProps, "children" | "style">;
+const Frame = styled(Target, {
+  flexDirection: "row",
+  alignItems: "center",
+  gap: "sm",
+  maxWidth: "100%",
+  paddingHorizontal: "lg",
+  paddingVertical: "xs",
+  borderRadius: "pill",
+  variants: {
+    variant: {
+      primary: { backgroundColor: "accent" },
+      secondary: { backgroundColor: "line" },
+      outline: { borderWidth: 1, borderColor: "line" },
+      plain: { backgroundColor: "transparent" },
+    },
+  } as const,
+});
 
 const TEXT_COLORS = {
   primary: "ground",
@@ -16,35 +30,26 @@ const TEXT_COLORS = {
   plain: "accent",
 } as const;
 
-export interface ButtonProps extends ControlProps {
+export interface ButtonProps extends Omit<TouchableProps, "children"> {
   label: string;
   variant?: keyof typeof TEXT_COLORS;
   glyph?: Glyph;
-  alignSelf?: "flex-start";
-  paddingHorizontal?: keyof typeof space;
 }
 
-export function Button({
-  label,
-  variant = "primary",
-  glyph,
-  alignSelf,
-  paddingHorizontal = "lg",
-  ...props
-}: ButtonProps): ReactElement {
+export function Button({ label, variant = "primary", glyph, ...props }: ButtonProps): ReactElement {
   const color = TEXT_COLORS[variant];
-  const place = { alignSelf, paddingHorizontal: space[paddingHorizontal] };
   return (
-    <Touchable style={[styles.button, styles[variant], place]} {...props}>
+    <Frame variant={variant} {...targetProps(props)}>
       {glyph && <Icon glyph={glyph} color={color} size="small" />}
       <Text size="label" color={color} bold={variant !== "outline"} align="center">
         {label}
       </Text>
-    </Touchable>
+    </Frame>
   );
 }
 
-type IconButtonProps = ControlProps & IconProps & { label: string };
+type IconButtonProps = Omit<TouchableProps, "children" | keyof IconProps> &
+  IconProps & { label: string };
 
 export function IconButton({
   label,
@@ -56,24 +61,8 @@ export function IconButton({
   ...props
 }: IconButtonProps): ReactElement {
   return (
-    <Touchable aria-label={label} style={styles.icon} {...props}>
+    <Touchable aria-label={label} alignItems="center" borderRadius="pill" {...props}>
       <Icon {...{ glyph, color, filled, size, mirrors }} />
     </Touchable>
   );
 }
-
-const styles = StyleSheet.create({
-  button: {
-    flexDirection: "row",
-    alignItems: "center",
-    gap: space.sm,
-    maxWidth: "100%",
-    paddingVertical: space.xs,
-    borderRadius: radii.pill,
-  },
-  primary: { backgroundColor: colors.accent },
-  secondary: { backgroundColor: colors.line },
-  outline: { borderWidth: 1, borderColor: colors.line },
-  plain: {},
-  icon: { alignItems: "center", borderRadius: radii.pill },
-});

@@ -1,12 +1,24 @@
+import { styled } from "@tamagui/core";
 import { memo, type ReactElement } from "react";
-import { StyleSheet } from "react-native";
 
 import { ChoiceGroup, type ChoiceProps, type Option, type OptionState, radioProps } from "./choice";
-import { HostView } from "./host";
+import { Row } from "./layout";
 import { useWidthClass } from "./width-class";
 import { Text } from "./text";
-import { colors, radii, sizes, space } from "./tokens";
 import { Touchable } from "./touchable";
+
+const Chip = styled(Row, {
+  justifyContent: "center",
+  minHeight: "control",
+  borderWidth: 1,
+  borderRadius: "pill",
+  variants: {
+    chosen: {
+      true: { borderColor: "accent", backgroundColor: "accent" },
+      false: { borderColor: "line" },
+    },
+  } as const,
+});
 
 interface ChipOption<Value> extends Option<Value> {
   /** Shown after the label, unless it is zero. */
@@ -21,10 +33,8 @@ function ChipButton<Value>({
   const widthClass = useWidthClass();
   const size = widthClass === "wide" ? "label" : "caption";
   return (
-    <Touchable style={styles.target} {...radioProps(option, { isChosen, onChange })}>
-      <HostView
-        style={[styles.chip, isChosen && styles.chosen, widthClass === "cramped" && styles.roomy]}
-      >
+    <Touchable flexGrow={1} {...radioProps(option, { isChosen, onChange })}>
+      <Chip chosen={isChosen} paddingHorizontal={widthClass === "cramped" ? "md" : "xs"}>
         <Text size={size} color={isChosen ? "ground" : "muted"} bold={isChosen}>
           {option.label}
           {Boolean(option.count) && (
@@ -33,7 +43,7 @@ function ChipButton<Value>({
             </Text>
           )}
         </Text>
-      </HostView>
+      </Chip>
     </Touchable>
   );
 }
@@ -64,19 +74,3 @@ export function Chips<Value>({
     </ChoiceGroup>
   );
 }
-
-const styles = StyleSheet.create({
-  target: { flexGrow: 1 },
-  chip: {
-    flexDirection: "row",
-    alignItems: "center",
-    justifyContent: "center",
-    minHeight: sizes.control,
-    paddingHorizontal: space.xs,
-    borderWidth: 1,
-    borderColor: colors.line,
-    borderRadius: radii.pill,
-  },
-  chosen: { borderColor: colors.accent, backgroundColor: colors.accent },
-  roomy: { paddingHorizontal: space.md },
-});

@@ -3,8 +3,8 @@ import type { ReactElement } from "react";
 
 import { arrowKeyProps } from "./arrow-keys";
 import { useDirection } from "./direction";
-import type { HostTouchableProps } from "./host-props";
 import { Box } from "./layout";
+import type { TouchableProps } from "./touchable";
 
 export interface Option<Value> {
   value: Value;
@@ -42,7 +42,7 @@ export function ChoiceGroup({ label, movesOnly, ...props }: ChoiceGroupProps): R
 export function radioProps<Value>(
   option: Omit<Option<Value>, "label">,
   { isChosen, onChange }: OptionState<Value>,
-): Pick<HostTouchableProps, "role" | "aria-checked" | "disabled" | "testID" | "onPress"> {
+): Pick<TouchableProps, "role" | "aria-checked" | "disabled" | "testID" | "onPress"> {
   return {
     role: "radio",
     "aria-checked": isChosen,

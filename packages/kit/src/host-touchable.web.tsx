@@ -1,17 +1,16 @@
-import type { ReactElement } from "react";
+import type { MouseEvent, ReactElement, ReactNode } from "react";
 
 import type { HostTouchableProps } from "./host-props";
 import { useClasses } from "./host.web";
-import { isSecondTap } from "./second-tap.web";
+import { pressProps } from "./press";
 import { pressed } from "./tokens";
 
 const CLASS = "host-touchable";
-const NO_BOX = { display: "contents" };
 
 // `:where` gives these the lowest priority, so that a row's own style wins.
 const CSS = `
 :where(.${CLASS}) { position: relative; z-index: 0; padding: 0; border: 0 solid; background: none; cursor: pointer; touch-action: manipulation; user-select: none }
-.${CLASS}:enabled:active { opacity: ${pressed.opacity}; scale: ${pressed.scale} }`;
+.${CLASS}:active { opacity: ${pressed.opacity}; scale: ${pressed.scale} }`;
 
 /** A plain button. A browser gives it the keys, the focus and the pressed state that `Pressable` builds. */
 export function HostTouchable({
@@ -24,6 +23,10 @@ export function HostTouchable({
   ...attributes
 }: HostTouchableProps): ReactElement {
   const [className, inline] = useClasses("div", style);
+  const press = pressProps({ summary, onPress, children }) as {
+    onPress: (event: MouseEvent) => void;
+    children: ReactNode;
+  };
   return (
     <button
       type="button"
@@ -31,19 +34,10 @@ export function HostTouchable({
       style={inline}
       data-testid={testID}
       aria-current={isCurrent}
-      aria-disabled={attributes.disabled}
-      onClick={(event) => isSecondTap(event) || onPress()}
+      onClick={press.onPress}
       {...attributes}
     >
-      {summary ? (
-        // WCAG wants a button's `aria-label` to repeat all its text, ticking seconds included. An
-        // image has no such rule, so the sentence goes on one inside the button.
-        <span role="img" aria-label={summary} style={NO_BOX}>
-          {children}
-        </span>
-      ) : (
-        children
-      )}
+      {press.children}
     </button>
   );
 }

@@ -23,7 +23,6 @@ const BASE = StyleSheet.create({
     alignItems: "stretch",
     flexShrink: 0,
     minWidth: 0,
-    minHeight: 0,
     boxSizing: "border-box",
     borderWidth: 0,
     borderStyle: "solid",

@@ -1,51 +1,44 @@
 import { styled } from "@tamagui/core";
 import type { ReactElement, ReactNode } from "react";
-import { StyleSheet } from "react-native";
 
-import { HostView } from "./host";
-import type { HostTouchableProps } from "./host-props";
 import { Box, Row } from "./layout";
 import { Text } from "./text";
-import { radii, space } from "./tokens";
-import { Touchable } from "./touchable";
+import { Target, targetProps, type TouchableProps } from "./touchable";
 
-interface ListRowProps extends Omit<HostTouchableProps, "children" | "style"> {
+const Frame = styled(Target, {
+  flexDirection: "row",
+  alignItems: "center",
+  gap: "md",
+  paddingVertical: "sm",
+  borderRadius: "small",
+});
+
+interface ListRowProps extends Omit<TouchableProps, "children"> {
   label: string;
   /** A second line, under a label that is then bold. */
   hint?: string;
   leading?: ReactNode;
   trailing?: ReactNode;
-  gap?: keyof typeof space;
-  paddingVertical?: keyof typeof space;
 }
 
-export function ListRow({
-  label,
-  hint,
-  leading,
-  trailing,
-  gap = "md",
-  paddingVertical = "sm",
-  ...props
-}: ListRowProps): ReactElement {
-  const spacing = { gap: space[gap], paddingVertical: space[paddingVertical] };
+export function ListRow({ label, hint, leading, trailing, ...props }: ListRowProps): ReactElement {
   return (
-    <Touchable style={[styles.row, spacing]} {...props}>
+    <Frame {...targetProps(props)}>
       {leading}
       {hint ? (
-        <HostView style={styles.lines}>
+        <Box flex={1} gap="xxs">
           <Text size="label" bold>
             {label}
           </Text>
           <Text size="caption" color="muted">
             {hint}
           </Text>
-        </HostView>
+        </Box>
       ) : (
         <Text fill>{label}</Text>
       )}
       {trailing}
-    </Touchable>
+    </Frame>
   );
 }
 
@@ -85,8 +78,3 @@ export function SwitchRow({ value, onChange, ...row }: SwitchRowProps): ReactEle
     />
   );
 }
-
-const styles = StyleSheet.create({
-  row: { flexDirection: "row", alignItems: "center", borderRadius: radii.small },
-  lines: { flex: 1, gap: space.xxs },
-});

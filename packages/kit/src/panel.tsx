@@ -1,11 +1,8 @@
 import type { ReactElement, ReactNode } from "react";
-import { StyleSheet } from "react-native";
 
-import { HostView } from "./host";
 import { type Glyph, Icon } from "./icon";
-import { Card } from "./layout";
+import { Card, Row } from "./layout";
 import { Heading } from "./text";
-import { space } from "./tokens";
 
 interface PanelProps {
   glyph: Glyph;
@@ -22,18 +19,13 @@ const NARROW_EDGES = { paddingHorizontal: "xs", paddingBottom: "xs" } as const;
 export function Panel({ glyph, title, holdsRows, testID, children }: PanelProps): ReactElement {
   return (
     <Card padded {...(holdsRows && NARROW_EDGES)} testID={testID}>
-      <HostView style={[styles.head, holdsRows && styles.inset]}>
+      <Row gap="sm" paddingHorizontal={holdsRows ? "md" : "zero"}>
         <Icon glyph={glyph} color="accent" />
         <Heading level={2} fill>
           {title}
         </Heading>
-      </HostView>
+      </Row>
       {children}
     </Card>
   );
 }
-
-const styles = StyleSheet.create({
-  head: { flexDirection: "row", alignItems: "center", gap: space.sm },
-  inset: { paddingHorizontal: space.md },
-});

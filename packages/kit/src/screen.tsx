@@ -1,12 +1,9 @@
 import type { ReactElement, ReactNode } from "react";
-import { StyleSheet } from "react-native";
 
-import { HostView } from "./host";
-import { columnStyle } from "./layout";
+import { Box, Column, Row } from "./layout";
 import { useWidthClass } from "./width-class";
 import { SafeEdge } from "./safe-area";
 import { Heading } from "./text";
-import { colors, sizes, space } from "./tokens";
 
 interface ScreenProps {
   title: string;
@@ -21,33 +18,20 @@ interface ScreenProps {
 export function Screen({ title, leading, actions, children }: ScreenProps): ReactElement {
   const size = useWidthClass() === "wide" && !leading ? "title" : "heading";
   return (
-    <HostView role="main" style={styles.page}>
+    <Box role="main" flex={1} backgroundColor="ground">
       <SafeEdge edge="top" />
-      <HostView style={styles.bar}>
-        {leading}
-        <HostView style={[styles.title, !leading && styles.first]}>
-          <Heading level={1} size={size}>
-            {title}
-          </Heading>
-        </HostView>
-        {actions}
-      </HostView>
+      <Column>
+        <Row wraps minHeight="bar" paddingVertical="xs" alignContent="center">
+          {leading}
+          <Box flexGrow={1} flexShrink={1} paddingStart={leading ? "zero" : "xs"}>
+            <Heading level={1} size={size}>
+              {title}
+            </Heading>
+          </Box>
+          {actions}
+        </Row>
+      </Column>
       {children}
-    </HostView>
+    </Box>
   );
 }
-
-const styles = StyleSheet.create({
-  page: { flex: 1, backgroundColor: colors.ground },
-  bar: {
-    ...columnStyle,
-    flexDirection: "row",
-    flexWrap: "wrap",
-    alignItems: "center",
-    alignContent: "center",
-    minHeight: sizes.bar,
-    paddingVertical: space.xs,
-  },
-  title: { flexGrow: 1, flexShrink: 1 },
-  first: { paddingStart: space.xs },
-});

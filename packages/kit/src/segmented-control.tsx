@@ -1,12 +1,21 @@
+import { styled } from "@tamagui/core";
 import { memo, type ReactElement } from "react";
-import { StyleSheet } from "react-native";
 
 import { ChoiceGroup, type ChoiceProps, type Option, type OptionState, radioProps } from "./choice";
-import { HostView } from "./host";
+import { Box } from "./layout";
 import { useWidthClass } from "./width-class";
 import { Text } from "./text";
-import { colors, radii, space } from "./tokens";
 import { Touchable } from "./touchable";
+
+const Segment = styled(Box, {
+  flexGrow: 1,
+  justifyContent: "center",
+  paddingHorizontal: "xs",
+  borderRadius: "small",
+  variants: {
+    chosen: { quiet: { backgroundColor: "ground" }, accent: { backgroundColor: "accent" } },
+  } as const,
+});
 
 const CHOSEN_TEXT_COLORS = { quiet: "text", accent: "ground" } as const;
 const STRUCK_OUT = { textDecorationLine: "line-through" } as const;
@@ -21,8 +30,8 @@ function SegmentButton<Value>({
 }: Option<Value> & OptionState<Value> & { variant: Variant }): ReactElement {
   const idleColor = option.disabled ? "disabled" : "muted";
   return (
-    <Touchable style={styles.target} {...radioProps(option, { isChosen, onChange })}>
-      <HostView style={[styles.segment, isChosen && styles[variant]]}>
+    <Touchable flexGrow={1} paddingVertical="xs" {...radioProps(option, { isChosen, onChange })}>
+      <Segment chosen={isChosen ? variant : undefined}>
         <Text
           size={useWidthClass() === "wide" ? "label" : "caption"}
           color={isChosen ? CHOSEN_TEXT_COLORS[variant] : idleColor}
@@ -32,7 +41,7 @@ function SegmentButton<Value>({
         >
           {option.label}
         </Text>
-      </HostView>
+      </Segment>
     </Touchable>
   );
 }
@@ -67,15 +76,3 @@ export function SegmentedControl<Value>({
     </ChoiceGroup>
   );
 }
-
-const styles = StyleSheet.create({
-  target: { flexGrow: 1, paddingVertical: space.xs },
-  segment: {
-    flexGrow: 1,
-    justifyContent: "center",
-    paddingHorizontal: space.xs,
-    borderRadius: radii.small,
-  },
-  quiet: { backgroundColor: colors.ground },
-  accent: { backgroundColor: colors.accent },
-});

@@ -5,8 +5,8 @@ import { ScrollView } from "react-native";
 import { IconButton } from "./button";
 import { Box, Column, Row } from "./layout";
 import { Overlay } from "./overlay";
+import { pressProps } from "./press";
 import { SafeEdge } from "./safe-area";
-import { isSecondTap } from "./second-tap";
 import { Heading } from "./text";
 import { space } from "./tokens";
 
@@ -28,8 +28,9 @@ export function Sheet({ title, closeLabel, onClose, children }: SheetProps): Rea
         <Box
           flexGrow={1}
           minHeight="control"
-          onPress={(event) => isSecondTap(event) || onClose()}
+          {...pressProps({ onPress: onClose })}
           // Keyboards and screen readers have the button.
+          tabIndex={undefined}
           aria-hidden
         />
         <Column

@@ -4,8 +4,6 @@ import {
   type Glyph,
   Icon,
   SafeEdge,
-  sizes,
-  space,
   Text,
   Touchable,
   useWidthClass,
@@ -16,8 +14,8 @@ import CalendarDays from "lucide-react-native/icons/calendar-days";
 import Settings from "lucide-react-native/icons/settings";
 import Shield from "lucide-react-native/icons/shield";
 import Star from "lucide-react-native/icons/star";
-import { memo, type ReactElement, useEffect, useState } from "react";
-import { Platform, StyleSheet } from "react-native";
+import { type ReactElement, useEffect, useState } from "react";
+import { Platform } from "react-native";
 
 import { useLocale } from "~/state/locale/store";
 import { changeSettings, useSetting } from "~/state/saved/settings";
@@ -31,37 +29,10 @@ const TABS = [
   { route: "settings", name: "settings", glyph: Settings },
 ] as const satisfies { route: string; name: string; glyph: Glyph }[];
 
-interface TabProps extends Pick<BottomTabBarProps, "navigation"> {
-  tab: (typeof TABS)[number];
-  selected: boolean;
-}
-
-const Tab = memo(function Tab({ tab, selected, navigation }: TabProps): ReactElement {
-  const label = useLocale().t(`tabs.${tab.name}`);
+function TabBar({ state, navigation }: BottomTabBarProps): ReactElement {
+  const { t } = useLocale();
   // With very large text four labels cannot fit, so only the open tab keeps its own.
   const cramped = useWidthClass() === "cramped";
-  const color = selected ? "accent" : "muted";
-  return (
-    <Touchable
-      role="tab"
-      aria-selected={selected}
-      aria-label={label}
-      testID={`tab-${tab.name}`}
-      style={[styles.tab, !cramped && styles.even]}
-      onPress={() => navigation.navigate(tab.route)}
-    >
-      <Icon glyph={tab.glyph} color={color} />
-      {(selected || !cramped) && (
-        <Text size="micro" color={color} bold={selected} align="center">
-          {label}
-        </Text>
-      )}
-    </Touchable>
-  );
-});
-
-function TabBar({ state, navigation }: BottomTabBarProps): ReactElement {
-  const open = state.routes[state.index]?.name;
   return (
     <Box borderTopWidth={1} borderColor="line" backgroundColor="ground">
       <ChoiceGroup
@@ -71,9 +42,32 @@ function TabBar({ state, navigation }: BottomTabBarProps): ReactElement {
         width="100%"
         maxWidth="column"
       >
-        {TABS.map((tab) => (
-          <Tab key={tab.route} tab={tab} selected={tab.route === open} navigation={navigation} />
-        ))}
+        {TABS.map(({ route, name, glyph }) => {
+          const selected = state.routes[state.index]?.name === route;
+          const color = selected ? "accent" : "muted";
+          return (
+            <Touchable
+              key={route}
+              role="tab"
+              aria-selected={selected}
+              aria-label={t(`tabs.${name}`)}
+              testID={`tab-${name}`}
+              flexGrow={1}
+              flexBasis={cramped ? "auto" : 0}
+              alignItems="center"
+              gap="xxs"
+              minHeight="bar"
+              onPress={() => navigation.navigate(route)}
+            >
+              <Icon glyph={glyph} color={color} />
+              {(selected || !cramped) && (
+                <Text size="micro" color={color} bold={selected} align="center">
+                  {t(`tabs.${name}`)}
+                </Text>
+              )}
+            </Touchable>
+          );
+        })}
       </ChoiceGroup>
       <SafeEdge edge="bottom" />
     </Box>
@@ -98,8 +92,3 @@ export function TabsLayout(): ReactElement {
     />
   );
 }
-
-const styles = StyleSheet.create({
-  tab: { flexGrow: 1, alignItems: "center", gap: space.xxs, minHeight: sizes.bar },
-  even: { flexBasis: 0 },
-});

@@ -1,9 +1,6 @@
-import { sizes } from "@fms/kit";
+import { HostView, sizes } from "@fms/kit";
 import { FlashList, type ViewToken } from "@shopify/flash-list";
 import { type ReactElement, useState } from "react";
-import { View } from "react-native";
-
-import { useScreenReader } from "~/device/screen-reader";
 
 import { ListSlot, ROW_GAP } from "./list-slot";
 import { openingLayout } from "./opening-layout";
@@ -45,10 +42,8 @@ export function VirtualList<Item>(props: VirtualListProps<Item>): ReactElement {
   const skipped = Number(isHeader(items[0]));
   const [opening] = useState(() => openingLayout(props));
   // Rows just out of view are needed only once the fan starts to move through the list.
-  // A screen reader moves to them without a scroll.
-  const [hasMoved, setMoved] = useState(false);
-  const drawDistance = useScreenReader() || hasMoved ? DRAW_DISTANCE : 0;
-  const drawAhead = (): void => setMoved(true);
+  const [drawDistance, setDrawDistance] = useState(0);
+  const drawAhead = (): void => setDrawDistance(DRAW_DISTANCE);
   const topAt = (index: number): Top => ({ index, key: items[index] && keyOf(items[index]) });
   const [top, setTop] = useState(() => topAt(Math.max(opening.index, skipped)));
   const found = items.findIndex((item) => keyOf(item) === top.key);
@@ -71,9 +66,9 @@ export function VirtualList<Item>(props: VirtualListProps<Item>): ReactElement {
     <>
       {header !== undefined && (
         // Any other header is in the list too, and a screen reader should meet it only once.
-        <View testID="list-header" aria-hidden={header !== items[0]}>
+        <HostView testID="list-header" aria-hidden={header !== items[0]}>
           {draw(header)}
-        </View>
+        </HostView>
       )}
       <FlashList
         data={items.slice(skipped)}

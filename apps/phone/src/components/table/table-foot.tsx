@@ -1,7 +1,7 @@
 import { HostTouchable, HostView, sizes, space, Text } from "@fms/kit";
 import type { TableRow } from "@fms/tournament/tables/table";
 import type { ReactElement } from "react";
-import { StyleSheet, View } from "react-native";
+import { StyleSheet } from "react-native";
 
 import { openBestThirds } from "~/device/navigation";
 import { useLocale } from "~/state/locale/store";
@@ -13,12 +13,12 @@ function Legend({ lines }: { lines: TableRow[] }): ReactElement[] {
   return (["through", "out"] as const)
     .filter((verdict) => lines.some((line) => line.verdict === verdict))
     .map((verdict) => (
-      <View key={verdict} aria-hidden style={styles.key}>
+      <HostView key={verdict} aria-hidden style={styles.key}>
         <VerdictSign verdict={verdict} />
         <Text size="micro" color="muted">
           {t(`team.table.${verdict}`)}
         </Text>
-      </View>
+      </HostView>
     ));
 }
 

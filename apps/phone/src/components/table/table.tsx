@@ -1,6 +1,6 @@
 import { colors, HostView, radii, space, Text, useWidthClass, useTextScale } from "@fms/kit";
 import type { ReactElement, ReactNode } from "react";
-import { StyleSheet, View } from "react-native";
+import { StyleSheet } from "react-native";
 
 import { useLocale } from "~/state/locale/store";
 import { useSetting } from "~/state/saved/settings";
@@ -43,7 +43,7 @@ export function Table(props: TableProps): ReactElement {
   const shared = { showsPlace, isThirds, followedTeamId, boldTeamId, layout, locale };
 
   return (
-    <View role="group" aria-label={name} testID={testID} style={styles.card}>
+    <HostView role="group" aria-label={name} testID={testID} style={styles.card}>
       <HostView style={isStacked ? undefined : styles.head}>
         {isLive && (
           <Text size="micro" color="live" bold fill={!isStacked} style={styles.note}>
@@ -77,7 +77,7 @@ export function Table(props: TableProps): ReactElement {
         </Text>
       )}
       {children}
-    </View>
+    </HostView>
   );
 }
 

@@ -6,7 +6,7 @@ import type { Match } from "@fms/tournament/model";
 import { phaseOf } from "@fms/tournament/phase";
 import { roadOf } from "@fms/tournament/team/road";
 import { Fragment, type ReactElement } from "react";
-import { StyleSheet, View } from "react-native";
+import { StyleSheet } from "react-native";
 import Svg, { Path } from "react-native-svg";
 
 import { useLocale } from "~/state/locale/store";
@@ -50,20 +50,20 @@ export function Tree({ matches, width }: { matches: Match[]; width: number }): R
 
   return (
     <HostView testID="bracket-tree" style={[styles.tree, { width, height }]}>
-      <View aria-hidden style={locale.direction === "rtl" && styles.mirrored}>
+      <HostView aria-hidden style={locale.direction === "rtl" && styles.mirrored}>
         <Svg width={width} height={height} fill="none" strokeWidth={1.5}>
           <Path d={lines(false)} stroke={colors.cardTop} />
           <Path d={lines(true)} stroke={colors.accent} />
         </Svg>
-      </View>
+      </HostView>
       {rows.map(({ ties, nameFrame }) => (
         <Fragment key={ties[0].match.id}>
           {/* Each tie's spoken label begins with its round. */}
-          <View aria-hidden style={[styles.nameRoom, nameFrame]}>
+          <HostView aria-hidden style={[styles.nameRoom, nameFrame]}>
             <Text size={isRoomy ? "label" : "micro"} color="muted" style={styles.name}>
               {locale.stageName(ties[0].match)}
             </Text>
-          </View>
+          </HostView>
           {ties.map(({ match, frame }) => (
             <Tie
               key={match.id}

@@ -40,7 +40,8 @@ export function ForecastCredit({ forecast }: { forecast: Forecast }): ReactEleme
   return (
     <Touchable
       role="link"
-      style={{ alignSelf: "flex-start", maxWidth: "100%" }}
+      alignSelf="flex-start"
+      maxWidth="100%"
       onPress={() => openLink(creditUrl)}
     >
       <Text size="caption" color="accent" style={{ textDecorationLine: "underline" }}>

@@ -35,12 +35,7 @@ export function ReplayBar({ height }: { height: number }): ReactElement {
   return (
     <Box position="absolute" top="zero" width="100%" zIndex={1} backgroundColor="replayGround">
       <SafeEdge edge="top" testID="replay-safe-top" />
-      <Touchable
-        testID="replay-bar"
-        aria-haspopup="dialog"
-        style={{ height }}
-        onPress={openControls}
-      >
+      <Touchable testID="replay-bar" aria-haspopup="dialog" height={height} onPress={openControls}>
         <Column>
           <Row gap="sm" paddingHorizontal={isCramped ? "zero" : "xs"}>
             {!isCramped && <Icon glyph={RotateCcw} color="notice" size="small" />}

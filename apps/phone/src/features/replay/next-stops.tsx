@@ -1,4 +1,4 @@
-import { Box, colors, type Glyph, Icon, Row, sizes, space, Text, Touchable } from "@fms/kit";
+import { Box, type Glyph, Icon, Row, Text, Touchable } from "@fms/kit";
 import type { Stop } from "@fms/replay/player";
 import { kickoffOf } from "@fms/tournament/match";
 import type { Match, ReminderOffset } from "@fms/tournament/model";
@@ -8,7 +8,6 @@ import ChevronRight from "lucide-react-native/icons/chevron-right";
 import Timer from "lucide-react-native/icons/timer";
 import Volleyball from "lucide-react-native/icons/volleyball";
 import type { ReactElement } from "react";
-import { StyleSheet } from "react-native";
 import { useStore } from "zustand";
 
 import { useClock } from "~/state/clock";
@@ -42,7 +41,10 @@ function StopRow({ kind, stop, detail, onSkip }: StopRowProps): ReactElement {
     <Touchable
       testID={`replay-next-${kind}`}
       disabled={!stop}
-      style={[styles.stop, kind !== "goal" && styles.ruled]}
+      minHeight="bar"
+      paddingVertical="sm"
+      borderTopWidth={kind === "goal" ? 0 : 1}
+      borderColor="line"
       onPress={() => stop && onSkip(stop)}
     >
       <Row gap="md">
@@ -110,8 +112,3 @@ export function NextStops({ script, onSkip }: NextStopsProps): ReactElement {
     </Box>
   );
 }
-
-const styles = StyleSheet.create({
-  stop: { minHeight: sizes.bar, paddingVertical: space.sm },
-  ruled: { borderTopWidth: 1, borderColor: colors.line },
-});

@@ -3,10 +3,9 @@ import {
   Button,
   ChoiceGroup,
   Heading,
-  HostView,
   Icon,
+  Row,
   ScrollPage,
-  space,
   Text,
   Touchable,
 } from "@fms/kit";
@@ -21,7 +20,6 @@ import Shield from "lucide-react-native/icons/shield";
 import Trophy from "lucide-react-native/icons/trophy";
 import Users from "lucide-react-native/icons/users";
 import type { ReactElement, ReactNode } from "react";
-import { StyleSheet } from "react-native";
 
 import { openScorers } from "~/device/navigation";
 import type { Locale } from "~/state/locale/create-locale";
@@ -77,16 +75,20 @@ export function Examples({ onPick, children }: ExamplesProps): ReactElement | nu
             <Touchable
               key={kind}
               testID={`search-example-${kind}`}
-              style={styles.example}
+              flexDirection="row"
+              alignItems="center"
+              gap="md"
+              paddingHorizontal="sm"
+              paddingVertical="xs"
               onPress={() => onPick(examples[kind])}
             >
               <Icon glyph={glyph} color="muted" />
-              <HostView style={styles.words}>
+              <Row wraps flex={1} justifyContent="space-between" columnGap="md">
                 <Text size="label">{t(`search.examples.${kind}`)}</Text>
                 <Text size="label" color="accent">
                   {examples[kind]}
                 </Text>
-              </HostView>
+              </Row>
             </Touchable>
           ))}
         </ChoiceGroup>
@@ -102,21 +104,3 @@ export function Examples({ onPick, children }: ExamplesProps): ReactElement | nu
     </ScrollPage>
   );
 }
-
-const styles = StyleSheet.create({
-  example: {
-    flexDirection: "row",
-    alignItems: "center",
-    gap: space.md,
-    paddingHorizontal: space.sm,
-    paddingVertical: space.xs,
-  },
-  words: {
-    flex: 1,
-    flexDirection: "row",
-    flexWrap: "wrap",
-    alignItems: "center",
-    justifyContent: "space-between",
-    columnGap: space.md,
-  },
-});

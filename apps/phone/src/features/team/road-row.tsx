@@ -1,14 +1,4 @@
-import {
-  Badge,
-  type Glyph,
-  HostView,
-  Icon,
-  sizes,
-  space,
-  Text,
-  Touchable,
-  useWidthClass,
-} from "@fms/kit";
+import { Badge, type Glyph, HostView, Icon, sizes, Text, Touchable, useWidthClass } from "@fms/kit";
 import ChevronRight from "lucide-react-native/icons/chevron-right";
 import type { ReactElement } from "react";
 import { StyleSheet } from "react-native";
@@ -31,7 +21,14 @@ export function RoadRow(props: RoadRowProps): ReactElement {
   const hasBadge = useWidthClass() === "wide" && !stage;
   const overline = !hasBadge && [stage, condition].filter(Boolean).join(" · ");
   return (
-    <Touchable style={styles.row} aria-expanded={expanded} {...control}>
+    <Touchable
+      flexDirection="row"
+      alignItems="center"
+      gap="sm"
+      paddingVertical="sm"
+      aria-expanded={expanded}
+      {...control}
+    >
       {hasBadge && condition && (
         <HostView style={styles.badge}>
           <Badge label={condition} tint="accent" />
@@ -56,12 +53,6 @@ export function RoadRow(props: RoadRowProps): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  row: {
-    flexDirection: "row",
-    alignItems: "center",
-    gap: space.sm,
-    paddingVertical: space.sm,
-  },
   badge: { minWidth: sizes.bar, alignItems: "flex-start" },
   lines: { flex: 1 },
 });

@@ -1,6 +1,5 @@
-import { ChoiceGroup, Heading, space, Text, Touchable, useWidthClass } from "@fms/kit";
+import { ChoiceGroup, Heading, Text, Touchable, useWidthClass } from "@fms/kit";
 import type { ReactElement } from "react";
-import { StyleSheet } from "react-native";
 
 import { Flag } from "~/components/flag/flag";
 import { useLocale } from "~/state/locale/store";
@@ -22,7 +21,12 @@ export function TeamGrid({ title, teamIds, onPick }: TeamGridProps): ReactElemen
           <Touchable
             key={teamId}
             testID={`welcome-team-${teamId}`}
-            style={[styles.team, { width }]}
+            width={width}
+            alignItems="center"
+            justifyContent="flex-start"
+            gap="sm"
+            paddingHorizontal="xxs"
+            paddingVertical="sm"
             onPress={() => onPick(teamId)}
           >
             <Flag teamId={teamId} size={56} />
@@ -35,13 +39,3 @@ export function TeamGrid({ title, teamIds, onPick }: TeamGridProps): ReactElemen
     </>
   );
 }
-
-const styles = StyleSheet.create({
-  team: {
-    alignItems: "center",
-    justifyContent: "flex-start",
-    gap: space.sm,
-    paddingHorizontal: space.xxs,
-    paddingVertical: space.sm,
-  },
-});
