@@ -65,7 +65,8 @@ function addName(index: Index, subject: Subject, name: string[], shownIn: Entry[
   name.forEach((word, start) => {
     if (start > 0 && !startsInside) return;
     add(name.slice(start), start === 0);
-    if (ARABIC_ARTICLE.test(word)) add([word.slice(2), ...name.slice(start + 1)], start === 0);
+    if (ARABIC_ARTICLE.test(word))
+      add([word.replace(ARABIC_ARTICLE, ""), ...name.slice(start + 1)], start === 0);
   });
 }
 

@@ -2,7 +2,7 @@ import { sizes, useTextScale } from "@fms/kit";
 import { useWindowDimensions } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 
-/** About how tall a tab's list is, before it has been laid out. */
+/** About how tall a list between two bars is, before it has been laid out. */
 export function useListHeight(): number {
   const { top, bottom } = useSafeAreaInsets();
   // The bars have room to spare, so they grow by only about a third as much as their text.

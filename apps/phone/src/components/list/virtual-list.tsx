@@ -53,6 +53,7 @@ export function VirtualList<Item>(props: VirtualListProps<Item>): ReactElement {
   function followScroll({ viewableItems }: { viewableItems: ViewToken<Item>[] }): void {
     if (viewableItems.length === 0) return;
     const index = Math.min(...viewableItems.map((token) => token.index ?? Infinity)) + skipped;
+    // A keyboard scrolls without a drag.
     drawAhead();
     setTop(topAt(index));
     onScrollTo?.(isHeader(items[index]) ? index + 1 : index);
