@@ -112,6 +112,7 @@ describe("alerts", () => {
 describe("a source that changes its mind", () => {
   const scored = [live(0, 0), live(1, 0)];
   const stoppage = (minutes) => live(2, 1, { minute: 90, stoppage: minutes });
+  const at = (minute) => live(2, 1, { minute });
   const stale = { scoreStaleSince: isoInstant(NOW) };
 
   test.each([
@@ -122,7 +123,7 @@ describe("a source that changes its mind", () => {
     ],
     [
       "a passing full time, although the match ends the same",
-      [live(2, 1, { minute: 47 }), final(2, 1), live(2, 1, { minute: 48 }), final(2, 1)],
+      [at(47), final(2, 1), at(47), at(48), final(2, 1)],
       ["result 2-1", "result 2-1"],
     ],
     [
@@ -202,6 +203,13 @@ describe("a source that changes its mind", () => {
       ["goal home 1-0", "noGoal home 0-0"],
     ],
   ])("%s", (_, states, expected) => expect(alerted(states)).toEqual(expected));
+
+  test.each([null, 20, 79, 89])("one stray `live` repeats no result after minute %s", (last) => {
+    for (const minute of [null, 10, 29, 85, 90]) {
+      const lists = [at(last), final(2, 1), ...polls(2, at(minute)), ...quarterHourOf(final(2, 1))];
+      expect(alerted(lists), `a stray at minute ${minute}`).toEqual(["result 2-1"]);
+    }
+  });
 
   test("a score that comes round again has a new id", () => {
     const disallowed = [live(1, 0), ...twoMinutesOf(live(0, 0))];

@@ -23,8 +23,6 @@ export interface Alert {
 export const SETTLING_TIME = MINUTE;
 /** The same for a result. It must outlast one old copy of the feed, and a failed poll after it. */
 const RESULT_SETTLING_TIME = 2 * SLOW_POLL + MINUTE;
-/** No match ends before this minute, so play after such an end is more than a wavering status. */
-const CLOSING_MINUTES = 80;
 /** A first score this early is still worth an alert. A later one is a match joined late. */
 const OPENING_MINUTES = SILENCE_LIMIT / MINUTE;
 /** From kickoff, long enough for a shoot-out and for the feed to publish it. */
@@ -122,9 +120,9 @@ function findNoGoal({ match, before, steadyFor }: Update): Finding {
 /** When play goes on after a result, that result was false, and the true one is still to come. */
 function findFalseEnd({ match, before, steadyFor }: Update): Finding {
   if (before.results.length === 0 || !isInPlay(match)) return {};
-  const last = before.exactMinute ?? Infinity;
+  // One record may be a stray, whatever its minute, so the minute must rise from one to the next.
   const isAhead =
-    (exactMinuteOf(match) ?? 0) > last && (before.wasInPlay || last < CLOSING_MINUTES);
+    before.wasInPlay && (exactMinuteOf(match) ?? 0) > (before.exactMinute ?? Infinity);
   const playsOn = isAhead || steadyFor >= RESULT_SETTLING_TIME;
   return playsOn ? { results: [], reversals: before.reversals + 1 } : {};
 }
