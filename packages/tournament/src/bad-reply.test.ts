@@ -1,3 +1,5 @@
+import { isDeepStrictEqual } from "node:util";
+
 import { expect, test } from "vitest";
 
 import { reply } from "../test/feed-rows";
@@ -23,6 +25,15 @@ const [FIRST_POLL, FEED_POLL, SCORES_POLL] = [-75.04, 5, 5 / 60];
 const throughJson = (value) => JSON.parse(JSON.stringify(value));
 const undated = (match) => ({ ...match, updatedAt: null });
 
+/** For a pure step. Most polls give it the same with and without bad replies, so it runs only once. */
+function rememberLast(step) {
+  let last;
+  return (...inputs) => {
+    if (!isDeepStrictEqual(last?.inputs, inputs)) last = { inputs, result: step(...inputs) };
+    return last.result;
+  };
+}
+
 function recordsOf(read, rows) {
   try {
     return read(reply(...rows)).records;
@@ -31,6 +42,10 @@ function recordsOf(read, rows) {
     throw error;
   }
 }
+
+const feedRecordsOf = rememberLast((rows) => recordsOf(readFeed, rows));
+const scoreRecordsOf = rememberLast((rows) => recordsOf(readScores, rows));
+const merge = rememberLast(mergeMatches);
 
 /** A backend and a fan with a reminder, who are given replies one by one. */
 function follow({ fixture, timeAt }) {
@@ -79,12 +94,10 @@ function follow({ fixture, timeAt }) {
     },
     poll(minutes, feedRows, scoreRows) {
       const now = Math.round(timeAt(minutes));
-      const feed = feedRows
-        ? applyFeed(state.feed, recordsOf(readFeed, feedRows), now)
-        : state.feed;
-      const scores = applyScores(state.scores, recordsOf(readScores, scoreRows), now);
+      const feed = feedRows ? applyFeed(state.feed, feedRecordsOf(feedRows), now) : state.feed;
+      const scores = applyScores(state.scores, scoreRecordsOf(scoreRows), now);
       state = { ...state, feed, scores };
-      const matches = mergeMatches(state, [], now);
+      const matches = merge(state, [], now);
       const match = undated(matches[fixture.number - 1]);
       const schedule = { matches: [match], replay: null, scheduleStaleSince: null };
       const found = findAlerts(memory, schedule, now);

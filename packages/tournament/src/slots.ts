@@ -40,10 +40,16 @@ export function parseSlot(text: string): Slot | null {
   return null;
 }
 
+// Every merge asks about each open side, and a tournament has few placeholders.
+const slots = new Map<string, Slot | null>();
+
 /** The slot that one side of a match is waiting for, or null once it has a team. */
 export function slotOf(match: Match, side: Side): Slot | null {
   const placeholder = match[`${side}Placeholder`];
-  return placeholder === null ? null : parseSlot(placeholder);
+  if (placeholder === null) return null;
+  let slot = slots.get(placeholder);
+  if (slot === undefined) slots.set(placeholder, (slot = parseSlot(placeholder)));
+  return slot;
 }
 
 /** The English placeholder that a match record carries. `parseSlot` reads it back. */

@@ -16,12 +16,13 @@ interface Place {
 }
 
 function placesIn(matches: readonly Match[]): Place[] {
-  return matches.flatMap((match) =>
+  const ties = matches.filter(({ stage }) => stage !== "group");
+  return ties.flatMap((match) =>
     SIDES.flatMap((side) => {
       const teamId = match[`${side}TeamId`];
       // No team plays both the final and the third-place match.
       const round = match.stage === "third" ? "final" : match.stage;
-      return teamId && round !== "group" ? { key: `${round} ${teamId}`, teamId, match, side } : [];
+      return teamId ? { key: `${round} ${teamId}`, teamId, match, side } : [];
     }),
   );
 }
