@@ -54,7 +54,7 @@ test("check 11, widget: the whole tournament is right at every turn, for every t
     );
     expect(dated(timeline.at(-1)!)).toBe("2026-07-19T19:15:00Z empty");
   }
-}, 60_000);
+});
 
 test("any schedule, in any order, gives rising entries that follow the rule", () => {
   const minutes = fc.integer({ min: -60, max: 3000 }).map((count) => KICKOFF + count * MINUTE);

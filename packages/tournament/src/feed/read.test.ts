@@ -235,4 +235,4 @@ test("any order, spelling, offset and move of the matches keeps each one's numbe
     ),
     { seed: 2026, numRuns: 100 },
   );
-}, 30_000);
+});

@@ -38,7 +38,7 @@ it("places the thirds of all 495 sets of groups in matches that allow them", () 
     });
     expect(placed.sort((a, b) => a.localeCompare(b)).join("")).toBe(set);
   }
-}, 60_000);
+});
 
 it("leaves to the feed the matches that hang on a tie for eighth", () => {
   const matches = fillSlots(ended("DEFGHIJKL"), FORMAT);
