@@ -46,8 +46,9 @@ export function toneOf({ match, phase, followedTeamId }: RowProps, isFeatured: b
 }
 
 /** Whether a bell, or the button that shows a hidden score, lies over its end. */
-export function hasButton({ phase }: RowProps): boolean {
-  return phase === "countdown" || phase === "postponed" || phase === "hidden";
+export function hasButton({ phase, bell }: RowProps): boolean {
+  // A report of play stops no reminder, so one that is still to ring keeps its bell.
+  return bell !== "off" || phase === "countdown" || phase === "postponed" || phase === "hidden";
 }
 
 /** Where other rows speak of "Winner Match 74", each row says which match it is. */
