@@ -78,6 +78,65 @@ test("during a stray `live`, Match Detail can still clear the reminder", async (
   expect(screen.queryByTestId("match-reminder-60")).toBeNull();
 });
 
+test("during a stray `live`, the row keeps the bell of a reminder that will ring", async () => {
+  serve({ status: "live", homeScore: 0, awayScore: 0, minute: 1 });
+  await launch({ now: RINGS - 4 * MINUTE, settings: {} });
+  expect(screen.getByTestId("schedule-bell-m33")).toHaveTextContent("1 h");
+  await press("schedule-bell-m33");
+  expect(pendingNotifications()).toEqual([]);
+});
+
+describe("with storage full, a default", () => {
+  beforeEach(async () => {
+    seedSaved("reminders", {});
+    storage.full = true;
+    const settings = { followedTeamId: "GER", defaultOffsetMin: 60 } as const;
+    await launchServices({ now: RINGS - MINUTE, settings });
+  });
+
+  test.each([true, false])("rings once across restarts (still full: %s)", async (isFull) => {
+    await leaveFor(2 * MINUTE);
+    storage.full = isFull;
+    for (const _ of [1, 2, 3]) {
+      await launchServices();
+      await leaveFor(19 * MINUTE);
+    }
+    expect(await shownNotifications()).toMatchObject([{ at: RINGS }]);
+  });
+
+  test("rings once for a tie that the restarted app learns of late", async () => {
+    const tie = { 74: { homeTeamId: "GER", kickoffUtc: "2026-06-20T23:00:00Z" } };
+    serveMatches(tie);
+    await leaveFor(SECOND);
+    await leaveFor(3 * HOUR + 2 * MINUTE);
+    backend.online = false;
+    await launchServices();
+    backend.online = true;
+    await leaveFor(SECOND);
+    await leaveFor(HOUR);
+    expect(await shownNotifications()).toMatchObject([{ at: RINGS }, { at: RINGS + 3 * HOUR }]);
+  });
+});
+
+test("with no backend, a delay after the reminder is announced at the feed's next poll", async () => {
+  delete process.env.EXPO_PUBLIC_BACKEND_URL;
+  const match = {
+    date: "2026-06-20",
+    time: "20:00 UTC",
+    team1: "Germany",
+    team2: "Ivory Coast",
+    group: "Group E",
+    round: "Matchday 10",
+    ground: "Toronto",
+  };
+  backend.routes.feed = () => ({ json: { matches: [match] } });
+  await openAt(RINGS - MINUTE);
+  await wait(2 * MINUTE);
+  match.time = "22:00 UTC";
+  await wait(5 * MINUTE);
+  expect(await shown()).toEqual([REMINDER, "Kick-off moved to 6:00 PM · Toronto"]);
+});
+
 test.each([{ status: "postponed" }, { status: "finished", homeScore: 1, awayScore: 0 }])(
   "a reminder that fell due during a stray `$status` comes when honest replies return",
   async (change) => {

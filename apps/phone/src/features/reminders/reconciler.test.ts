@@ -258,7 +258,7 @@ class History {
     const outcome = await this.reconcile({
       schedule: { matches: this.matches, replay: null, scheduleStaleSince: null },
       fetchedAt: Date.now(),
-      preferences: this.preferences,
+      preferences: { ...this.preferences, choices: { ...this.preferences.choices } },
       isAllowed: system.permission === "granted",
       locale: this.locale,
     });

@@ -1,3 +1,4 @@
+import { isSame } from "@fms/tournament/is-same";
 import { kickoffOf } from "@fms/tournament/match";
 import type { Match, Schedule } from "@fms/tournament/model";
 import type { ReminderPreferences } from "@fms/tournament/reminders/offset";
@@ -18,7 +19,15 @@ import { describeReminder } from "./describe";
 import { emptyLedger, isUnrecordedChange, type Ledger, readLedger, writeLedger } from "./ledger";
 import { NOTHING_SET, type Outcome } from "./outcome";
 import { type Pending, readPending, timesOf, updatePending } from "./pending";
-import { recordClock, recordLateCancels, recordPending, withNewestTimes } from "./since-last-run";
+import {
+  findLoss,
+  type LedgerLoss,
+  recordClock,
+  recordLateCancels,
+  recordLoss,
+  recordPending,
+  withNewestTimes,
+} from "./since-last-run";
 
 /** iOS keeps 64 pending notifications and silently drops the rest. */
 const MAX_PENDING = 60;
@@ -122,6 +131,8 @@ export interface Reconciler {
 export function createReconciler(): Reconciler {
   const scheduledHere = new Set<string>();
   const loadLedger = once(readLedger);
+  /** Undefined until the first run has looked. */
+  let loss: LedgerLoss | null | undefined;
 
   /** A replay moves every kickoff, which is no news, so each one starts with an empty ledger. */
   async function ledgerFor({ replay }: Schedule): Promise<Ledger> {
@@ -131,10 +142,14 @@ export function createReconciler(): Reconciler {
 
   async function reconcile(inputs: Inputs): Promise<Outcome> {
     const ledger = await ledgerFor(inputs.schedule);
+    if (loss === undefined) loss = await findLoss(ledger, inputs.preferences);
+    // What the fan asks for after the launch cannot have rung before it.
+    if (loss && !isSame(loss.preferences, inputs.preferences)) loss = null;
     const { pending, isGuess } = await readPending(ledger.scheduled);
     const now = Date.now();
     recordClock(ledger, now);
     recordPending(ledger, pending, now);
+    if (loss) recordLoss(ledger, inputs.schedule.matches, loss);
 
     const run = startRun(inputs, ledger, now);
     ledger.listedAt = Math.max(ledger.listedAt, inputs.fetchedAt);

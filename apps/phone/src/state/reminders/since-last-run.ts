@@ -1,7 +1,13 @@
+import { kickoffOf } from "@fms/tournament/match";
 import type { Match } from "@fms/tournament/model";
+import {
+  offsetFor,
+  type ReminderPreferences,
+  reminderTime,
+} from "@fms/tournament/reminders/offset";
 import { isoInstant, MINUTE } from "@fms/tournament/time";
 
-import type { Ledger } from "./ledger";
+import { type Ledger, writeLedger } from "./ledger";
 import { type Pending, timesOf } from "./pending";
 
 /** A smaller step back is the clock being tuned, and must not repeat a reminder that just fired. */
@@ -32,6 +38,37 @@ export function recordLateCancels(ledger: Ledger, pending: Pending, startedAt: n
   for (const [matchId, times] of Object.entries(ledger.scheduled)) {
     const cameMeanwhile = times.at > startedAt && times.at <= Date.now();
     if (cameMeanwhile && pending.get(matchId)?.at !== times.at) ledger.notified[matchId] = times;
+  }
+}
+
+/** A launch that found no ledger, or one that could not be kept up, and what the fan wanted then. */
+export interface LedgerLoss {
+  at: number;
+  preferences: ReminderPreferences;
+}
+
+export async function findLoss(
+  ledger: Ledger,
+  preferences: ReminderPreferences,
+): Promise<LedgerLoss | null> {
+  const isKept = ledger.ranAt > 0 && (await writeLedger(ledger));
+  return isKept ? null : { at: Date.now(), preferences };
+}
+
+/** A reminder that fell due unrecorded counts as rung, or a default would ring again, shortened. */
+export function recordLoss(
+  ledger: Ledger,
+  matches: Match[],
+  { at, preferences }: LedgerLoss,
+): void {
+  for (const match of matches) {
+    const { id, status } = match;
+    const offsetMin = offsetFor(match, preferences);
+    const isKnown = id in ledger.kickoffs || id in ledger.scheduled;
+    if (offsetMin === null || isKnown || status === "postponed") continue;
+    const kickoff = kickoffOf(match);
+    if (reminderTime(match, offsetMin) <= at && at < kickoff)
+      ledger.notified[id] ??= { kickoff, at };
   }
 }
 
