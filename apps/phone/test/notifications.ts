@@ -13,6 +13,7 @@ export interface SystemNotification {
   channelId: string | undefined;
   /** When it fires, or fired. */
   at: number;
+  trigger?: { type: "push" };
 }
 
 const IOS_LIMIT = 64;
@@ -39,6 +40,7 @@ const freshSystem = () => ({
 
 const freshProcess = () => ({
   handler: null as Library.NotificationHandler | null,
+  receiveListeners: new Set<(notification: Library.Notification) => void>(),
   tapListeners: new Set<(response: Library.NotificationResponse) => void>(),
   tokenListeners: new Set<(token: Library.DevicePushToken) => void>(),
 });
@@ -53,10 +55,10 @@ export function resetNotifications(os: typeof platform) {
   app = freshProcess();
 }
 
-const toLibrary = ({ id, title, body, data, at }: SystemNotification) =>
+const toLibrary = ({ id, title, body, data, at, trigger }: SystemNotification) =>
   ({
     date: at,
-    request: { identifier: id, content: { title, body, data } },
+    request: { identifier: id, content: { title, body, data }, trigger: trigger ?? null },
   }) as Library.Notification;
 
 function present(notification: SystemNotification, inForeground: boolean) {
@@ -64,6 +66,7 @@ function present(notification: SystemNotification, inForeground: boolean) {
     system.channels.get(notification.channelId ?? "")?.importance === IMPORTANCE.NONE;
   if (system.permission !== "granted" || silenced) return;
   if (!inForeground) return void system.shown.push(notification);
+  for (const listener of app.receiveListeners) listener(toLibrary(notification));
   void app.handler?.handleNotification(toLibrary(notification)).then((behavior) => {
     const heard = platform === "ios" || behavior.shouldPlaySound;
     if (behavior.shouldShowBanner && heard) system.shown.push(notification);
@@ -117,6 +120,13 @@ export function tapNotification(notification: SystemNotification) {
 /** A tap while the app is closed. Launch the app next. */
 export function tapToLaunch(notification: SystemNotification) {
   system.lastResponse = respondTo(notification);
+}
+
+/** An alert from the relay reaches the phone. */
+export function deliverPush(matchId: string, title: string) {
+  const message = { id: title, title, body: "", data: { matchId }, channelId: undefined };
+  const inForeground = appState.currentState === "active";
+  present({ ...message, at: Date.now(), trigger: { type: "push" } }, inForeground);
 }
 
 export function rotatePushToken(data: string) {
@@ -237,6 +247,7 @@ const calls = {
     app.handler = handler;
   },
 
+  addNotificationReceivedListener: (listener) => subscribe(app.receiveListeners, listener),
   addNotificationResponseReceivedListener: (listener) => subscribe(app.tapListeners, listener),
   getLastNotificationResponse: () => system.lastResponse,
   clearLastNotificationResponse() {

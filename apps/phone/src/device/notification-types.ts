@@ -1,3 +1,5 @@
+import type { Notification } from "expo-notifications";
+
 /** On Android each is a channel that the fan can silence alone. */
 export const CHANNELS = ["reminders", "alerts"] as const;
 export type Channel = (typeof CHANNELS)[number];
@@ -42,6 +44,13 @@ export interface Notifier {
   beforeShowing: (check: (dueAt: number) => Promise<void>) => void;
   cancel: (id: string) => Promise<void>;
   listScheduled: () => Promise<TimedNotification[]>;
-  /** Lets notifications show over the open app, and reports taps, the one that launched it too. */
-  listen: (onTap: (matchId: unknown) => void) => void;
+  /**
+   * Lets notifications show over the open app, and reports taps, the one that launched it too.
+   * One from the relay shows only if `showsPush` allows it.
+   */
+  listen: (onTap: (matchId: unknown) => void, showsPush: () => boolean) => void;
+}
+
+export function isPush({ request: { trigger } }: Notification): boolean {
+  return Boolean(trigger && "type" in trigger && trigger.type === "push");
 }

@@ -5,7 +5,7 @@ import * as Notifications from "expo-notifications";
 import { Linking, Platform } from "react-native";
 
 import { onForeground } from "./foreground";
-import { type Channel, CHANNELS, type Notifier } from "./notification-types";
+import { type Channel, CHANNELS, isPush, type Notifier } from "./notification-types";
 
 /** A date that is past when the system reads it is dropped on Android and refused on iOS. */
 const DATE_MARGIN = 2 * SECOND;
@@ -97,14 +97,17 @@ export const notifier: Notifier = {
     }));
   },
 
-  listen(onTap) {
+  listen(onTap, showsPush) {
     Notifications.setNotificationHandler({
-      handleNotification: async () => ({
-        shouldShowBanner: true,
-        shouldShowList: true,
-        shouldPlaySound: true,
-        shouldSetBadge: false,
-      }),
+      async handleNotification(notification) {
+        const shows = !isPush(notification) || showsPush();
+        return {
+          shouldShowBanner: shows,
+          shouldShowList: shows,
+          shouldPlaySound: shows,
+          shouldSetBadge: false,
+        };
+      },
     });
 
     function open(response: Notifications.NotificationResponse | null): void {

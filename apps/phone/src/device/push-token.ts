@@ -3,6 +3,8 @@ import { SECOND } from "@fms/tournament/time";
 import * as Notifications from "expo-notifications";
 import { Platform } from "react-native";
 
+import { isPush } from "./notification-types";
+
 /** The system never answers while the phone is offline. */
 const TOKEN_WAIT = 10 * SECOND;
 
@@ -46,8 +48,8 @@ export const remotePush: RemotePush | null = {
   },
 
   onMessage(listener) {
-    Notifications.addNotificationReceivedListener(({ request: { trigger, content } }) => {
-      if (trigger && "type" in trigger && trigger.type === "push") listener(content);
+    Notifications.addNotificationReceivedListener((notification) => {
+      if (isPush(notification)) listener(notification.request.content);
     });
   },
 };

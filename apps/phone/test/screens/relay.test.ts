@@ -2,19 +2,8 @@ import { DAY, MINUTE } from "@fms/tournament/time";
 
 import { act, launch, leaveFor, press, screen, startProcess, wait } from "../app";
 import { backend, serveMatches } from "../backend";
-import {
-  loadLibrary as mockLoadLibrary,
-  rotatePushToken,
-  shownNotifications,
-  system,
-} from "../notifications";
-import { readSaved } from "../phone";
-
-const mockReceivers = new Set<(notification: unknown) => void>();
-jest.mock("expo-notifications", () => ({
-  ...mockLoadLibrary(),
-  addNotificationReceivedListener: (listener: () => void) => void mockReceivers.add(listener),
-}));
+import { deliverPush, rotatePushToken, shownNotifications, system } from "../notifications";
+import { network, readSaved, seedSaved, storage } from "../phone";
 
 const now = "2026-06-11T19:30:00Z";
 const settings = { followedTeamId: "MEX" };
@@ -28,7 +17,6 @@ const calls = () => backend.requests.filter((request) => request.includes("/devi
 beforeEach(() => {
   process.env.EXPO_PUBLIC_PUSH = "relay";
   system.permission = "granted";
-  mockReceivers.clear();
   devices = {};
   answerIsLost = false;
   backend.routes.devices = ({ pathname }, init) => {
@@ -68,6 +56,46 @@ test("hiding scores takes the phone off the relay, until they show again", async
   expect(devices).toEqual({});
   await press("settings-hide-scores");
   expect(devices["device-token"]).toMatchObject({ goal: true, result: true, matchIds: MEXICO });
+});
+
+describe("with scores hidden while the relay is out of reach", () => {
+  beforeEach(async () => {
+    jest.spyOn(console, "warn").mockImplementation(() => {});
+    // No match is on, so the app polls at its slowest.
+    serveMatches();
+    seedSaved("reminders", { m1: 15 });
+    await launch({ now: "2026-06-11T18:00:00Z", settings, url: "/settings" });
+    backend.online = false;
+    await act(() => network.report(false));
+    await press("settings-hide-scores");
+  });
+
+  test.each([
+    ["the network returns", () => act(() => network.report(true))],
+    ["the fan returns", () => leaveFor(1000)],
+    ["the app starts again", () => launch()],
+    ["a minute has passed", () => wait(MINUTE)],
+  ])("it is told as soon as %s", async (_, happen) => {
+    expect(Object.keys(devices)).toEqual(["device-token"]);
+    backend.online = true;
+    await happen();
+    expect(devices).toEqual({});
+  });
+
+  test("the open app shows none of its alerts, and still shows a reminder", async () => {
+    await act(() => deliverPush("m1", "Goal: Mexico"));
+    jest.setSystemTime(Date.parse("2026-06-11T18:45:00Z"));
+    expect(await shownNotifications()).toMatchObject([{ id: "reminder-m1" }]);
+  });
+});
+
+test("hiding scores takes off the relay a phone that joined with its storage full", async () => {
+  jest.spyOn(console, "warn").mockImplementation(() => {});
+  storage.full = true;
+  await launch({ now, settings, url: "/settings" });
+  expect(Object.keys(devices)).toEqual(["device-token"]);
+  await press("settings-hide-scores");
+  expect(devices).toEqual({});
 });
 
 test("a star, a new token and a passing day each register again", async () => {
@@ -137,7 +165,7 @@ test.each(["hangs", "throws"])(
 test("a message over the open app brings the score up to date", async () => {
   await launch({ now, settings, url: "/match/m1" });
   serveMatches({ 1: { status: "live", homeScore: 1, awayScore: 0 } });
-  const request = { trigger: { type: "push" }, content: { data: { matchId: "m1" } } };
-  await act(() => mockReceivers.forEach((receive) => receive({ request })));
+  await act(() => deliverPush("m1", "Goal: Mexico"));
+  expect(await shownNotifications()).toMatchObject([{ title: "Goal: Mexico" }]);
   expect(screen.getByTestId("match-score-home")).toHaveTextContent("1");
 });

@@ -4,6 +4,8 @@ import { DAY, MINUTE } from "@fms/tournament/time";
 import * as z from "zod/mini";
 
 import { readCache, writeCache } from "~/device/cache";
+import { onForeground } from "~/device/foreground";
+import { watchNetwork } from "~/device/network";
 import type { RemotePush } from "~/device/push-token";
 import { localeStore } from "~/state/locale/store";
 import { serially } from "~/state/serial";
@@ -17,16 +19,25 @@ const RETRY_AFTER = MINUTE;
 
 /** What the relay was last sent. `body` is null until it has acknowledged it. */
 const sentSchema = z.object({ token: z.string(), body: z.nullable(z.string()), at: z.number() });
+type Sent = z.infer<typeof sentSchema>;
+
+/** Kept here too, so that a phone whose storage is full can still withdraw. */
+let lastSent: Sent | null = null;
+
+async function noteSent(sent: Sent | null): Promise<void> {
+  lastSent = sent;
+  await writeCache("registration", sent);
+}
 
 /** Call it before a request: if the answer is lost, the relay may or may not have the change. */
 async function markUnconfirmed(token: string): Promise<void> {
-  await writeCache("registration", { token, body: null, at: Date.now() });
+  await noteSent({ token, body: null, at: Date.now() });
 }
 
 async function withdraw(backendUrl: string, token: string): Promise<void> {
   await markUnconfirmed(token);
   await deleteDevice(backendUrl, token);
-  await writeCache("registration", null);
+  await noteSent(null);
 }
 
 /** Sends only what the relay does not have yet. With no registration, the relay forgets the device. */
@@ -35,7 +46,7 @@ async function updateRelay(
   remote: RemotePush,
   registration: Registration | null,
 ): Promise<void> {
-  const sent = sentSchema.safeParse(await readCache("registration")).data;
+  const sent = lastSent ?? sentSchema.safeParse(await readCache("registration")).data;
   if (!registration) return sent && withdraw(backendUrl, sent.token);
 
   const token = await remote.readToken();
@@ -46,14 +57,16 @@ async function updateRelay(
 
   await markUnconfirmed(token);
   await putDevice(backendUrl, token, registration);
-  await writeCache("registration", { token, body, at });
+  await noteSent({ token, body, at });
 }
 
 /** Keeps the device registered with the relay for as long as there is an alert that it could show. */
 export function createRelayPush(backendUrl: string, remote: RemotePush): PushService {
   const { platform } = remote;
   let prefs: AlertPrefs | undefined;
-  let failure: { body: string; at: number } | undefined;
+  /** The last try, until it has succeeded. */
+  let attempt: { body: string; at: number } | undefined;
+  let retryTimer: ReturnType<typeof setTimeout> | undefined;
 
   const sync = serially(async () => {
     const isAllowed = await mayAlert();
@@ -63,17 +76,26 @@ export function createRelayPush(backendUrl: string, remote: RemotePush): PushSer
     const wanted = isWanted ? { platform, language, ...prefs } : null;
 
     const body = JSON.stringify(wanted);
-    if (failure?.body === body && Date.now() - failure.at < RETRY_AFTER) return;
+    if (attempt?.body === body && Date.now() - attempt.at < RETRY_AFTER) return;
+    attempt = { body, at: Date.now() };
+    clearTimeout(retryTimer);
     try {
       await updateRelay(backendUrl, remote, wanted);
-      failure = undefined;
+      attempt = undefined;
     } catch (error) {
-      failure = { body, at: Date.now() };
+      retryTimer = setTimeout(syncNow, RETRY_AFTER);
       console.warn("Could not register for alerts", error);
     }
   });
 
-  remote.onNewToken(() => void sync());
+  function syncNow(): void {
+    attempt = undefined;
+    void sync();
+  }
+
+  remote.onNewToken(syncNow);
+  onForeground(syncNow);
+  watchNetwork((isOnline) => isOnline && syncNow());
 
   return {
     register: () => remote.readToken().catch(() => null),
