@@ -70,3 +70,15 @@ test("a match in play lists the goals that have been scored, and no other", () =
   expect([goalsAfter(15), goalsAfter(16)]).toEqual([[], [penalty]]);
   expect(goalsAfter(200)).toEqual([ownGoal, penalty]);
 });
+
+test("a side that the feed wrongly gives to Japan is Paraguay's once the thirds are placed", () => {
+  const moment = Date.parse("2026-06-28T12:00:00Z");
+  const matches = JSON.parse(feedReply(moment, 0)).matches.map((row) =>
+    row.num === 74 ? { ...row, team2: "Japan" } : row,
+  );
+  const feed = applyFeed({}, readFeed(JSON.stringify({ matches })).records, moment);
+  const doubts = [];
+  const merged = mergeMatches({ feed, scores: {} }, [], moment, (reason) => doubts.push(reason));
+  expect([merged[73].awayTeamId, merged[75].awayTeamId]).toEqual(["PAR", "JPN"]);
+  expect(doubts).toEqual(["match 74: the feed names JPN, who play match 76"]);
+});

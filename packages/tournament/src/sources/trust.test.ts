@@ -2,6 +2,7 @@ import { describe, expect, test } from "vitest";
 
 import { MATCH_90, OPENER, reply } from "../../test/feed-rows";
 import { fixture } from "../../test/testing";
+import { findAlerts } from "../alerts";
 import { readFeed } from "../feed/read";
 import { applyFeed } from "../feed/state";
 import { kickoffOf } from "../match";
@@ -346,6 +347,27 @@ describe("a wrong delay", () => {
     scores(70, live(0, 1));
     scores(115, final(0, 1));
     expect(scores(2 * DAYS)).toMatchObject({ ...final(0, 1), kickoffUtc });
+  });
+
+  test.each([DAYS, 60, -DAYS])("of %i minutes costs no goal or result alert", (delay) => {
+    const { scores, at } = follow();
+    const records = [
+      [-35, { status: "scheduled" }],
+      [-30, { status: "scheduled", kickoffUtc: isoInstant(at(delay)) }],
+      [-5, { status: "scheduled" }],
+      [1, live(0, 0)],
+      [9, live(0, 1)],
+      [115, final(0, 1)],
+      [2 * DAYS],
+    ];
+    let memory = null;
+    const kinds = records.flatMap(([minutes, record]) => {
+      const list = { matches: [scores(minutes, record)], replay: null, scheduleStaleSince: null };
+      const found = findAlerts(memory, list, at(minutes));
+      memory = found.memory;
+      return found.alerts.map(({ kind }) => kind);
+    });
+    expect(kinds).toEqual(["goal", "result"]);
   });
 
   test("is ended by the feed's result too", () => {
