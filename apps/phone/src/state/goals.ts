@@ -3,6 +3,7 @@ import { queryClient } from "@fms/client/query-client";
 import { fitGoals, missingGoals } from "@fms/tournament/goals/fit";
 import { matchGoalsSchema, scoredGoalsSchema } from "@fms/tournament/goals/schema";
 import { type Scorer, topScorers } from "@fms/tournament/goals/scorers";
+import { hiddenMatches } from "@fms/tournament/hidden-scores";
 import type { Match, MatchGoals, ScoredGoal } from "@fms/tournament/model";
 import { FAST_POLL } from "@fms/tournament/polling";
 import { MINUTE } from "@fms/tournament/time";
@@ -21,6 +22,8 @@ const FRESH_FOR = 5 * MINUTE;
 const NO_GOALS: MatchGoals = { halfTime: null, goals: [] };
 
 const cachedSchema = z.object({ result: z.string(), goals: matchGoalsSchema });
+
+const goalCount = (match: Match): number => missingGoals(match, []);
 
 function source(): GoalsSource {
   return ownReplayStore.getState()?.player.goals ?? goalsSource;
@@ -56,7 +59,7 @@ async function loadGoals(key: QueryKey, name: string, match: Match): Promise<Mat
 export function useGoals(match: Match): MatchGoals {
   const replay = useReplay();
   const isFinished = match.status === "finished";
-  const hasGoals = isFinished || missingGoals(match, []) > 0;
+  const hasGoals = isFinished || goalCount(match) > 0;
   const { data } = useQuery<MatchGoals | null>(
     {
       queryKey: ["goals", replay, match.id, resultOf(match), isFinished],
@@ -86,23 +89,32 @@ async function loadScoredGoals(key: QueryKey, name: string): Promise<ScoredGoal[
   return goals;
 }
 
-/** The top scorers of `matches`. `scorers` is null until they have been loaded once. */
-export function useTopScorers(matches: readonly Match[]): {
-  scorers: Scorer[] | null;
-  hasFailed: boolean;
+interface TopScorers {
+  /** They are `hidden` while any score is, since a tally would give it away. */
+  status: "hidden" | "loading" | "failed" | "none" | "listed";
+  /** Empty unless they are `listed`. */
+  scorers: Scorer[];
   retry: () => void;
-} {
+}
+
+export function useTopScorers(matches: readonly Match[]): TopScorers {
   const replay = useReplay();
-  const total = matches.reduce((sum, match) => sum + missingGoals(match, []), 0);
+  const isHidden = hiddenMatches(matches).length > 0;
+  const total = matches.reduce((sum, match) => sum + goalCount(match), 0);
   const { data, isError, refetch } = useQuery<ScoredGoal[]>(
     {
       queryKey: ["scored goals", replay, total],
       queryFn: ({ queryKey }) => loadScoredGoals(queryKey, cacheName("scorers", replay)),
+      enabled: !isHidden,
       placeholderData: keepPreviousData,
       refetchInterval: 2 * FRESH_FOR,
     },
     queryClient,
   );
-  const scorers = useMemo(() => (data ? topScorers(matches, data) : null), [matches, data]);
-  return { scorers, hasFailed: isError, retry: () => void refetch() };
+  const scorers = useMemo(() => topScorers(matches, data ?? []), [matches, data]);
+  const retry = (): void => void refetch();
+  if (isHidden) return { status: "hidden", scorers: [], retry };
+  if (scorers.length > 0) return { status: "listed", scorers, retry };
+  if (isError) return { status: "failed", scorers, retry };
+  return { status: data ? "none" : "loading", scorers, retry };
 }

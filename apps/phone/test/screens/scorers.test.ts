@@ -1,4 +1,5 @@
 import { OPENER } from "@fms/tournament/feed-rows";
+import { startHiding } from "@fms/tournament/hidden-scores";
 
 import { launch, press, screen, textOf, wait } from "../app";
 import { backend, serveMatches } from "../backend";
@@ -71,6 +72,17 @@ test.each([
   await wait(1000);
   await press(link);
   expect(app.getPathname()).toBe("/scorers");
+});
+
+test("after a hidden final, Schedule says why it lists nobody", async () => {
+  serveMatches({ 104: { ...named("ESP", "ARG"), ...ended(1, 0) } });
+  backend.routes.goals = () => ({ status: 503 });
+  const now = Date.parse("2026-07-20T02:00Z");
+  await launch({ now, settings: { hiding: startHiding(now) } });
+  expect(screen.getByText("Top scorers wait until no score is hidden")).toBeOnTheScreen();
+  await press("hidden-show-all");
+  await wait(1000);
+  expect(screen.getByText("The scorers could not be loaded")).toBeOnTheScreen();
 });
 
 test("a live match lists its goals as they come, and says when one is missing", async () => {

@@ -1,5 +1,4 @@
-import { Box, Button, Heading, Row, sizes } from "@fms/kit";
-import { hiddenMatches } from "@fms/tournament/hidden-scores";
+import { Box, Button, Heading, Row, sizes, Text } from "@fms/kit";
 import type { Match } from "@fms/tournament/model";
 import type { ReactElement } from "react";
 
@@ -14,11 +13,10 @@ const LEADERS = 4;
 /** The first few top scorers, and the way to the rest. */
 export function LeadingScorers({ matches }: { matches: Match[] }): ReactElement {
   const { t } = useLocale();
-  const { scorers, hasFailed } = useTopScorers(matches);
-  const leaders = scorers && hiddenMatches(matches).length === 0 ? scorers.slice(0, LEADERS) : [];
+  const { status, scorers } = useTopScorers(matches);
   const title = t("match.scorers.title");
   // The list keeps their room while they load, or it would open too high to show them.
-  const minHeight = scorers || hasFailed ? undefined : (LEADERS + 1) * sizes.touch;
+  const minHeight = status === "loading" ? (LEADERS + 1) * sizes.touch : undefined;
   return (
     <Box minHeight={minHeight}>
       <Row paddingStart="xs">
@@ -34,7 +32,16 @@ export function LeadingScorers({ matches }: { matches: Match[] }): ReactElement 
           onPress={openScorers}
         />
       </Row>
-      {leaders.length > 0 && <ScorerList scorers={leaders} testID="schedule-scorer" />}
+      {status === "listed" && (
+        <ScorerList scorers={scorers.slice(0, LEADERS)} testID="schedule-scorer" />
+      )}
+      {status !== "listed" && status !== "loading" && (
+        <Box paddingHorizontal="xs">
+          <Text size="label" color="muted">
+            {t(`match.scorers.${status}`)}
+          </Text>
+        </Box>
+      )}
     </Box>
   );
 }

@@ -19,29 +19,27 @@ const PLACES = 20;
 
 function TopScorers({ matches }: { matches: Match[] }): ReactElement {
   const { t } = useLocale();
-  const { scorers, hasFailed, retry } = useTopScorers(matches);
-  const hidden = hiddenMatches(matches);
-  if (hidden.length > 0) {
+  const { status, scorers, retry } = useTopScorers(matches);
+  if (status === "loading") return <Loading />;
+  if (status === "hidden") {
     return (
-      <EmptyState glyph={EyeOff} title={t("hidden.scorers")}>
+      <EmptyState glyph={EyeOff} title={t("match.scorers.hidden")}>
         <Button
           testID="scorers-show-all"
           label={t("hidden.showAll")}
-          onPress={() => showScores(hidden)}
+          onPress={() => showScores(hiddenMatches(matches))}
         />
       </EmptyState>
     );
   }
-  if (!scorers && !hasFailed) return <Loading />;
-  if (!scorers?.length) {
-    const state = hasFailed ? "failed" : "none";
+  if (status !== "listed") {
     return (
       <EmptyState
         glyph={Medal}
-        title={t(`match.scorers.${state}`)}
-        hint={t(`match.scorers.${state}Hint`)}
+        title={t(`match.scorers.${status}`)}
+        hint={t(`match.scorers.${status}Hint`)}
       >
-        {hasFailed && <Button label={t("app.retry")} onPress={retry} />}
+        {status === "failed" && <Button label={t("app.retry")} onPress={retry} />}
       </EmptyState>
     );
   }
