@@ -17,8 +17,8 @@ export interface Hiding {
   shownIds: string[];
 }
 
-/** How many matches a group's last round has. */
-const LAST_ROUND = 2;
+/** In a group's last round, every team plays once. */
+const LAST_ROUND_MATCHES = 2;
 
 /** Reaches back over a night, so that a fan can switch it on the morning after. */
 export function startHiding(now: number): Hiding {
@@ -33,22 +33,27 @@ function hasBegun(match: Match, now: number): boolean {
   return match.status === "scheduled" ? kickoffOf(match) <= now : match.status !== "postponed";
 }
 
+/** The hidden matches, and the numbers of those whose teams depend on one. */
 function findHidden(
   matches: readonly Match[],
   { since, shownIds }: Hiding,
   format: Format,
   now: number,
-): Set<Match> {
+): { hidden: Set<Match>; dependent: Set<number> } {
+  const deciders = new Map(matches.map((match) => [match, decidersOf(match, matches, format)]));
   // The teams of a shown match give away the ones that led to it. The loop visits what it adds.
   const shown = new Set(matches.filter(({ id }) => shownIds.includes(id)));
-  for (const match of shown) {
-    for (const decider of decidersOf(match, matches, format)) shown.add(decider);
-  }
-  return new Set(
+  for (const match of shown) deciders.get(match)?.forEach((decider) => shown.add(decider));
+
+  const hidden = new Set(
     matches.filter(
       (match) => kickoffOf(match) >= since && hasBegun(match, now) && !shown.has(match),
     ),
   );
+  const dependent = matches.filter((match) =>
+    deciders.get(match)?.some((each) => hidden.has(each)),
+  );
+  return { hidden, dependent: new Set(dependent.map(({ number }) => number)) };
 }
 
 function sidesOf({
@@ -60,8 +65,13 @@ function sidesOf({
   return { homeTeamId, awayTeamId, homePlaceholder, awayPlaceholder };
 }
 
-/** Gives each open side's match the teams that hidden results may already have sent there. */
-function addPossibleTeams(matches: readonly Match[], format: Format, now: number): Match[] {
+/** Gives each dependent match with an open side the teams that may already have reached it. */
+function addPossibleTeams(
+  matches: readonly Match[],
+  dependent: Set<number>,
+  format: Format,
+  now: number,
+): Match[] {
   const groups = groupsOf(matches, format);
   const done = new Map<number, Match>();
 
@@ -78,14 +88,14 @@ function addPossibleTeams(matches: readonly Match[], format: Format, now: number
       const games = matches.filter((each) => each.group === name);
       const left = games.filter((each) => each.status === "scheduled" && kickoffOf(each) > now);
       // Hidden results may have made first or second place certain before the last round.
-      const mostLeft = place !== THIRD && hiddenMatches(games).length > 0 ? LAST_ROUND : 0;
+      const mostLeft = place !== THIRD && hiddenMatches(games).length > 0 ? LAST_ROUND_MATCHES : 0;
       return group && left.length <= mostLeft ? contendersFor(place, group, format) : [];
     });
   }
 
   for (const match of matches) {
     const isOpen = match.homeTeamId === null || match.awayTeamId === null;
-    const isUnknown = isOpen && decidersOf(match, matches, format).some((each) => each.isHidden);
+    const isUnknown = isOpen && dependent.has(match.number);
     const possibleTeamIds = isUnknown ? slotsOf(match, format).flatMap(teamsBehind) : [];
     done.set(match.number, possibleTeamIds.length > 0 ? { ...match, possibleTeamIds } : match);
   }
@@ -97,19 +107,19 @@ function addPossibleTeams(matches: readonly Match[], format: Format, now: number
  * go by number, and come back as they are if none is hidden.
  */
 export function hideScores(matches: Match[], hiding: Hiding, format: Format, now: number): Match[] {
-  const hidden = findHidden(matches, hiding, format, now);
+  const { hidden, dependent } = findHidden(matches, hiding, format, now);
   if (hidden.size === 0) return matches;
 
   const masked = matches.map((match): Match => {
     const fixture = format.fixtures[match.number - 1] ?? match;
-    const isReopened = decidersOf(match, matches, format).some((each) => hidden.has(each));
-    if (!isReopened && !hidden.has(match)) return match;
+    const isDependent = dependent.has(match.number);
+    if (!isDependent && !hidden.has(match)) return match;
     // Starting from the fixture leaves out all that play can change, and any field added later.
     const { kickoffUtc, venueId, status } = match;
-    const blank = { ...fixture, ...sidesOf(isReopened ? fixture : match), kickoffUtc, venueId };
+    const blank = { ...fixture, ...sidesOf(isDependent ? fixture : match), kickoffUtc, venueId };
     if (!hidden.has(match)) return { ...blank, status };
     const isOver = now - kickoffOf(match) >= LONGEST_MATCH;
     return { ...blank, status: isOver ? "finished" : "live", isHidden: true };
   });
-  return addPossibleTeams(fillSlots(masked, format), format, now);
+  return addPossibleTeams(fillSlots(masked, format), dependent, format, now);
 }
