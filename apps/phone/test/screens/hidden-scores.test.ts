@@ -2,7 +2,7 @@ import { startHiding } from "@fms/tournament/hidden-scores";
 import { madeUpTournament } from "@fms/tournament/testing";
 import { HOUR } from "@fms/tournament/time";
 
-import { act, launch, leaveFor, press, screen, textOf, wait } from "../app";
+import { act, fire, launch, leaveFor, press, screen, textOf, wait } from "../app";
 import { backend, serveMatches } from "../backend";
 import {
   pendingNotifications,
@@ -11,6 +11,7 @@ import {
   system,
 } from "../notifications";
 import { device, resetPhone } from "../phone";
+import { AFTER_THE_FINAL, serveFinishedFeed } from "../replay";
 
 const go = (path: string) => act(() => require("expo-router").router.navigate(path));
 
@@ -38,10 +39,13 @@ async function allThatShows(now: number, seed: number, teamId: string, matchIds:
     seen[id] = words();
   }
   const paths = ["/team", "/bracket", "/scorers", "/groups/thirds", "/reminders", "/settings"];
-  for (const path of [...paths, ...matchIds.map((id) => `/match/${id}`), "/search?q=final"]) {
+  for (const path of [...paths, ...matchIds.map((id) => `/match/${id}`), "/search"]) {
     await go(path);
     seen[path] = words();
   }
+  await fire("search-field", "changeText", String(playing.number));
+  await wait(1000);
+  seen.found = textOf(`search-row-${playing.id}`);
   const { cardOf, readTimeline } = require("~/features/widget/card");
   return { ...seen, widget: readTimeline(now).map(cardOf), reminders: pendingNotifications() };
 }
@@ -143,4 +147,32 @@ test("each skip of a replay hides afresh, and the real scores stay hidden after 
   await press("replay-bar");
   await press("replay-leave");
   expect(textOf("schedule-row-m104")).toContain("Score hidden");
+});
+
+test("the replay's controls name a match by its placeholders, until the scores are shown", async () => {
+  serveFinishedFeed();
+  system.permission = "granted";
+  const hiding = startHiding(Date.parse(AFTER_THE_FINAL));
+  await launch({
+    now: AFTER_THE_FINAL,
+    settings: { hiding, followedTeamId: "ARG", defaultOffsetMin: 30 },
+  });
+  await press("replay-start");
+  await press("replay-from-sf");
+  for (const semiFinal of ["France v Spain", "England v Argentina"]) {
+    await press("replay-bar");
+    expect(textOf("replay-next-kickoff")).toContain(semiFinal);
+    await press("replay-next-kickoff");
+  }
+  await leaveFor(4 * HOUR);
+
+  await press("replay-bar");
+  expect(textOf("replay-next-kickoff")).toContain("France v Loser Match 102");
+  expect(textOf("replay-next-reminder")).toContain("30 min before France v Loser Match 102");
+
+  await launch();
+  await press("hidden-show-all");
+  await press("replay-bar");
+  expect(textOf("replay-next-kickoff")).toContain("France v England");
+  expect(textOf("replay-next-reminder")).toContain("30 min before Spain v Argentina");
 });
