@@ -25,9 +25,6 @@ export function CalendarPanel({ matches }: { matches: Match[] }): ReactElement {
 
   return (
     <Panel glyph={CalendarPlus} title={t("calendar.title")}>
-      <Text size="label" color="muted">
-        {t("calendar.hint")}
-      </Text>
       <Row wraps gap="sm">
         {origin !== null && (
           <Button
@@ -46,7 +43,8 @@ export function CalendarPanel({ matches }: { matches: Match[] }): ReactElement {
         />
       </Row>
       <Text size="caption" color="muted">
-        {isEverything(selection) ? t("calendar.holdsAll") : t("calendar.holds", { count })}
+        {isEverything(selection) ? t("calendar.holdsAll") : t("calendar.holds", { count })}{" "}
+        {t("calendar.hint")}
       </Text>
       {Platform.OS === "ios" && (
         <Text size="caption" color="muted">

@@ -30,14 +30,14 @@ function describeSource(match: Match, preferences: ReminderPreferences, locale: 
 
 type SectionName = "coming" | "waiting" | "offTitle";
 
-export type ListItem = { key: string } & (
-  | { kind: "panel"; content: ReactElement }
+type ListItem = { key: string } & (
+  | { kind: "panels" }
   | { kind: "title"; key: SectionName; count: number }
   | { kind: "entry"; entry: Entry }
 );
 
 /** A title and its rows, or nothing when there are no rows. */
-export function section(key: SectionName, entries: Entry[]): ListItem[] {
+function section(key: SectionName, entries: Entry[]): ListItem[] {
   // A match that was just switched off is in two sections until its reminder has been cancelled.
   const rows = entries.map((entry): ListItem => ({
     kind: "entry",
@@ -48,19 +48,28 @@ export function section(key: SectionName, entries: Entry[]): ListItem[] {
 }
 
 /** At the usual text size, with the gap under each. */
-const HEIGHTS = { panel: 140, title: 32, entry: 90 };
-
-/** A few reminders are then drawn whole, so that a screen reader finds the calendar under them. */
-const DRAWN_AHEAD = 6;
+const HEIGHTS = { panels: 420, title: 32, entry: 90 };
 
 const NOTE = { paddingHorizontal: space.md, paddingTop: space.xs };
 
 const keyOf = (item: ListItem): string => item.key;
-// No two panels are alike, so none is recycled as another.
-const kindOf = (item: ListItem): string => (item.kind === "panel" ? item.key : item.kind);
+const kindOf = (item: ListItem): string => item.kind;
+
+interface ReminderListProps {
+  coming: Entry[];
+  waiting: Entry[];
+  switchedOff: Entry[];
+  /** The panels go above the rows, where a long list cannot bury them. */
+  children: ReactElement;
+}
 
 /** Each row is followed by when it rings, and by whose choice. */
-export function ReminderList({ items }: { items: ListItem[] }): ReactElement {
+export function ReminderList({
+  coming,
+  waiting,
+  switchedOff,
+  children,
+}: ReminderListProps): ReactElement {
   const locale = useLocale();
   const { t } = locale;
   const rowProps = useRowProps("reminders");
@@ -68,9 +77,15 @@ export function ReminderList({ items }: { items: ListItem[] }): ReactElement {
   const { now } = useSlowClock();
   const textScale = useTextScale();
   const height = useListHeight();
+  const items: ListItem[] = [
+    { kind: "panels", key: "panels" },
+    ...section("coming", coming),
+    ...section("waiting", waiting),
+    ...section("offTitle", switchedOff),
+  ];
 
   function renderItem(item: ListItem): ReactElement {
-    if (item.kind === "panel") return item.content;
+    if (item.kind === "panels") return children;
     if (item.kind === "title") {
       return (
         <Row wraps columnGap="sm" alignItems="baseline" paddingHorizontal="xs" paddingTop="xs">
@@ -106,7 +121,6 @@ export function ReminderList({ items }: { items: ListItem[] }): ReactElement {
       kindOf={kindOf}
       heightOf={(item) => HEIGHTS[item.kind] * textScale}
       height={height}
-      drawnAhead={DRAWN_AHEAD}
       renderItem={renderItem}
     />
   );
