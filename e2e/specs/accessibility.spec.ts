@@ -68,6 +68,23 @@ for (const [locale, width, textSize] of [
   });
 }
 
+for (const languageOverride of ["fr", "es", "ar"]) {
+  test(`the line of hidden scores breaks no word at 320 points and 200% text (${languageOverride})`, async ({
+    page,
+    open,
+  }) => {
+    await page.setViewportSize({ width: 320, height: 700 });
+    await setTextSize(page, 200);
+    const hiding = { since: 0, shownIds: [] };
+    await open("/", { saved: { settings: { languageOverride, hiding } } });
+    const line = page.getByTestId("hidden-show-all");
+    await line.waitFor();
+    await page.evaluate(() => document.fonts.ready);
+    expect(await cutText(page)).toEqual([]);
+    expect((await line.boundingBox())!.height).toBeLessThan(120);
+  });
+}
+
 test("a long page scrolls under its title", async ({ page, open }) => {
   await open("/settings");
   await page.getByTestId("settings-team").hover();

@@ -1,4 +1,4 @@
-import { Box, Column, Icon, Row, Text, Touchable } from "@fms/kit";
+import { Box, Column, Icon, Row, Text, Touchable, useWidthClass } from "@fms/kit";
 import { hiddenMatches } from "@fms/tournament/hidden-scores";
 import type { Match } from "@fms/tournament/model";
 import EyeOff from "lucide-react-native/icons/eye-off";
@@ -10,6 +10,7 @@ import { useLocale } from "~/state/locale/store";
 /** Says how many scores are hidden, and shows them all. Without any, it draws nothing. */
 export function HiddenLine({ matches }: { matches: Match[] }): ReactElement | null {
   const { t } = useLocale();
+  const hasRoomForIcon = useWidthClass() !== "cramped";
   const hidden = hiddenMatches(matches);
   if (hidden.length === 0) return null;
   return (
@@ -17,13 +18,13 @@ export function HiddenLine({ matches }: { matches: Match[] }): ReactElement | nu
       <Column>
         <Touchable testID="hidden-show-all" onPress={() => showScores(hidden)}>
           <Row gap="sm" minHeight="touch">
-            <Icon glyph={EyeOff} size="small" />
-            <Text size="label" fill>
-              {t("hidden.count", { count: hidden.length })}
-            </Text>
-            <Text size="label" bold>
-              {t("hidden.showAll")}
-            </Text>
+            {hasRoomForIcon && <Icon glyph={EyeOff} size="small" />}
+            <Row wraps flex={1} columnGap="sm" justifyContent="space-between">
+              <Text size="label">{t("hidden.count", { count: hidden.length })}</Text>
+              <Text size="label" bold>
+                {t("hidden.showAll")}
+              </Text>
+            </Row>
           </Row>
         </Touchable>
       </Column>
