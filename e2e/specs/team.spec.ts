@@ -108,8 +108,23 @@ test.describe("an hour before the final", () => {
         .filter((box) => box.width < 44 || box.left < 12 || box.right > 378 || box.bottom > 844),
     );
     expect(misfits).toEqual([]);
-    await page.getByTestId("bracket-tie-m74").click();
+    const shootOut = page.getByTestId("bracket-tie-m74");
+    const [tie, team] = [
+      await shootOut.boundingBox(),
+      await shootOut.getByText("GER").boundingBox(),
+    ];
+    expect(team!.y - tie!.y, "four lines leave a margin").toBeGreaterThanOrEqual(4);
+    await shootOut.click();
     await expect(page.getByTestId("match-goals")).toContainText("Havertz");
+  });
+
+  test("with no team, a small phone's list of rounds opens on what is still to be played", async ({
+    page,
+    open,
+  }) => {
+    await page.setViewportSize({ width: 320, height: 640 });
+    await open("/bracket");
+    await expect(page.getByTestId("bracket-row-m104")).toBeInViewport();
   });
 });
 

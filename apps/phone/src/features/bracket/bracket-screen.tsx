@@ -23,7 +23,7 @@ function useTreeWidth(): number | null {
 export function BracketScreen(): ReactElement {
   const { t } = useLocale();
   const width = useTreeWidth();
-  const isSpoken = useScreenReader();
+  const hasScreenReader = useScreenReader();
   return (
     <MatchesScreen
       title={t("team.bracket.title")}
@@ -38,7 +38,7 @@ export function BracketScreen(): ReactElement {
       }
     >
       {(matches) =>
-        isSpoken || width === null ? (
+        hasScreenReader || width === null ? (
           <RoundList matches={matches} />
         ) : (
           <ScrollView refreshControl={<PullToRefresh />}>

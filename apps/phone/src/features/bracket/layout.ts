@@ -35,7 +35,9 @@ const TIE_GAP = space.xxs;
 /** With less, a tie of the first round is too small for a thumb or for its text. */
 export const LEAST_WIDTH = COLUMNS * (sizes.touch + TIE_GAP) - TIE_GAP;
 
-const TIE_HEIGHT = 58;
+const TIE_HEIGHT = 56;
+/** The first round stacks its teams, its score and any kicks, which takes this much more. */
+const STACKED_EXTRA = 10;
 const NAME_HEIGHT = 18;
 const TURN = 6;
 
@@ -55,16 +57,20 @@ export function layOutBracket(
   scale: number,
 ): BracketLayout {
   const column = (width + TIE_GAP) / COLUMNS;
-  const [height, nameHeight] = [TIE_HEIGHT * scale, NAME_HEIGHT * scale];
+  const nameHeight = NAME_HEIGHT * scale;
   const lastRow = 2 * (rounds.length - 1);
-  const topOf = (row: number): number => nameHeight + row * (height + TURN + nameHeight);
+  const heightOf = (row: number): number =>
+    (TIE_HEIGHT + (row === 0 || row === lastRow ? STACKED_EXTRA : 0)) * scale;
+  const topOf = (row: number): number =>
+    nameHeight + (row === 0 ? 0 : topOf(row - 1) + heightOf(row - 1) + TURN);
+  const bottom = topOf(lastRow) + heightOf(lastRow);
 
   /** `middle` and `span` are in columns. */
   const frameAt = (middle: number, row: number, span: number): Frame => ({
     start: (middle - span / 2) * column,
     top: topOf(row),
     width: span * column - TIE_GAP,
-    height,
+    height: heightOf(row),
   });
 
   function frameOf(depth: number, index: number): Frame {
@@ -78,7 +84,7 @@ export function layOutBracket(
     const [first, ...rest] = ties;
     if (!first) return [];
     // Lines fill the gap over the last row, so its name goes under it.
-    const top = first.frame.top + (first.frame.top === topOf(lastRow) ? height : -nameHeight);
+    const top = first.frame.top === topOf(lastRow) ? bottom : first.frame.top - nameHeight;
     const nameFrame = { start, top, width: width - start, height: nameHeight };
     return [{ ties: [first, ...rest], nameFrame }];
   }
@@ -98,5 +104,5 @@ export function layOutBracket(
     const frame = frameAt(COLUMNS - 1.125, lastRow / 2, 2.25);
     rows.splice(-1, 0, ...rowOf([{ match: thirdPlace, frame }], frame.start));
   }
-  return { height: topOf(lastRow) + height + nameHeight, rows };
+  return { height: bottom + nameHeight, rows };
 }

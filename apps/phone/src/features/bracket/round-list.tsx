@@ -30,7 +30,7 @@ const HEADER = {
 } as const;
 
 /** The furthest match that the team has reached, or else the one for its best finish. */
-function openingMatch(teamId: string, matches: Match[]): Match | undefined {
+function furthestMatch(teamId: string, matches: Match[]): Match | undefined {
   return (
     lastKnockoutOf(teamId, matches) ?? roadOf(teamId, matches, FORMAT).branches[0]?.steps[0].match
   );
@@ -48,7 +48,10 @@ export function RoundList({ matches }: { matches: Match[] }): ReactElement {
     ...round.matches.map((match): Item => ({ kind: "row", match })),
   ]);
   const champion = championOf(matches);
-  const opening = teamId && openingMatch(teamId, matches);
+  // A fan with no team in the knockouts starts from the first tie that is still to be decided.
+  const opening =
+    (teamId && furthestMatch(teamId, matches)) ||
+    items.find(({ match }) => match.status !== "finished")?.match;
   const index = items.findIndex(({ kind, match }) => kind === "row" && match === opening);
   return (
     <>
