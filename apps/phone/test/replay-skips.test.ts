@@ -1,5 +1,5 @@
 // Random skips, restarts and leaves, against what the real results say must be shown.
-import * as script from "@fms/replay/player";
+import * as engine from "@fms/replay/player";
 import { REPLAYED } from "@fms/replay/tournament";
 import { kickoffOf } from "@fms/tournament/match";
 import { seeded } from "@fms/tournament/random";
@@ -15,7 +15,7 @@ const STEPS = 30;
 const OFFSET = 30 * MINUTE;
 const ALL_IDS = REPLAYED.map(({ fixture }) => fixture.id);
 const SERVER_SHIFT =
-  Math.round((Date.parse(AFTER_THE_FINAL) - script.DEFAULT_MOMENT) / HOUR) * HOUR;
+  Math.round((Date.parse(AFTER_THE_FINAL) - engine.DEFAULT_MOMENT) / HOUR) * HOUR;
 
 /** The reminders, goals and results between two moments of the real tournament. */
 function eventsBetween(from: number, to: number) {
@@ -38,7 +38,7 @@ async function takeShown() {
 }
 
 function serveServersReplay() {
-  const server = script.createPlayer({ shift: SERVER_SHIFT, landedAt: 0 });
+  const server = engine.createPlayer({ shift: SERVER_SHIFT, landedAt: 0 });
   backend.routes.matches = () => ({ json: { ...server.scheduleAt(Date.now()), replay: "+0h" } });
 }
 
@@ -72,10 +72,10 @@ test.each([
   function randomStop() {
     const { matches } = require("~/state/schedule/store").scheduleStore.getState().schedule;
     const { coming } = require("~/state/reminders/outcome").outcomeStore.getState();
-    const round = script.startOf(pick(script.ROUNDS));
-    const goal = script.nextGoal(matches, Date.now());
-    const reminder = script.nextReminder(matches, coming, Date.now());
-    const kickoff = script.nextKickoff(matches, null, Date.now());
+    const round = engine.startOf(pick(engine.ROUNDS));
+    const goal = engine.nextGoal(matches, Date.now());
+    const reminder = engine.nextReminder(matches, coming, Date.now());
+    const kickoff = engine.nextKickoff(matches, null, Date.now());
     return pick([round, kickoff, goal, goal, reminder, reminder]) ?? round;
   }
 
@@ -90,7 +90,7 @@ test.each([
       shift = servedShift;
     } else {
       const { moment } = randomStop();
-      await act(() => replay.skipTo(script, moment));
+      await act(() => replay.skipTo(engine, moment));
       shift = Date.now() - moment;
     }
     expect([step, move, await takeShown()]).toEqual([step, move, []]);

@@ -34,7 +34,7 @@ function saveReplayHiding(): void {
 }
 
 /** Keeps the shown list in step with the fan's choices and the clock. Call it once both are loaded. */
-export function startHidingScores(): void {
+export function watchHiddenScores(): void {
   let stopTicks: (() => void) | undefined;
   function update(): void {
     stopTicks?.();

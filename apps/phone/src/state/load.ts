@@ -1,4 +1,4 @@
-import { startHidingScores } from "./hidden-scores";
+import { watchHiddenScores } from "./hidden-scores";
 import { syncLocale } from "./locale/store";
 import { once } from "./once";
 import { restoreReplay } from "./replay";
@@ -16,5 +16,5 @@ export async function syncPersonalState(): Promise<void> {
 /** Reads what is on the device. Screens and background work both wait for it. */
 export const loadState: () => Promise<void> = once(async () => {
   await Promise.all([syncPersonalState(), restoreSchedule(), restoreReplay()]);
-  startHidingScores();
+  watchHiddenScores();
 });

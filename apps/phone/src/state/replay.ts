@@ -1,4 +1,4 @@
-import type * as ReplayScript from "@fms/replay/player";
+import type * as Replay from "@fms/replay/player";
 import type { Schedule } from "@fms/tournament/model";
 import { canReplay } from "@fms/tournament/replay";
 import { replaceEqualDeep } from "@tanstack/react-query";
@@ -14,18 +14,18 @@ import { dismissNotice, showNotice } from "./notice";
 import { once } from "./once";
 import { replayedStore, scheduleStore, servedStore, updateSchedule } from "./schedule/store";
 
-/** The code of `@fms/replay`, once `loadScript` has fetched it. */
-export type Script = typeof ReplayScript;
+/** The code of `@fms/replay`, once `loadEngine` has fetched it. */
+export type ReplayEngine = typeof Replay;
 
-interface OwnReplay extends ReplayScript.Position {
-  script: Script;
-  player: ReplayScript.Player;
+interface OwnReplay extends Replay.Position {
+  engine: ReplayEngine;
+  player: Replay.Player;
 }
 
 const POSITION = "replay";
 const positionSchema = z.object({ shift: z.int(), landedAt: z.int() });
 
-/** The fan's own replay, or null. A skip replaces it. The server's replay is not one until then. */
+/** The fan's own replay, or null. Each skip makes a new one, also in the server's replay. */
 export const ownReplayStore: StoreApi<OwnReplay | null> = createStore<OwnReplay | null>(() => null);
 
 /** The player's last list. It gives the same one until the minute turns. */
@@ -48,18 +48,18 @@ export function useIsAllOver(): boolean {
 }
 
 /** The results and the feed reader are large, so they load when a replay first needs them. */
-export async function loadScript(): Promise<Script> {
-  const script = await import("@fms/replay/player");
+export async function loadEngine(): Promise<ReplayEngine> {
+  const engine = await import("@fms/replay/player");
   dismissNotice("replay.failed");
-  return script;
+  return engine;
 }
 
-export function reportMissingScript(error: unknown, retry: () => unknown): void {
+export function reportMissingEngine(error: unknown, retry: () => unknown): void {
   console.warn("Could not load the replay", error);
   showNotice({ text: "replay.failed", action: { label: "app.retry", run: () => void retry() } });
 }
 
-function stop(): void {
+function stopPlaying(): void {
   if (!ownReplayStore.getState()) return;
   stopTicks?.();
   ownReplayStore.setState(null, true);
@@ -68,7 +68,7 @@ function stop(): void {
 
 /** Goes back to what the backend or the feed says. */
 export function leaveReplay(): void {
-  stop();
+  stopPlaying();
   void writeCache(POSITION, null);
 }
 
@@ -91,17 +91,17 @@ export function advanceReplay(): void {
   updateSchedule(replayedStore, { schedule, refreshedAt: now });
 }
 
-function play(script: Script, position: ReplayScript.Position): void {
+function play(engine: ReplayEngine, position: Replay.Position): void {
   if (!ownReplayStore.getState()) stopTicks = subscribeToClock(advanceReplay);
-  ownReplayStore.setState({ ...position, script, player: script.createPlayer(position) }, true);
+  ownReplayStore.setState({ ...position, engine, player: engine.createPlayer(position) }, true);
   advanceReplay();
 }
 
 /** Starts the fan's own replay at a moment of the real tournament, or moves it there. */
-export function skipTo(script: Script, moment: number): void {
-  const position = script.positionFor(moment, Date.now());
+export function skipTo(engine: ReplayEngine, moment: number): void {
+  const position = engine.positionFor(moment, Date.now());
   void writeCache(POSITION, position);
-  play(script, position);
+  play(engine, position);
 }
 
 // Each tab rings reminders, so all must be at the same moment.
@@ -114,11 +114,11 @@ export async function restoreReplay(): Promise<void> {
   followOtherTabs();
   const stored = await readCache(POSITION);
   const position = stored === null ? null : positionSchema.safeParse(stored).data;
-  if (!position) return stop();
+  if (!position) return stopPlaying();
   try {
-    play(await loadScript(), position);
+    play(await loadEngine(), position);
   } catch (error) {
-    stop();
-    reportMissingScript(error, restoreReplay);
+    stopPlaying();
+    reportMissingEngine(error, restoreReplay);
   }
 }

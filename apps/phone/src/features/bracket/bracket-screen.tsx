@@ -9,14 +9,14 @@ import { openScorers } from "~/device/navigation";
 import { useScreenReader } from "~/device/screen-reader";
 import { useLocale } from "~/state/locale/store";
 
-import { LEAST_WIDTH } from "./layout";
+import { MIN_WIDTH } from "./layout";
 import { RoundList } from "./round-list";
 import { Tree } from "./tree";
 
 /** The tree's width, or null where it does not fit. On a small phone it takes some of the margin. */
 function useTreeWidth(): number | null {
   const column = Math.min(useWindowDimensions().width, sizes.column);
-  const least = LEAST_WIDTH * Math.max(useTextScale(), 1);
+  const least = MIN_WIDTH * Math.max(useTextScale(), 1);
   return column - 2 * space.sm >= least ? Math.max(column - 2 * space.md, least) : null;
 }
 

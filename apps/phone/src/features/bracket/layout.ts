@@ -9,7 +9,7 @@ export interface Frame {
   height: number;
 }
 
-export interface PlacedTie {
+interface PlacedTie {
   match: Match;
   frame: Frame;
   /** Its winner's next match, and the line that leads there, as an SVG path. */
@@ -17,12 +17,12 @@ export interface PlacedTie {
 }
 
 /** A round's ties in one half of the draw, and the room for the round's name. */
-export interface TieRow {
+interface TieRow {
   ties: [PlacedTie, ...PlacedTie[]];
   nameFrame: Frame;
 }
 
-export interface BracketLayout {
+interface BracketLayout {
   height: number;
   /** In the order that they are played. */
   rows: TieRow[];
@@ -33,12 +33,13 @@ const COLUMNS = 8;
 const TIE_GAP = space.xxs;
 
 /** With less, a tie of the first round is too small for a thumb or for its text. */
-export const LEAST_WIDTH = COLUMNS * (sizes.touch + TIE_GAP) - TIE_GAP;
+export const MIN_WIDTH = COLUMNS * (sizes.touch + TIE_GAP) - TIE_GAP;
 
 const TIE_HEIGHT = 56;
 /** The first round stacks its teams, its score and any kicks, which takes this much more. */
 const STACKED_EXTRA = 10;
 const NAME_HEIGHT = 18;
+/** How far a line runs down from a tie before it turns. */
 const TURN = 6;
 
 const middleOf = ({ start, width }: Frame): number => start + width / 2;

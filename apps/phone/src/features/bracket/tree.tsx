@@ -13,10 +13,10 @@ import { useLocale } from "~/state/locale/store";
 import { useSetting } from "~/state/saved/settings";
 import { useSlowClock } from "~/state/slow-clock";
 
-import { layOutBracket, LEAST_WIDTH } from "./layout";
+import { layOutBracket, MIN_WIDTH } from "./layout";
 import { Tie } from "./tie";
 
-/** A tree this much wider than the least is drawn a size larger. */
+/** A tree this much wider than its minimum is drawn a size larger. */
 const ROOMY = 1.3;
 
 /** The matches that a team has played, and those that it will if it keeps winning. */
@@ -32,7 +32,7 @@ export function Tree({ matches, width }: { matches: Match[]; width: number }): R
   const followedTeamId = useSetting("followedTeamId");
   const path = pathOf(followedTeamId, matches);
   const textScale = Math.max(useTextScale(), 1);
-  const isRoomy = width >= LEAST_WIDTH * textScale * ROOMY;
+  const isRoomy = width >= MIN_WIDTH * textScale * ROOMY;
   const { height, rows } = layOutBracket(
     bracketRounds(matches, FORMAT),
     matches.find(({ stage }) => stage === "third"),

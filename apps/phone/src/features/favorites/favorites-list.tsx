@@ -30,7 +30,7 @@ export function FavoritesList({ matches }: { matches: Match[] }): ReactElement {
       items={matches}
       keyOf={(match) => match.id}
       kindOf={() => "row"}
-      heightOf={() => sizes.matchRow + ROW_GAP}
+      heightOf={() => sizes.matchRow + sizes.rowFootnote + ROW_GAP}
       height={useListHeight()}
       renderItem={renderRow}
     />

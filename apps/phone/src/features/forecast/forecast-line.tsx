@@ -95,7 +95,7 @@ export function ForecastLine({ match }: { match: Match }): ReactElement | null {
   const date = forecastDate(match);
   if (isForecastDay(venueOf(match), date, now)) {
     if (ownReplay)
-      return <Weather forecast={ownReplay.script.sampleForecast(match.venueId, date, now)} />;
+      return <Weather forecast={ownReplay.engine.sampleForecast(match.venueId, date, now)} />;
     if (BACKEND_URL !== null) return <FetchedLine backendUrl={BACKEND_URL} match={match} />;
   }
   return <Note text="later" match={match} />;

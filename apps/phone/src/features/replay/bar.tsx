@@ -12,6 +12,7 @@ import { scheduleStore } from "~/state/schedule/store";
 
 import { openControls } from "./open-controls";
 
+/** How many points the year adds to the line. */
 const YEAR_WIDTH = 40;
 
 /** The day of the real tournament, on the fan's clock. */

@@ -5,25 +5,25 @@ import X from "lucide-react-native/icons/x";
 import type { ReactElement } from "react";
 
 import { useLocale } from "~/state/locale/store";
-import { leaveReplay, type Script, useOwnReplay } from "~/state/replay";
+import { leaveReplay, type ReplayEngine, useOwnReplay } from "~/state/replay";
 import { returnToNow } from "~/state/schedule-view";
 
 import { NextStops } from "./next-stops";
 import { showSchedule, skip } from "./skip";
 
 interface ControlsProps {
-  script: Script;
+  engine: ReplayEngine;
   onClose: () => void;
 }
 
-export function Controls({ script, onClose }: ControlsProps): ReactElement {
+export function Controls({ engine, onClose }: ControlsProps): ReactElement {
   const { t } = useLocale();
   const path = usePathname();
   const canLeave = useOwnReplay() !== null;
 
   function skipToStop({ moment, matchId }: Stop): void {
     onClose();
-    skip(script, moment, matchId);
+    skip(engine, moment, matchId);
     if (path !== "/" && path !== `/match/${matchId}`) showSchedule();
   }
 
@@ -38,19 +38,19 @@ export function Controls({ script, onClose }: ControlsProps): ReactElement {
       <Text size="label" color="muted">
         {t("replay.hint")}
       </Text>
-      <NextStops script={script} onSkip={skipToStop} />
+      <NextStops engine={engine} onSkip={skipToStop} />
       <Box gap="sm">
         <Heading level={2} size="label">
           {t("replay.from")}
         </Heading>
         <Row wraps gap="sm">
-          {script.ROUNDS.map((round) => (
+          {engine.ROUNDS.map((round) => (
             <Button
               key={round}
               testID={`replay-from-${round}`}
               variant="outline"
               label={t(`replay.rounds.${round}`)}
-              onPress={() => skipToStop(script.startOf(round))}
+              onPress={() => skipToStop(engine.startOf(round))}
             />
           ))}
         </Row>

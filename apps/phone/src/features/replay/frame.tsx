@@ -3,7 +3,7 @@ import type { ReactElement, ReactNode } from "react";
 import { SafeAreaInsetsContext, useSafeAreaInsets } from "react-native-safe-area-context";
 import { useStore } from "zustand";
 
-import { scheduleStore } from "~/state/schedule/store";
+import { useReplay } from "~/state/schedule/store";
 
 import { ReplayBar } from "./bar";
 import { closeControls, controlsStore } from "./open-controls";
@@ -13,7 +13,7 @@ const LINE_HEIGHT = 24;
 
 function OpenControls(): ReactElement | null {
   const open = useStore(controlsStore);
-  return open && <open.Controls script={open.script} onClose={closeControls} />;
+  return open && <open.Controls engine={open.engine} onClose={closeControls} />;
 }
 
 /**
@@ -21,7 +21,7 @@ function OpenControls(): ReactElement | null {
  * keeps clear of that, or allows for its height, does the same for the bar.
  */
 export function ReplayFrame({ children }: { children: ReactNode }): ReactElement {
-  const isReplay = useStore(scheduleStore, ({ schedule }) => Boolean(schedule?.replay));
+  const isReplay = useReplay() !== null;
   const insets = useSafeAreaInsets();
   const height = Math.max(sizes.touch, Math.round(LINE_HEIGHT * useTextScale()));
   return (

@@ -13,12 +13,12 @@ import { useStore } from "zustand";
 import { useClock } from "~/state/clock";
 import { useLocale } from "~/state/locale/store";
 import { outcomeStore } from "~/state/reminders/outcome";
-import type { Script } from "~/state/replay";
+import type { ReplayEngine } from "~/state/replay";
 import { useSetting } from "~/state/saved/settings";
 import { useMatches } from "~/state/schedule/store";
 
 interface NextStopsProps {
-  script: Script;
+  engine: ReplayEngine;
   onSkip: (stop: Stop) => void;
 }
 
@@ -66,25 +66,21 @@ function StopRow({ kind, stop, detail, onSkip }: StopRowProps): ReactElement {
 }
 
 /** The next goal, kickoff and reminder. The goal names no match, so as to give nothing away. */
-export function NextStops({ script, onSkip }: NextStopsProps): ReactElement {
+export function NextStops({ engine, onSkip }: NextStopsProps): ReactElement {
   const { t, sideNames } = useLocale();
   const matches = useMatches() ?? [];
   const now = useClock((time) => time);
   const { coming, waiting } = useStore(outcomeStore);
 
-  const goal = script.nextGoal(matches, now);
-  const kickoff = script.nextKickoff(matches, useSetting("followedTeamId"), now);
-  const reminder = script.nextReminder(matches, coming, now);
+  const goal = engine.nextGoal(matches, now);
+  const kickoff = engine.nextKickoff(matches, useSetting("followedTeamId"), now);
+  const reminder = engine.nextReminder(matches, coming, now);
 
-  const matchOf = (stop: Stop | null): Match | undefined =>
-    matches.find(({ id }) => id === stop?.matchId);
+  const kickoffMatch = matches.find(({ id }) => id === kickoff?.matchId);
   const nameOf = (match: Match): string => t("match.versus", sideNames(match));
 
-  function describeKickoff(match?: Match): string {
-    return match ? nameOf(match) : t("replay.noKickoff");
-  }
-
-  function describeReminder(match?: Match): string {
+  function describeReminder(): string {
+    const match = matches.find(({ id }) => id === reminder?.matchId);
     if (match) {
       const offset = ((kickoffOf(match) - (coming[match.id] ?? 0)) / MINUTE) as ReminderOffset;
       return t("replay.before", { offset: t(`reminders.offset.${offset}`), match: nameOf(match) });
@@ -100,15 +96,10 @@ export function NextStops({ script, onSkip }: NextStopsProps): ReactElement {
       <StopRow
         kind="kickoff"
         stop={kickoff}
-        detail={describeKickoff(matchOf(kickoff))}
+        detail={kickoffMatch ? nameOf(kickoffMatch) : t("replay.noKickoff")}
         onSkip={onSkip}
       />
-      <StopRow
-        kind="reminder"
-        stop={reminder}
-        detail={describeReminder(matchOf(reminder))}
-        onSkip={onSkip}
-      />
+      <StopRow kind="reminder" stop={reminder} detail={describeReminder()} onSkip={onSkip} />
     </Box>
   );
 }
