@@ -123,6 +123,11 @@ describe("a source that changes its mind", () => {
     ],
     [
       "a passing full time, although the match ends the same",
+      [at(47), final(2, 1), at(48), final(2, 1)],
+      ["result 2-1", "result 2-1"],
+    ],
+    [
+      "a passing full time, after which the same minute comes again",
       [at(47), final(2, 1), at(47), at(48), final(2, 1)],
       ["result 2-1", "result 2-1"],
     ],
@@ -207,7 +212,9 @@ describe("a source that changes its mind", () => {
   test.each([null, 20, 79, 89])("one stray `live` repeats no result after minute %s", (last) => {
     for (const minute of [null, 10, 29, 85, 90]) {
       const lists = [at(last), final(2, 1), ...polls(2, at(minute)), ...quarterHourOf(final(2, 1))];
-      expect(alerted(lists), `a stray at minute ${minute}`).toEqual(["result 2-1"]);
+      expect(alerted(lists, KICKOFF + 2 * HOUR), `a stray at minute ${minute}`).toEqual([
+        "result 2-1",
+      ]);
     }
   });
 

@@ -5,6 +5,7 @@ import { SILENCE_LIMIT } from "./phase";
 import { SLOW_POLL } from "./polling";
 import { exactMinuteOf } from "./sources/minute";
 import { swapScore } from "./sources/sides";
+import { SHORTEST_MATCH } from "./sources/trust";
 import { HOUR, MINUTE } from "./time";
 
 export interface Alert {
@@ -23,6 +24,8 @@ export interface Alert {
 export const SETTLING_TIME = MINUTE;
 /** The same for a result. It must outlast one old copy of the feed, and a failed poll after it. */
 const RESULT_SETTLING_TIME = 2 * SLOW_POLL + MINUTE;
+/** No match ends before this minute of play. */
+const CLOSING_MINUTES = 80;
 /** A first score this early is still worth an alert. A later one is a match joined late. */
 const OPENING_MINUTES = SILENCE_LIMIT / MINUTE;
 /** From kickoff, long enough for a shoot-out and for the feed to publish it. */
@@ -118,11 +121,12 @@ function findNoGoal({ match, before, steadyFor }: Update): Finding {
 }
 
 /** When play goes on after a result, that result was false, and the true one is still to come. */
-function findFalseEnd({ match, before, steadyFor }: Update): Finding {
+function findFalseEnd({ match, before, now, steadyFor }: Update): Finding {
   if (before.results.length === 0 || !isInPlay(match)) return {};
-  // One record may be a stray, whatever its minute, so the minute must rise from one to the next.
-  const isAhead =
-    before.wasInPlay && (exactMinuteOf(match) ?? 0) > (before.exactMinute ?? Infinity);
+  const last = before.exactMinute ?? Infinity;
+  // Once the match can be over, one live record may be a stray, so it takes two in a row.
+  const canBeOver = last >= CLOSING_MINUTES || now - kickoffOf(match) >= SHORTEST_MATCH;
+  const isAhead = (exactMinuteOf(match) ?? 0) > last && (before.wasInPlay || !canBeOver);
   const playsOn = isAhead || steadyFor >= RESULT_SETTLING_TIME;
   return playsOn ? { results: [], reversals: before.reversals + 1 } : {};
 }
