@@ -3,7 +3,7 @@ import { kickoffOf } from "@fms/tournament/match";
 import { type Side, SIDES, type Stage } from "@fms/tournament/model";
 import type { Play } from "@fms/tournament/scores/read";
 import { parseSlot } from "@fms/tournament/slots";
-import { isoInstant } from "@fms/tournament/time";
+import { DAY, isoInstant } from "@fms/tournament/time";
 
 import { SAMPLE_WEATHER } from "./forecast";
 import { playAt, REPLAYED, type ReplayedMatch } from "./tournament";
@@ -68,11 +68,11 @@ function goalsSoFar({ played }: ReplayedMatch, play: Play): object[] {
   );
 }
 
-/** The score source's reply at a moment of the real tournament. */
+/** The score source's reply at a moment of the real tournament. Older matches are left to the feed. */
 export function scoresReply(moment: number): string {
   const matches = REPLAYED.flatMap((match) => {
     const play = playAt(match, moment);
-    if (!play) return [];
+    if (!play || moment - kickoffOf(match.fixture) > DAY) return [];
     const { minute, stoppage, ...rest } = play;
     return {
       number: match.fixture.number,

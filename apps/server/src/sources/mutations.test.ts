@@ -20,11 +20,14 @@ const RUNS = { seed: 2026, numRuns: 10_000 };
 const TIME_LIMIT = 120_000;
 
 /** A group match, a shoot-out, a match in extra time, and one with open sides. */
-function sample(text) {
-  return reply(...JSON.parse(text).matches.filter((_, index) => [0, 73, 98, 103].includes(index)));
+function sample(...texts) {
+  const rows = texts.flatMap((text) => JSON.parse(text).matches);
+  return reply(...rows.filter((row) => [1, 74, 99, 104].includes(row.num ?? row.number)));
 }
 const FEED = sample(feedReply(NOW, 0));
-const SCORES = sample(scoresReply(NOW));
+const SCORES = sample(
+  ...[Date.parse("2026-06-12"), Date.parse("2026-06-30"), NOW].map(scoresReply),
+);
 const GOOD = {
   feed: applyFeed({}, readFeed(FEED).records, NOW),
   scores: applyScores({}, readScores(SCORES).records, NOW),
