@@ -1,7 +1,6 @@
 import { type ReactElement, type ReactNode, useLayoutEffect, useState } from "react";
 
-import { subscribeToClock } from "~/device/clock";
-import { TicksContext } from "~/state/clock";
+import { subscribeToTicks, TicksContext } from "~/state/clock";
 
 interface SceneClockProps {
   inView: boolean;
@@ -19,7 +18,7 @@ export function SceneClock({ inView, children }: SceneClockProps): ReactElement 
   useLayoutEffect(() => {
     if (!inView) return undefined;
     const tick = (): void => listeners.forEach((listener) => listener());
-    const unsubscribe = subscribeToClock(tick);
+    const unsubscribe = subscribeToTicks(tick);
     tick();
     return unsubscribe;
   }, [inView, listeners]);

@@ -3,7 +3,6 @@ import type { Match } from "@fms/tournament/model";
 import { type Phase, phaseOf } from "@fms/tournament/phase";
 import { MINUTE } from "@fms/tournament/time";
 import { use, useSyncExternalStore } from "react";
-import { useStore } from "zustand";
 
 import { readClock } from "~/device/clock";
 
@@ -30,7 +29,6 @@ function readMoment(): Moment {
  * changes phase, so the ticks and polls in between render nothing.
  */
 export function useSlowClock(): Moment {
-  useStore(scheduleStore, readMoment);
   return useSyncExternalStore(use(TicksContext), readMoment);
 }
 

@@ -1,7 +1,7 @@
 import { launch, press, screen, wait } from "../app";
 import { serveMatches } from "../backend";
 
-const mockDrawn = { rows: [] as string[], broken: false };
+const mockDrawn = { rows: [] as string[], lists: 0, broken: false };
 
 // A row calls this hook each time that it is drawn.
 jest.mock("~/components/match/use-goal-mark", () => ({
@@ -9,6 +9,14 @@ jest.mock("~/components/match/use-goal-mark", () => ({
     if (mockDrawn.broken) throw new Error("A fault in a row");
     mockDrawn.rows.push(match.id);
     return null;
+  },
+}));
+
+// Likewise a list calls this one.
+jest.mock("~/components/match/use-row-props", () => ({
+  useRowProps(name: string) {
+    mockDrawn.lists++;
+    return jest.requireActual("~/components/match/use-row-props").useRowProps(name);
   },
 }));
 
@@ -27,6 +35,20 @@ test("a tick redraws no row, nor does an unchanged poll, and a goal redraws one"
   serveMatches({ 51: { ...LIVE, homeScore: 1 }, 52: LIVE });
   await wait(5000);
   expect(mockDrawn.rows).toEqual(["m51"]);
+});
+
+test("minutes and polls pass a covered screen by, and it catches up when it is seen", async () => {
+  serveMatches({ 51: LIVE, 52: LIVE });
+  await launch({ now: "2026-06-24T21:59:40Z", settings: { followedTeamId: "BRA" } });
+  await press("tab-settings");
+  await wait(1000);
+  const drawn = mockDrawn.lists;
+
+  await wait(40_000);
+  expect(mockDrawn.lists).toBe(drawn);
+
+  await press("tab-schedule");
+  expect(screen.getByTestId("schedule-row-m49")).toHaveTextContent(/Kick-off/i);
 });
 
 test("a row is at most 20 host views, its bell included", async () => {
