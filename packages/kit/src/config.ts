@@ -9,6 +9,8 @@ export const config = createTamagui({
     styleCompat: "react-native",
     defaultPosition: "relative",
     disableSSR: true,
+    // There is one theme and no media query, so tracking which of them a view reads would be waste.
+    optimizeFor: "first-render",
     allowedStyleValues: { space: "strict", radius: "strict" },
   },
 });
