@@ -5,7 +5,7 @@ import type { Page } from "@playwright/test";
 
 import { cutText, setTextSize, violations } from "../support/accessibility";
 import { watchNotifications } from "../support/notifications";
-import { expect, MID_TOURNAMENT, scrollDownTo, test } from "../support/test";
+import { expect, MID_TOURNAMENT, test } from "../support/test";
 
 // Brazil play Scotland (match 49) at 6:00 PM here, in a little over two hours.
 test.use({ replayAt: MID_TOURNAMENT });
@@ -125,15 +125,12 @@ for (const [locale, width, textSize] of [
       expect(header?.y).toBeLessThan(184);
       await context.grantPermissions(["notifications"]);
       await expect(page.getByTestId("reminders-reminder-denied")).toBeHidden();
-      await expectClean("reminders-calendar-subscribe");
+      await expectClean("reminders-row-m104");
       await page.getByTestId("reminders-calendar-subscribe").click();
       // An address has no spaces, so it alone may break inside a word.
       const address = await page.getByTestId("subscribe-address").innerText();
       expect((await cutText(page)).filter((word) => !address.includes(word))).toEqual([]);
       expect(await violations(page)).toEqual([]);
-      await page.keyboard.press("Escape");
-      await scrollDownTo(page, "reminders-row-m104");
-      await expectClean("reminders-row-m104");
     });
   });
 }

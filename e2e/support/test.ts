@@ -126,13 +126,3 @@ export function rowsInView(page: Page, screen = "schedule") {
       .map(({ row }) => row.getAttribute("data-testid")!.split("-").at(-1)),
   );
 }
-
-/** A list draws only what is in view, so this turns the wheel until the element is there. */
-export async function scrollDownTo(page: Page, testID: string) {
-  const { width, height } = page.viewportSize()!;
-  await page.mouse.move(width / 2, height / 2);
-  await expect(async () => {
-    await page.mouse.wheel(0, height / 2);
-    await expect(page.getByTestId(testID)).toBeVisible({ timeout: 300 });
-  }).toPass({ intervals: [0], timeout: 15_000 });
-}

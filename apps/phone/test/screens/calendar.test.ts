@@ -1,6 +1,6 @@
 import { readCalendar } from "@fms/calendar/testing";
 
-import { launch, press, screen, textOf } from "../app";
+import { fire, launch, press, screen, textOf } from "../app";
 import { BACKEND_URL, serveMatches } from "../backend";
 import { calendar } from "../calendar";
 import { device, seedSaved } from "../phone";
@@ -87,6 +87,14 @@ if (IOS) {
 
 test("the file holds the teams', the starred and the reminded matches, each with its alarm", async () => {
   await launch({ now, url: "/reminders", settings: { ...settings, reminderTeamIds: ["BRA"] } });
+  // With this many reminders, the calendar is below the fold.
+  await fire("reminders-row-m3", "scroll", {
+    nativeEvent: {
+      contentOffset: { x: 0, y: 500 },
+      contentSize: { width: 390, height: 1500 },
+      layoutMeasurement: { width: 390, height: 700 },
+    },
+  });
   calendar.isDiskFull = true;
   await press("reminders-calendar-file");
   expect(screen.getByText("Nothing could be added to your calendar.")).toBeOnTheScreen();

@@ -14,6 +14,8 @@ export interface VirtualListProps<Item> {
   initialIndex?: number;
   /** Whether the row in view stays put when rows above it change, as it does unless this is false. */
   keepsPlace?: boolean;
+  /** In a browser, how many items out of view are drawn before the fan has moved through the list. */
+  drawnAhead?: number;
   /** Told the first item in view that is not a header, as the fan scrolls. */
   onScrollTo?: (index: number) => void;
 }

@@ -51,8 +51,8 @@ export function VirtualList<Item>(props: VirtualListProps<Item>): ReactElement {
   const scroller = useRef<HTMLDivElement>(null);
   const [opening] = useState(() => openingLayout(props));
   // Rows just out of view are needed only once the fan starts to move through the list.
-  const [overscan, setOverscan] = useState(0);
-  const drawAhead = (): void => setOverscan(2);
+  const [overscan, setOverscan] = useState(props.drawnAhead ?? 0);
+  const drawAhead = (): void => setOverscan(Math.max(2, overscan));
   const getItemKey = useCallback((index: number) => keyOf(items[index] as Item), [items, keyOf]);
   const isHeader = (index: number): boolean => kindOf(items[index] as Item) === "header";
   const estimateSize = (index: number): number => heightOf(items[index] as Item);

@@ -25,6 +25,9 @@ export function CalendarPanel({ matches }: { matches: Match[] }): ReactElement {
 
   return (
     <Panel glyph={CalendarPlus} title={t("calendar.title")}>
+      <Text size="label" color="muted">
+        {t("calendar.hint")}
+      </Text>
       <Row wraps gap="sm">
         {origin !== null && (
           <Button
@@ -43,8 +46,7 @@ export function CalendarPanel({ matches }: { matches: Match[] }): ReactElement {
         />
       </Row>
       <Text size="caption" color="muted">
-        {isEverything(selection) ? t("calendar.holdsAll") : t("calendar.holds", { count })}{" "}
-        {t("calendar.hint")}
+        {isEverything(selection) ? t("calendar.holdsAll") : t("calendar.holds", { count })}
       </Text>
       {Platform.OS === "ios" && (
         <Text size="caption" color="muted">

@@ -30,14 +30,14 @@ function describeSource(match: Match, preferences: ReminderPreferences, locale: 
 
 type SectionName = "coming" | "waiting" | "offTitle";
 
-type ListItem = { key: string } & (
-  | { kind: "panels" }
+export type ListItem = { key: string } & (
+  | { kind: "panel"; content: ReactElement }
   | { kind: "title"; key: SectionName; count: number }
   | { kind: "entry"; entry: Entry }
 );
 
 /** A title and its rows, or nothing when there are no rows. */
-function section(key: SectionName, entries: Entry[]): ListItem[] {
+export function section(key: SectionName, entries: Entry[]): ListItem[] {
   // A match that was just switched off is in two sections until its reminder has been cancelled.
   const rows = entries.map((entry): ListItem => ({
     kind: "entry",
@@ -48,28 +48,19 @@ function section(key: SectionName, entries: Entry[]): ListItem[] {
 }
 
 /** At the usual text size, with the gap under each. */
-const HEIGHTS = { panels: 420, title: 32, entry: 90 };
+const HEIGHTS = { panel: 140, title: 32, entry: 90 };
+
+/** A few reminders are then drawn whole, so that a screen reader finds the calendar under them. */
+const DRAWN_AHEAD = 6;
 
 const NOTE = { paddingHorizontal: space.md, paddingTop: space.xs };
 
 const keyOf = (item: ListItem): string => item.key;
-const kindOf = (item: ListItem): string => item.kind;
-
-interface ReminderListProps {
-  coming: Entry[];
-  waiting: Entry[];
-  switchedOff: Entry[];
-  /** The panels go above the rows, where a long list cannot bury them. */
-  children: ReactElement;
-}
+// No two panels are alike, so none is recycled as another.
+const kindOf = (item: ListItem): string => (item.kind === "panel" ? item.key : item.kind);
 
 /** Each row is followed by when it rings, and by whose choice. */
-export function ReminderList({
-  coming,
-  waiting,
-  switchedOff,
-  children,
-}: ReminderListProps): ReactElement {
+export function ReminderList({ items }: { items: ListItem[] }): ReactElement {
   const locale = useLocale();
   const { t } = locale;
   const rowProps = useRowProps("reminders");
@@ -77,15 +68,9 @@ export function ReminderList({
   const { now } = useSlowClock();
   const textScale = useTextScale();
   const height = useListHeight();
-  const items: ListItem[] = [
-    { kind: "panels", key: "panels" },
-    ...section("coming", coming),
-    ...section("waiting", waiting),
-    ...section("offTitle", switchedOff),
-  ];
 
   function renderItem(item: ListItem): ReactElement {
-    if (item.kind === "panels") return children;
+    if (item.kind === "panel") return item.content;
     if (item.kind === "title") {
       return (
         <Row wraps columnGap="sm" alignItems="baseline" paddingHorizontal="xs" paddingTop="xs">
@@ -121,6 +106,7 @@ export function ReminderList({
       kindOf={kindOf}
       heightOf={(item) => HEIGHTS[item.kind] * textScale}
       height={height}
+      drawnAhead={DRAWN_AHEAD}
       renderItem={renderItem}
     />
   );

@@ -19,7 +19,7 @@ import { useSlowClock } from "~/state/slow-clock";
 import { TeamDefaultPanel } from "./default-reminder-panel";
 import { listReminders, listSwitchedOff } from "./listing";
 import { OtherTeamsPanel } from "./other-teams-panel";
-import { ReminderList } from "./reminder-list";
+import { type ListItem, ReminderList, section } from "./reminder-list";
 import { sendTestReminder } from "./test-reminder";
 
 function NoReminders({ isOver }: { isOver: boolean }): ReactElement {
@@ -40,8 +40,25 @@ function NoReminders({ isOver }: { isOver: boolean }): ReactElement {
   );
 }
 
-function Reminders({ matches }: { matches: Match[] }): ReactElement {
+function CalendarAndTest({ matches }: { matches: Match[] }): ReactElement {
   const { t } = useLocale();
+  return (
+    <Box gap="md" paddingTop="xs" paddingBottom="lg">
+      <CalendarPanel matches={matches} />
+      <Button
+        testID="reminders-test"
+        variant="secondary"
+        alignSelf="flex-start"
+        glyph={BellRing}
+        label={t("reminders.test.send")}
+        onPress={() => void sendTestReminder()}
+      />
+      <SafeEdge edge="bottom" />
+    </Box>
+  );
+}
+
+function Reminders({ matches }: { matches: Match[] }): ReactElement {
   const { coming, waiting } = listReminders(matches, useStore(outcomeStore));
   const switchedOff = listSwitchedOff(matches, useReminderPreferences(), useSlowClock().now);
   const isAnyWanted = coming.length + waiting.length > 0;
@@ -55,27 +72,24 @@ function Reminders({ matches }: { matches: Match[] }): ReactElement {
       </ScrollPage>
     );
   }
-  return (
-    <>
-      <ReminderList coming={coming} waiting={waiting} switchedOff={switchedOff}>
-        <Box gap="sm">
-          <TeamDefaultPanel isAnyWanted={isAnyWanted} />
-          <OtherTeamsPanel />
-          <CalendarPanel matches={matches} />
-          <Button
-            testID="reminders-test"
-            variant="secondary"
-            alignSelf="flex-start"
-            glyph={BellRing}
-            label={t("reminders.test.send")}
-            onPress={() => void sendTestReminder()}
-          />
-          {isKnown && !isAnyWanted && <NoReminders isOver={championOf(matches) !== null} />}
-        </Box>
-      </ReminderList>
-      <SafeEdge edge="bottom" />
-    </>
-  );
+  const panel = (key: string, content: ReactElement): ListItem => ({ kind: "panel", key, content });
+  const items = [
+    panel(
+      "teams",
+      <Box gap="md">
+        <TeamDefaultPanel isAnyWanted={isAnyWanted} />
+        <OtherTeamsPanel />
+      </Box>,
+    ),
+    ...section("coming", coming),
+    ...section("waiting", waiting),
+    ...(isKnown && !isAnyWanted
+      ? [panel("empty", <NoReminders isOver={championOf(matches) !== null} />)]
+      : []),
+    ...section("offTitle", switchedOff),
+    panel("calendar", <CalendarAndTest matches={matches} />),
+  ];
+  return <ReminderList items={items} />;
 }
 
 export function RemindersScreen(): ReactElement {
