@@ -126,6 +126,15 @@ test("a reminder names the placeholders, a tie says why it has no score, and Sub
   expect(screen.getByText(/^A subscription names the teams/)).toBeTruthy();
 });
 
+test("after a hidden final, a finalist's page offers no reminders", async () => {
+  const now = Date.parse("2026-07-20T02:00Z");
+  backend.schedule.matches = madeUpTournament(now, 0, 1);
+  const followedTeamId = backend.schedule.matches[103]!.homeTeamId;
+  await launch({ now, url: "/team", settings: { hiding: startHiding(now), followedTeamId } });
+  expect(textOf("team-next")).toContain("Score hidden");
+  expect(screen.queryByTestId("team-remind")).toBeNull();
+});
+
 test("each skip of a replay hides afresh, and the real scores stay hidden after it", async () => {
   const now = Date.parse("2026-07-20T12:00Z");
   const hiding = { since: now - 24 * HOUR, shownIds: [] };

@@ -1,6 +1,6 @@
 import { Box, SafeEdge, ScrollPage } from "@fms/kit";
 import { FORMAT } from "@fms/tournament/2026/format";
-import { byKickoff, involves } from "@fms/tournament/match";
+import { byKickoff, involves, isTournamentOver } from "@fms/tournament/match";
 import type { Match, Team } from "@fms/tournament/model";
 import { leadingMatchOf, stillAhead } from "@fms/tournament/team/ahead";
 import { roadOf } from "@fms/tournament/team/road";
@@ -35,7 +35,9 @@ function TeamSections({ team, matches }: { team: Team; matches: Match[] }): Reac
   const own = matches.filter((match) => involves(match, team.id)).sort(byKickoff);
   const road = roadOf(team.id, matches, FORMAT);
   const next = leadingMatchOf(team.id, matches, moment);
-  const isOver = hasPlayedLastMatch(team.id, matches, FORMAT);
+  // While scores are hidden, a team's end may be unknown even after the final.
+  const isOver =
+    hasPlayedLastMatch(team.id, matches, FORMAT) || isTournamentOver(matches, moment.now);
   // With nothing left to play, the page leads with how it ended.
   const large = isOver ? own.at(-1) : next;
   const isTableOld = hasPlayedKnockout(team.id, matches) || next?.group === null;
