@@ -32,6 +32,8 @@ export function Icon({
       aria-hidden
       size={iconSizes[size]}
       color={colors[color]}
+      // A line thins as its icon shrinks, and at this size the usual one is hard to see.
+      strokeWidth={size === "tiny" && !filled ? 3 : 2}
       fill={filled ? colors[color] : "none"}
       style={isMirrored ? MIRRORED : UPRIGHT}
     />

@@ -44,13 +44,13 @@ export function Table(props: TableProps): ReactElement {
 
   return (
     <HostView role="group" aria-label={name} testID={testID} style={styles.card}>
-      <HostView style={isStacked ? undefined : styles.head}>
-        {isLive && (
-          <Text size="micro" color="live" bold fill={!isStacked} style={styles.note}>
-            {t("team.table.asItStands")}
-          </Text>
-        )}
-        {lines.length > 0 && (
+      {lines.length > 0 && (
+        <HostView style={isStacked ? undefined : styles.head}>
+          {isLive && (
+            <Text size="micro" color="live" bold fill={!isStacked} style={styles.note}>
+              {t("team.table.asItStands")}
+            </Text>
+          )}
           <Figures
             layout={layout}
             cell={(column) => ({
@@ -60,8 +60,8 @@ export function Table(props: TableProps): ReactElement {
               children: t(`team.table.${column}`),
             })}
           />
-        )}
-      </HostView>
+        </HostView>
+      )}
       {lines.map((line, index) => (
         // By position, so that a recycled table reuses its rows.
         <TableLine key={index} line={line} {...shared} />

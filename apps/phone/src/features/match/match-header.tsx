@@ -17,7 +17,7 @@ import { usePhase, useSlowClock } from "~/state/slow-clock";
 import { HeaderTeam } from "./header-team";
 import { LargeCountdown } from "./large-countdown";
 import { OtherClock } from "./other-clock";
-import { Scoreboard } from "./scoreboard";
+import { hasLongStatus, Scoreboard } from "./scoreboard";
 import { TitleBar } from "./title-bar";
 
 function Kickoff({ match }: { match: Match }): ReactElement {
@@ -82,8 +82,7 @@ export function MatchHeader({ match, matches, halfTime }: MatchHeaderProps): Rea
         </HostView>
         {!hasScore && widthClass !== "wide" && <OtherClock match={match} />}
         {phase === "countdown" && <LargeCountdown kickoff={kickoffOf(match)} />}
-        {/* A shoot-out has a score of its own, which needs more room than there is between the flags. */}
-        {phase !== "countdown" && (!hasScore || match.penalties) && (
+        {phase !== "countdown" && (!hasScore || hasLongStatus(match)) && (
           <HostView style={styles.badge}>
             <StatusBadge match={match} phase={phase} large />
           </HostView>

@@ -16,6 +16,11 @@ interface ScoreboardProps {
   halfTime: MatchGoals["halfTime"];
 }
 
+/** Extra time and a shoot-out take more words than there is room for between the flags. */
+export function hasLongStatus({ extraTime, penalties }: Match): boolean {
+  return extraTime || penalties !== null;
+}
+
 /** The score and the state of play, drawn between the flags. */
 export function Scoreboard({ match, phase, halfTime }: ScoreboardProps): ReactElement {
   const locale = useLocale();
@@ -48,7 +53,7 @@ export function Scoreboard({ match, phase, halfTime }: ScoreboardProps): ReactEl
         scorer={scorer}
         testID="match-score"
       />
-      {!match.penalties && <StatusBadge match={match} phase={phase} />}
+      {!hasLongStatus(match) && <StatusBadge match={match} phase={phase} />}
       {scorer && <Badge label={t("status.goal")} tint="accent" />}
       {halfTime && (
         <Row testID="match-half-time" wraps justifyContent="center" columnGap="xs">

@@ -19,8 +19,9 @@ export function SettingsScreen(): ReactElement {
         {isAllOver && <ReplayInvitation />}
         <FollowedTeamPanel />
         <DefaultReminderPanel />
-        <AlertSettings />
+        {/* Hiding scores adds a banner to the alerts, which must not push the switch away. */}
         <HiddenScoresPanel />
+        <AlertSettings />
         <LanguagePanel />
         <ZonePanel />
         <AboutPanel />
