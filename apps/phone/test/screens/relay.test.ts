@@ -98,6 +98,16 @@ test("hiding scores takes off the relay a phone that joined with its storage ful
   expect(devices).toEqual({});
 });
 
+test("a phone whose storage has filled rejoins the relay when scores show again", async () => {
+  jest.spyOn(console, "warn").mockImplementation(() => {});
+  await launch({ now, settings, url: "/settings" });
+  storage.full = true;
+  await press("settings-hide-scores");
+  expect(devices).toEqual({});
+  await press("settings-hide-scores");
+  expect(Object.keys(devices)).toEqual(["device-token"]);
+});
+
 test("a star, a new token and a passing day each register again", async () => {
   await launch({ now, settings, url: "/match/m104" });
   await press("match-star");

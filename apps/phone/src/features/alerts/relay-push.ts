@@ -22,7 +22,12 @@ const sentSchema = z.object({ token: z.string(), body: z.nullable(z.string()), a
 type Sent = z.infer<typeof sentSchema>;
 
 /** Kept here too, so that a phone whose storage is full can still withdraw. */
-let lastSent: Sent | null = null;
+let lastSent: Sent | null | undefined;
+
+async function readSent(): Promise<Sent | undefined> {
+  if (lastSent !== undefined) return lastSent ?? undefined;
+  return sentSchema.safeParse(await readCache("registration")).data;
+}
 
 async function noteSent(sent: Sent | null): Promise<void> {
   lastSent = sent;
@@ -46,7 +51,7 @@ async function updateRelay(
   remote: RemotePush,
   registration: Registration | null,
 ): Promise<void> {
-  const sent = lastSent ?? sentSchema.safeParse(await readCache("registration")).data;
+  const sent = await readSent();
   if (!registration) return sent && withdraw(backendUrl, sent.token);
 
   const token = await remote.readToken();
@@ -64,8 +69,8 @@ async function updateRelay(
 export function createRelayPush(backendUrl: string, remote: RemotePush): PushService {
   const { platform } = remote;
   let prefs: AlertPrefs | undefined;
-  /** The last try, until it has succeeded. */
-  let attempt: { body: string; at: number } | undefined;
+  /** What was last tried, until it has succeeded. Only `syncNow` tries the same again. */
+  let attempt: string | undefined;
   let retryTimer: ReturnType<typeof setTimeout> | undefined;
 
   const sync = serially(async () => {
@@ -76,8 +81,8 @@ export function createRelayPush(backendUrl: string, remote: RemotePush): PushSer
     const wanted = isWanted ? { platform, language, ...prefs } : null;
 
     const body = JSON.stringify(wanted);
-    if (attempt?.body === body && Date.now() - attempt.at < RETRY_AFTER) return;
-    attempt = { body, at: Date.now() };
+    if (attempt === body) return;
+    attempt = body;
     clearTimeout(retryTimer);
     try {
       await updateRelay(backendUrl, remote, wanted);

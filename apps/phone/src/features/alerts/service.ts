@@ -79,7 +79,7 @@ export function startAlerts(): void {
   );
   watch(favorites.store, (all) => all, syncAlerts);
   watch(localeStore, ({ language }) => language, syncAlerts);
-  // Every refresh counts, changed or not, so that a failed registration is tried again.
+  // Every refresh counts, changed or not, since the registration is renewed each day.
   for (const store of [servedStore, replayedStore]) watch(store, (state) => state, syncAlerts);
   watch(
     permissionStore,
