@@ -137,7 +137,9 @@ export function createReconciler(): Reconciler {
   /** A replay moves every kickoff, which is no news, so each one starts with an empty ledger. */
   async function ledgerFor({ replay }: Schedule): Promise<Ledger> {
     const ledger = await loadLedger();
-    return ledger.replay === replay ? ledger : Object.assign(ledger, emptyLedger(replay));
+    if (ledger.replay === replay) return ledger;
+    loss &&= null;
+    return Object.assign(ledger, emptyLedger(replay));
   }
 
   async function reconcile(inputs: Inputs): Promise<Outcome> {

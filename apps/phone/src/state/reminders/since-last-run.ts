@@ -41,7 +41,7 @@ export function recordLateCancels(ledger: Ledger, pending: Pending, startedAt: n
   }
 }
 
-/** A launch that found no ledger, or one that could not be kept up, and what the fan wanted then. */
+/** A launch at which storage could not keep the ledger, and what the fan wanted then. */
 export interface LedgerLoss {
   at: number;
   preferences: ReminderPreferences;
@@ -51,8 +51,7 @@ export async function findLoss(
   ledger: Ledger,
   preferences: ReminderPreferences,
 ): Promise<LedgerLoss | null> {
-  const isKept = ledger.ranAt > 0 && (await writeLedger(ledger));
-  return isKept ? null : { at: Date.now(), preferences };
+  return (await writeLedger(ledger)) ? null : { at: Date.now(), preferences };
 }
 
 /** A reminder that fell due unrecorded counts as rung, or a default would ring again, shortened. */
