@@ -31,7 +31,7 @@ it("gives the same list for two tournaments that differ only in hidden results",
     expect(mask(one), new Date(now).toISOString()).toEqual(mask(other));
   }
   expect(differing).toBeGreaterThan(100);
-}, 60_000);
+});
 
 it("gives a team's reminder to each match that it has reached, whatever is hidden", () => {
   let behindPlaceholders = 0;
@@ -48,7 +48,7 @@ it("gives a team's reminder to each match that it has reached, whatever is hidde
     }
   }
   expect(behindPlaceholders).toBeGreaterThan(50);
-}, 60_000);
+});
 
 it("keeps the reminder of a team that the feed has named, though its result is missing", () => {
   // Match 74 kicks off on 29 June and match 77 a day later. Their winners meet in match 89.
